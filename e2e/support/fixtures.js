@@ -42,12 +42,13 @@ export const test = base.extend({
   },
 
   /**
-   * `openPhone(person, { path, time, ...contextOptions })` gives a page signed in as that person, or signed
-   * out without one. `time` installs the test clock. A console error fails the test.
+   * `openPhone(person, { path, time, textScale, ...contextOptions })` gives a page signed in as that person, or signed
+   * out without one. `time` installs the test clock. `textScale: 2` is the browser's font size at 200%.
+   * A console error fails the test.
    */
   async openPhone({ browser, server }, provide) {
     const [contexts, errors] = [[], []];
-    await provide(async (person, { path = '/', time, ...options } = {}) => {
+    await provide(async (person, { path = '/', time, textScale, ...options } = {}) => {
       const context = await browser.newContext({ ...PHONE, baseURL: server.url, serviceWorkers: 'block', ...options });
       contexts.push(context);
       context.on(
@@ -57,6 +58,10 @@ export const test = base.extend({
       context.on('weberror', (failure) => errors.push(failure.error().stack));
       if (time) await context.clock.install({ time });
       const page = await context.newPage();
+      if (textScale) {
+        const devtools = await context.newCDPSession(page);
+        await devtools.send('Page.setFontSizes', { fontSizes: { standard: 16 * textScale } });
+      }
       if (person) await rememberSession(page, server, person);
       await page.goto(path);
       return page;

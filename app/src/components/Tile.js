@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
-import { AccessibilityInfo, Animated, Platform, Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { AccessibilityInfo, Animated, Platform, Pressable, StyleSheet, View } from 'react-native';
 import { radius, space } from '../constants/theme';
+import { useTextScale } from '../services/device/textScale';
 import { useColors } from '../utils/themed';
 import { Icon } from './Icon';
 import { Txt } from './Txt';
@@ -10,7 +11,7 @@ const SPRING = { speed: 30, bounciness: 8, useNativeDriver: Platform.OS !== 'web
 /** A coloured square that springs in and shrinks under the finger. It can be tapped from its first frame. */
 export function Tile({ icon, title, caption, tone = 'blue', label, onPress }) {
   const [scale] = useState(() => new Animated.Value(1));
-  const { fontScale } = useWindowDimensions();
+  const textScale = useTextScale();
   const backgroundColor = useColors().tones[tone].fill;
   const springTo = (toValue) => unlessMotionIsReduced(() => Animated.spring(scale, { ...SPRING, toValue }).start());
 
@@ -28,7 +29,7 @@ export function Tile({ icon, title, caption, tone = 'blue', label, onPress }) {
       onPress={onPress}
       onPressIn={() => springTo(0.95)}
       onPressOut={() => springTo(1)}
-      style={({ pressed }) => [styles.cell, fontScale > 1.4 && styles.wideCell, pressed && styles.pressed]}
+      style={({ pressed }) => [styles.cell, textScale > 1.4 && styles.wideCell, pressed && styles.pressed]}
     >
       <Animated.View style={[styles.tile, { backgroundColor, transform: [{ scale }] }]}>
         <Icon name={icon} size={28} color="onFill" />

@@ -1,5 +1,6 @@
 import { TextInput } from 'react-native';
 import { radius, space, typeScale } from '../../constants/theme';
+import { atTextScale } from '../../services/device/textScale';
 import { themed, useColors } from '../../utils/themed';
 import { Callout } from '../Badge';
 import { Stack } from '../layout';
@@ -35,7 +36,7 @@ export function Input({ label, multiline, style, ...props }) {
 
 export const useInputStyles = themed((colors) => ({
   input: {
-    ...typeScale.body,
+    ...atTextScale(typeScale.body),
     minHeight: 48,
     padding: space.m,
     borderWidth: 1,

@@ -1,5 +1,6 @@
 import Markdown from 'react-native-markdown-display';
 import { faces, space, typeScale } from '../../constants/theme';
+import { atTextScale } from '../../services/device/textScale';
 import { themed } from '../../utils/themed';
 
 export function ArticleBody({ markdown }) {
@@ -7,10 +8,10 @@ export function ArticleBody({ markdown }) {
 }
 
 const useStyles = themed((colors) => {
-  const heading = { ...typeScale.heading, marginTop: space.l, marginBottom: space.xs };
+  const heading = { ...atTextScale(typeScale.heading), marginTop: space.l, marginBottom: space.xs };
   const inset = { backgroundColor: colors.well, borderColor: colors.line };
   return {
-    body: { ...typeScale.body, color: colors.ink },
+    body: { ...atTextScale(typeScale.body), color: colors.ink },
     ...Object.fromEntries([1, 2, 3, 4, 5, 6].map((level) => [`heading${level}`, heading])),
     paragraph: { marginTop: space.xs, marginBottom: space.s },
     strong: { fontFamily: faces.bold, fontWeight: 'normal' },
