@@ -1,13 +1,12 @@
 // Saves a backup of a made-up family, and what the API said about it, for server/releases.test.js.
 import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
-import { startSession } from '../server/accounts/sessions.js';
-import { createUser } from '../server/accounts/users.js';
 import { buildServer } from '../server/app.js';
 import { backup } from '../server/backup/commands.js';
 import { aPhoto, formOf } from '../server/media/testing/files.js';
 import { readSettings } from '../server/settings.js';
 import { apiAs } from '../server/testing/api.js';
+import { foundFamily, newAccount } from '../server/testing/family.js';
 import { scratchInstallation } from '../server/testing/installation.js';
 import { ROOT } from './shell.js';
 
@@ -19,8 +18,7 @@ const app = await buildServer(settings);
 
 async function addRecords(ana, userId) {
   const timeZone = 'Asia/Shanghai';
-  const { id: familyId } = await ana.post('/families', { name: 'The Lins' });
-  const { id: babyId } = await ana.post('/babies', { familyId, name: 'Mia', sex: 'f', birthDate: '2024-01-10' });
+  const { id: babyId, familyId } = (await foundFamily([ana])).baby;
   const takenAt = '2024-06-01T02:00:00Z';
   const { key } = await ana.post('/media/upload', formOf({ babyId, takenAt, timeZone, file: await aPhoto() }));
   const note = { babyId, occurredAt: takenAt, timeZone };
@@ -45,8 +43,8 @@ async function addRecords(ana, userId) {
 }
 
 try {
-  const { userId } = await createUser(app.db, { username: 'ana', displayName: 'Ana' });
-  const ana = apiAs(await app.listen({ host: settings.host, port: 0 }), await startSession(app.db, userId));
+  const { id: userId, token } = await newAccount(app.db, { username: 'ana' });
+  const ana = apiAs(await app.listen({ host: settings.host, port: 0 }), token);
   const answers = {};
   for (const address of await addRecords(ana, userId)) answers[address] = await ana.get(address);
 

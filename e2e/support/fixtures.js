@@ -1,6 +1,7 @@
 import { test as base, expect } from '@playwright/test';
 import { openDatabase } from '../../server/database/open.js';
 import { readSettings } from '../../server/settings.js';
+import { foundFamily } from '../../server/testing/family.js';
 import { scratchInstallation, spawnServer } from '../../server/testing/installation.js';
 import { newPerson, PHONE, rememberSession } from './people.js';
 
@@ -28,16 +29,7 @@ export const test = base.extend({
   async newFamily({ server }, provide) {
     await provide(async (babyFields) => {
       const [owner, member] = [await newPerson(server, 'Ana'), await newPerson(server, 'Ben')];
-      const family = await owner.api.post('/families', { name: 'The Lins' });
-      await member.api.post('/families/join', { code: family.inviteCode });
-      const baby = await owner.api.post('/babies', {
-        familyId: family.id,
-        name: 'Mia',
-        sex: 'f',
-        birthDate: '2024-01-10',
-        ...babyFields,
-      });
-      return { owner, member, family, baby };
+      return { owner, member, ...(await foundFamily([owner.api, member.api], babyFields)) };
     });
   },
 

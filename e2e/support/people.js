@@ -1,7 +1,7 @@
 import { randomBytes } from 'node:crypto';
 import { startSession } from '../../server/accounts/sessions.js';
-import { createUser } from '../../server/accounts/users.js';
 import { apiAs } from '../../server/testing/api.js';
+import { newAccount } from '../../server/testing/family.js';
 
 export const PASSWORD = 'correct horse';
 export const PHONE = {
@@ -15,9 +15,8 @@ export const PHONE = {
 export const newUsername = () => `user${randomBytes(4).toString('hex')}`;
 
 export async function newPerson({ db, url }, displayName) {
-  const username = newUsername();
-  const { userId } = await createUser(db, { username, displayName, password: PASSWORD });
-  return { id: userId, username, api: apiAs(url, await startSession(db, userId)) };
+  const { id, username, token } = await newAccount(db, { username: newUsername(), displayName, password: PASSWORD });
+  return { id, username, api: apiAs(url, token) };
 }
 
 /** Signs a page in without the sign-in page, with a session of its own. */
