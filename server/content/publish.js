@@ -29,7 +29,7 @@ export async function readContent(root, wanted = foundIn(root)) {
 
 /** Each collection replaces the published one. Entries left out are retired, so records still find them. */
 async function store(db, settings, readCollections, originOf) {
-  for (const { collection, entries, folder } of readCollections) await collection.installFiles?.(entries, folder, settings);
+  for (const { collection, entries, folder } of readCollections) await collection.installFiles?.(entries, folder, settings, db);
   return db.transaction(async (transaction) => {
     await writeState(transaction, 'contentRevision', randomBytes(6).toString('hex'));
     const outcome = [];
