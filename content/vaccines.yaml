@@ -3,6 +3,7 @@
 #
 # schedule: everyone, girls or optional. A baby takes one vaccine of an alternativeGroup.
 # A dose's ageMonths may have quarters, which are weeks. Its age limit is beforeMonths or untilWeeks.
+# gapMonths is the least time after the dose before it; without one, that is four weeks.
 
 - id: hepb
   name: Hepatitis B (HepB)
@@ -78,7 +79,7 @@
   description: Protects against group A meningococcal disease. Aim for the first dose before 12 months.
   precautions: Leave at least 3 months between doses.
   ageLimits: Not given from 2 years.
-  doses: [{ ageMonths: 6, beforeMonths: 24 }, { ageMonths: 9, beforeMonths: 24 }]
+  doses: [{ ageMonths: 6, beforeMonths: 24 }, { ageMonths: 9, beforeMonths: 24, gapMonths: 3 }]
 
 - id: mmr
   name: MMR
@@ -123,7 +124,7 @@
   description: >-
     Protects against group A and C meningococcal disease. Aim for the first dose before 4 years and the second before 7.
   precautions: Leave at least 3 years between doses, and at least 12 months after the second dose of MPSV-A.
-  doses: [{ ageMonths: 36 }, { ageMonths: 72 }]
+  doses: [{ ageMonths: 36 }, { ageMonths: 72, gapMonths: 36 }]
 
 - id: hpv2
   name: HPV, bivalent
@@ -135,7 +136,7 @@
     Aim to finish before 14 years.
   precautions: The programme offers it to girls only. Leave 6 months between doses.
   ageLimits: Free catch-up ends at 18 years.
-  doses: [{ ageMonths: 156, beforeMonths: 216 }, { ageMonths: 162, beforeMonths: 216 }]
+  doses: [{ ageMonths: 156, beforeMonths: 216 }, { ageMonths: 162, beforeMonths: 216, gapMonths: 6 }]
 
 - id: dtap-ipv-hib
   name: 5-in-1 (DTaP-IPV/Hib)
@@ -197,7 +198,10 @@
   precautions: >-
     Never after intussusception (a bowel blockage) or with severe combined immunodeficiency. Leave a month between doses.
   ageLimits: The first dose only at 6 to 13 weeks, and the last by 32 weeks.
-  doses: [{ ageMonths: 2, untilWeeks: 13 }, { ageMonths: 3, untilWeeks: 32 }, { ageMonths: 4, untilWeeks: 32 }]
+  doses:
+    - { ageMonths: 2, untilWeeks: 13 }
+    - { ageMonths: 3, untilWeeks: 32, gapMonths: 1 }
+    - { ageMonths: 4, untilWeeks: 32, gapMonths: 1 }
 
 - id: rota-llr
   name: Rotavirus, Lanzhou lamb (LLR, oral)
@@ -210,8 +214,8 @@
   ageLimits: From 2 months to 3 years.
   doses:
     - { ageMonths: 2, beforeMonths: 36 }
-    - { ageMonths: 14, beforeMonths: 36 }
-    - { ageMonths: 26, beforeMonths: 36 }
+    - { ageMonths: 14, beforeMonths: 36, gapMonths: 12 }
+    - { ageMonths: 26, beforeMonths: 36, gapMonths: 12 }
 
 - id: ev71
   name: Enterovirus 71 (EV71)
@@ -221,7 +225,7 @@
   description: Protects against severe hand, foot and mouth disease caused by EV71. Best finished before 12 months.
   precautions: Leave a month between doses. It doesn’t cover the other viruses that cause hand, foot and mouth disease.
   ageLimits: From 6 to 71 months; some brands only to 35 months.
-  doses: [{ ageMonths: 6, beforeMonths: 72 }, { ageMonths: 7, beforeMonths: 72 }]
+  doses: [{ ageMonths: 6, beforeMonths: 72 }, { ageMonths: 7, beforeMonths: 72, gapMonths: 1 }]
 
 - id: flu
   name: Influenza, inactivated
@@ -245,7 +249,7 @@
     Not for a child with an immune deficiency. Give it on the same day as other injected live vaccines, or at least
     28 days apart. Leave at least 3 months between doses.
   ageLimits: From 12 months.
-  doses: [{ ageMonths: 12 }, { ageMonths: 48 }]
+  doses: [{ ageMonths: 12 }, { ageMonths: 48, gapMonths: 3 }]
 
 - id: mcv-ac
   name: Meningococcal A+C conjugate
@@ -257,7 +261,7 @@
   description: Protects against group A and C meningococcal disease. It counts in place of MPSV-A if finished before 2 years.
   precautions: Two or three doses, by brand and starting age, at least a month apart.
   ageLimits: From 3 months.
-  doses: [{ ageMonths: 3 }, { ageMonths: 4 }, { ageMonths: 5 }]
+  doses: [{ ageMonths: 3 }, { ageMonths: 4, gapMonths: 1 }, { ageMonths: 5, gapMonths: 1 }]
 
 - id: mcv4
   name: Meningococcal ACYW135 conjugate
@@ -314,4 +318,4 @@
     Protects against hepatitis A without live virus, and is free where the local programme supplies it. Aim for the
     first dose before 2 years and the second before 3.
   precautions: Leave at least 6 months between doses. A child with an immune deficiency can have it.
-  doses: [{ ageMonths: 18 }, { ageMonths: 24 }]
+  doses: [{ ageMonths: 18 }, { ageMonths: 24, gapMonths: 6 }]

@@ -1,6 +1,6 @@
-// A stored dose has a `standing`: scheduled, replaced (by another vaccine's) or removed. Only scheduled
-// ones are shown. The others are kept, so that they come back with their notes, dates and reminders,
-// and so that a dose recorded as given on an offline phone is never lost.
+// A stored dose has a `standing`: scheduled, replaced (by another vaccine's, or by a shorter course) or
+// removed (with its vaccine). Only scheduled ones are shown. The others are kept, so that they come back with
+// their notes, dates and reminders, and so that a dose recorded as given on an offline phone is never lost.
 import { isFinished, isOptional, replacesDose } from './choices.js';
 import { dueDateAt } from './timing.js';
 
@@ -41,7 +41,8 @@ export function reviseSchedule({ catalogue, baby, stored, choices = new Map() })
   const fresh = freshDoses(wanted, baby);
 
   function revise(dose) {
-    const target = fresh.find(isSameDose(dose)) ?? { standing: 'removed' };
+    const isOfWanted = wanted.some(({ id }) => id === dose.vaccineId);
+    const target = fresh.find(isSameDose(dose)) ?? { standing: isOfWanted ? 'replaced' : 'removed' };
     // A date set by hand is an appointment, which a corrected birth date does not move.
     const keepsDate = dose.isDateChosen && dose.dueDate >= baby.birthDate;
     const fields = Object.entries(target).filter(

@@ -13,12 +13,3 @@ export function dueDateAt(birthDate, ageMonths) {
 export const describeDoseAge = (ageMonths) => (ageMonths ? describeAge(splitAge(ageMonths)) : 'At birth');
 
 export const isOverdue = ({ status, dueDate }, today) => status === 'planned' && dueDate < today;
-
-/** Whether the baby will be too old for a planned dose on the first day that it could be given. */
-export function isPastAgeLimit({ status, dueDate, doseIndex }, vaccine, birthDate, today) {
-  if (status !== 'planned') return false;
-  const { beforeMonths, untilWeeks } = vaccine?.doses[doseIndex - 1] ?? {};
-  const date = dueDate > today ? dueDate : today;
-  if (beforeMonths) return date >= addMonths(birthDate, beforeMonths);
-  return Boolean(untilWeeks) && date > addDays(birthDate, untilWeeks * 7);
-}

@@ -7,9 +7,11 @@ const MOST_DOSES = 12;
 const OLDEST_MONTHS = 240;
 
 const ageLimit = (label) => decimal(label, (number) => number.int().min(1).max(1000)).optional();
+const months = (label) => decimal(label, (number) => number.min(0).max(OLDEST_MONTHS));
 
 const dose = entry({
-  ageMonths: decimal('The age', (number) => number.min(0).max(OLDEST_MONTHS)),
+  ageMonths: months('The age'),
+  gapMonths: months('The gap').optional(),
   beforeMonths: ageLimit('The age limit'),
   untilWeeks: ageLimit('The age limit'),
 });
@@ -21,7 +23,16 @@ const vaccine = entry({
   free: flag('Free'),
   schedule: oneOf('The schedule', ['everyone', 'girls', 'optional']),
   alternativeGroup: contentId.optional(),
-  replaces: z.record(contentId, z.array(z.int().min(1))).default({}),
+  replaces: z
+    .record(
+      contentId,
+      list(
+        'The doses',
+        decimal('A dose', (number) => number.int().min(1)),
+        MOST_DOSES,
+      ),
+    )
+    .default({}),
   description: requiredText('The description', 2000),
   precautions: requiredText('Precautions', 2000),
   ageLimits: requiredText('Age limits', 500).optional(),
@@ -30,7 +41,9 @@ const vaccine = entry({
 
 function read(folder) {
   const { value: vaccines = [], complain } = folder.yaml(FILE, entryList(vaccine)) ?? {};
-  vaccines.forEach(({ id, replaces }, position) => {
+  vaccines.forEach(({ id, replaces, doses }, position) => {
+    const misplaced = doses.findIndex(({ ageMonths }, at) => ageMonths < doses[at - 1]?.ageMonths);
+    if (misplaced > 0) complain([position, 'doses', misplaced], 'list the doses youngest first.');
     for (const [otherId, indexes] of Object.entries(replaces)) {
       const other = vaccines.find((each) => each.id === otherId && each.id !== id);
       const place = [position, 'replaces', otherId];

@@ -1,6 +1,6 @@
 import { isScheduled, reviseSchedule } from '#core/vaccines/schedule.js';
-import { defineKind } from '../records/kinds.js';
-import { insertRow, updateRow } from '../records/writes.js';
+import { babyKind, defineKind } from '../records/kinds.js';
+import { insertRow, updateRow, withRow } from '../records/writes.js';
 
 const present = ({ standing: _, isDateChosen: __, ...dose }) => ({ ...dose, remind: Boolean(dose.remind) });
 const scheduledIn = (db) => db('doses').where({ standing: 'scheduled' });
@@ -31,13 +31,25 @@ export const scheduleOf = async (db, babyId) =>
 /** Every vaccine ever published, since a schedule may still hold a retired one. */
 export const readCatalogue = async ({ app, db }) => [...(await app.content.read(db, 'vaccines')).byId.values()];
 
-export async function updateSchedule(write, baby, choices) {
-  const { created, updated } = reviseSchedule({
-    catalogue: await readCatalogue(write),
-    stored: await write.db('doses').where({ babyId: baby.id }),
+const revisionOf = async ({ app, db }, baby, choices) =>
+  reviseSchedule({
+    catalogue: await readCatalogue({ app, db }),
+    stored: await db('doses').where({ babyId: baby.id }),
     baby,
     choices,
   });
+
+export async function updateSchedule(write, baby, choices) {
+  const { created, updated } = await revisionOf(write, baby, choices);
   for (const dose of created) await insertRow(write, doseKind, { ...dose, babyId: baby.id });
   for (const { dose, fields } of updated) await updateRow(write, doseKind, dose, fields);
+}
+
+/** A publication does not visit every family, so each schedule takes in a new catalogue when it is next read. */
+export async function followCatalogue(request) {
+  const { server: app, access } = request;
+  const baby = await app.db('babies').where({ id: access.id }).first();
+  if (!baby) return;
+  const { created, updated } = await revisionOf({ app, db: app.db }, baby);
+  if (created.length || updated.length) await withRow(request, babyKind, updateSchedule);
 }

@@ -9,7 +9,7 @@ import { wholeList } from '../http/paging.js';
 import { babyKind } from '../records/kinds.js';
 import { editRecord, loadRecord, readRecord, updateRow, withRow } from '../records/writes.js';
 import { collection } from './collection.js';
-import { doseKind, editedDoseKind, readCatalogue, scheduleOf, updateSchedule } from './doses.js';
+import { doseKind, editedDoseKind, followCatalogue, readCatalogue, scheduleOf, updateSchedule } from './doses.js';
 
 const doseEdit = doseFields.partial();
 const vaccineChoice = object({ vaccineId: requiredText('The vaccine', 100).toLowerCase() });
@@ -42,9 +42,10 @@ const chooseVaccine = (request, input, isWanted) =>
 async function routes(app) {
   app.get('/vaccines', signedIn, (request, reply) => app.content.sendList(request, reply, collection.name));
 
-  app.get('/doses', membersOf(babyKind, 'babyId'), async ({ access }) =>
-    wholeList(await scheduleOf(app.db, access.id)),
-  );
+  app.get('/doses', membersOf(babyKind, 'babyId'), async (request) => {
+    await followCatalogue(request);
+    return wholeList(await scheduleOf(app.db, request.access.id));
+  });
   app.post('/doses', ownerOf(babyKind, 'babyId'), (request) => chooseVaccine(request, request.body, true));
   app.delete('/doses', ownerOf(babyKind, 'babyId'), (request) => chooseVaccine(request, request.query, false));
 

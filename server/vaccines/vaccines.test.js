@@ -1,5 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { cautionAbout } from '#core/vaccines/cautions.js';
+import { dueDateAt } from '#core/vaccines/timing.js';
+import { anyDate, holds } from '#core/testing/property.js';
 import { assertRefused, startTestServer } from '../testing/server.js';
 
 const { newFamily } = await startTestServer();
@@ -103,4 +106,17 @@ test('removing a vaccine or correcting the birth date leaves given doses and cho
     (await of('hepb')).map(({ dueDate }) => dueDate),
     ['2024-01-12', '2024-02-20', '2024-07-12'],
   );
+});
+
+test('no bundled course is questioned when each dose is given on its due date', async () => {
+  const { items: catalogue } = await (await newSchedule()).owner.get('/vaccines');
+  holds(anyDate, (birthDate) => {
+    for (const { id: vaccineId, doses: ages } of catalogue) {
+      const doses = ages.map(({ index: doseIndex, ageMonths }) => {
+        return { vaccineId, doseIndex, ageMonths, status: 'planned', dueDate: dueDateAt(birthDate, ageMonths) };
+      });
+      for (const dose of doses)
+        assert.equal(cautionAbout(dose, { catalogue, doses, birthDate, today: birthDate }), null);
+    }
+  });
 });

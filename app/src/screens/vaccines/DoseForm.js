@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { applyDoseEdit, doseFields } from '#core/vaccines/schema.js';
-import { describeDoseAge, isPastAgeLimit } from '#core/vaccines/timing.js';
+import { describeDoseAge } from '#core/vaccines/timing.js';
 import { Callout } from '../../components/Badge';
 import { Card, Row } from '../../components/Card';
 import { optionsFrom } from '../../components/choices';
@@ -11,9 +11,10 @@ import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
 import { useQueuedWrites } from '../../services/records';
 import { askToNotify } from '../../services/reminders/permission';
-import { useCatalogue } from '../../services/vaccines';
+import { useSchedule } from '../../services/vaccines';
 import { useToday } from '../../utils/useNow';
 import { NotificationsOff } from '../reminders/NotificationsOff';
+import { describeCaution } from './wording';
 
 const STATUSES = optionsFrom({ planned: 'Planned', given: 'Given', skipped: 'Skipped' });
 
@@ -29,7 +30,7 @@ export function DoseForm({ dose, baby }) {
   const today = useToday();
   const [opened] = useState(dose);
   const writes = useQueuedWrites('dose');
-  const vaccine = useCatalogue().items.find(({ id }) => id === dose.vaccineId);
+  const { cautionOf } = useSchedule(baby, today);
   const edited = (values) => applyDoseEdit(opened, values, baby.birthDate, today);
 
   const form = useRuledForm({
@@ -50,6 +51,7 @@ export function DoseForm({ dose, baby }) {
     },
   });
   const [status, dueDate] = useWatch({ control: form.control, name: ['status', 'dueDate'] });
+  const caution = cautionOf({ ...dose, status, dueDate: dueDate || dose.dueDate });
 
   return (
     <FormScreen form={form} title={`Dose ${dose.doseIndex}`}>
@@ -61,18 +63,12 @@ export function DoseForm({ dose, baby }) {
           onPress={() => navigation.navigate('Vaccine', { vaccineId: dose.vaccineId })}
         />
       </Card>
-      {isPastAgeLimit({ ...dose, status, dueDate }, vaccine, baby.birthDate, today) && (
-        <Callout
-          icon="warning-amber"
-          tone="amber"
-          text={`This dose is past its age limit, so ask the doctor. ${vaccine.ageLimits ?? ''}`}
-        />
-      )}
       <ChoiceField form={form} name="status" label="Status" options={STATUSES} />
       {status === 'given' && <DateField form={form} name="givenDate" label="Date given" max={today} />}
       {(status === 'planned' || form.formState.errors.dueDate) && (
         <DateField form={form} name="dueDate" label="Due date" />
       )}
+      {caution && <Callout icon="warning-amber" tone="amber" text={describeCaution(caution)} />}
       {status === 'planned' && (
         <Card gap="xs">
           <ToggleField form={form} name="remind" label="Reminder" hint="At 09:00 on the day before it is due." />

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { isOverdue, isPastAgeLimit } from '#core/vaccines/timing.js';
+import { isOverdue } from '#core/vaccines/timing.js';
 import { Badge, PendingBadge } from '../../components/Badge';
 import { Row } from '../../components/Card';
 import { Inline, Stack } from '../../components/layout';
@@ -7,6 +7,7 @@ import { joinFacts } from '../../components/NoteRow';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { showDate } from '../../utils/when';
+import { describeCaution } from './wording';
 
 function lookOf(dose, today) {
   if (dose.status === 'given') return { icon: 'check', tone: 'green', state: `Given ${showDate(dose.givenDate)}` };
@@ -16,12 +17,11 @@ function lookOf(dose, today) {
     : { icon: 'vaccines', tone: 'blue', state: `Due ${dose.dueDate === today ? 'today' : showDate(dose.dueDate)}` };
 }
 
-/** The owner taps through to the dose, and other members to its vaccine. `catalogue` gives the age limits. */
-export function DoseRow({ dose, baby, today, catalogue = [] }) {
+/** The owner taps through to the dose, and other members to its vaccine. */
+export function DoseRow({ dose, today, caution }) {
   const navigation = useNavigation();
   const { isOwner } = useFamily().viewer;
   const { state, ...look } = lookOf(dose, today);
-  const vaccine = catalogue.find(({ id }) => id === dose.vaccineId);
   const open = () =>
     isOwner
       ? navigation.navigate('Dose', { doseId: dose.id })
@@ -30,10 +30,12 @@ export function DoseRow({ dose, baby, today, catalogue = [] }) {
     <Stack testID="dose">
       <Row {...look} title={dose.vaccineName} detail={joinFacts(`Dose ${dose.doseIndex}`, state)} onPress={open}>
         {Boolean(dose.note) && <Txt variant="small">{dose.note}</Txt>}
+        {caution && (
+          <Txt variant="label" color="amber">
+            {describeCaution(caution)}
+          </Txt>
+        )}
         <Inline wrap gap="xs">
-          {isPastAgeLimit(dose, vaccine, baby.birthDate, today) && (
-            <Badge text="Past its age limit: ask the doctor" tone="amber" />
-          )}
           {dose.remind && dose.status === 'planned' && <Badge text="Reminder on" icon="notifications" tone="blue" />}
           <PendingBadge record={dose} />
         </Inline>

@@ -4,14 +4,14 @@ import { isOverdue } from '#core/vaccines/timing.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Txt } from '../../components/Txt';
-import { useCatalogue, useDoses } from '../../services/vaccines';
+import { useSchedule } from '../../services/vaccines';
 import { useToday } from '../../utils/useNow';
 import { DoseRow } from './DoseRow';
 
 export function NextDoseCard({ baby }) {
   const navigation = useNavigation();
   const today = useToday();
-  const [doses, catalogue] = [useDoses(baby), useCatalogue()];
+  const doses = useSchedule(baby, today);
   if (!doses.isLoaded) return null;
 
   const [next, ...later] = doses.items.filter(({ status }) => status === 'planned');
@@ -20,7 +20,7 @@ export function NextDoseCard({ baby }) {
   return (
     <Card title="Next vaccine" action={openSchedule}>
       {next ? (
-        <DoseRow dose={next} baby={baby} today={today} catalogue={catalogue.items} />
+        <DoseRow dose={next} today={today} caution={doses.cautionOf(next)} />
       ) : (
         <Txt color="muted">No more doses are planned.</Txt>
       )}

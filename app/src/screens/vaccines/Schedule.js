@@ -4,7 +4,7 @@ import { Card } from '../../components/Card';
 import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
-import { useCatalogue, useDoses } from '../../services/vaccines';
+import { useSchedule } from '../../services/vaccines';
 import { useToday } from '../../utils/useNow';
 import { DoseRow } from './DoseRow';
 
@@ -18,7 +18,7 @@ function groupByAge(doses) {
 export function Schedule({ baby, onBrowse }) {
   const { isOwner } = useFamily().viewer;
   const today = useToday();
-  const [doses, catalogue] = [useDoses(baby), useCatalogue()];
+  const doses = useSchedule(baby, today);
   return (
     <Loaded status={doses}>
       {!isOwner && <Txt variant="small">Only the family’s owner can change the schedule.</Txt>}
@@ -26,7 +26,7 @@ export function Schedule({ baby, onBrowse }) {
       {groupByAge(doses.items).map(([age, group]) => (
         <Card key={age} title={describeDoseAge(age)}>
           {group.map((dose) => (
-            <DoseRow key={dose.id} dose={dose} baby={baby} today={today} catalogue={catalogue.items} />
+            <DoseRow key={dose.id} dose={dose} today={today} caution={doses.cautionOf(dose)} />
           ))}
         </Card>
       ))}
