@@ -2,6 +2,7 @@ import { StyleSheet } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { useColors } from '../utils/themed';
 import { Icon } from './Icon';
+import { useLargeText } from './largeText';
 import { Inline } from './layout';
 import { Txt } from './Txt';
 
@@ -23,10 +24,11 @@ export function PendingBadge({ record }) {
 
 /** A tinted message, such as a warning or a form's error. */
 export function Callout({ text, icon = 'info-outline', tone = 'blue', children, ...props }) {
+  const isLarge = useLargeText();
   return (
-    <Inline style={[styles.callout, { backgroundColor: useColors().tones[tone].tint }]} {...props}>
-      <Icon name={icon} size={20} color={tone} />
-      <Txt variant="small" style={styles.words}>
+    <Inline wrap style={[styles.callout, { backgroundColor: useColors().tones[tone].tint }]} {...props}>
+      {!isLarge && <Icon name={icon} size={20} color={tone} />}
+      <Txt variant="small" style={isLarge ? styles.wideWords : styles.words}>
         {text}
       </Txt>
       {children}
@@ -35,7 +37,8 @@ export function Callout({ text, icon = 'info-outline', tone = 'blue', children, 
 }
 
 const styles = StyleSheet.create({
-  badge: { maxWidth: '100%', paddingHorizontal: space.s, paddingVertical: 2, borderRadius: radius.round },
+  badge: { maxWidth: '100%', paddingHorizontal: space.s, paddingVertical: 2, borderRadius: radius.control },
   callout: { padding: space.m, borderRadius: radius.control },
   words: { flex: 1 },
+  wideWords: { width: '100%' },
 });

@@ -1,17 +1,19 @@
-import { ActivityIndicator } from 'react-native-paper';
+import { ActivityIndicator } from 'react-native';
 import { radius, space, TOUCH_SIZE } from '../constants/theme';
 import { themed, useColors } from '../utils/themed';
 import { Icon } from './Icon';
+import { BAR_TEXT_SCALE } from './largeText';
 import { Tap } from './Tap';
 import { Txt } from './Txt';
 
-/** `kind` is `filled`, `outlined` or `text`. A text button belongs on a card. */
+/** `kind` is `filled`, `outlined` or `text`. A text button belongs on a card. `inBar` is for a header or footer. */
 export function Button({
   title,
   icon,
   kind = 'filled',
   tone = 'blue',
   compact = kind === 'text',
+  inBar,
   busy,
   disabled,
   style,
@@ -27,11 +29,16 @@ export function Button({
       {...props}
     >
       {busy ? (
-        <ActivityIndicator size={18} color={colors[color]} aria-hidden />
+        <ActivityIndicator color={colors[color]} aria-hidden />
       ) : (
         icon && <Icon name={icon} size={20} color={color} />
       )}
-      <Txt variant={compact ? 'label' : 'strong'} color={color} center>
+      <Txt
+        variant={compact ? 'label' : 'strong'}
+        color={color}
+        maxFontSizeMultiplier={inBar ? BAR_TEXT_SCALE : undefined}
+        center
+      >
         {title}
       </Txt>
     </Tap>
@@ -49,8 +56,15 @@ export function RoundButton({ icon, label, kind = 'raised', tone, size = TOUCH_S
 }
 
 const useStyles = themed((colors) => ({
-  button: { flexDirection: 'row', alignItems: 'center', gap: space.s, padding: space.s, borderRadius: radius.control },
-  roomy: { minHeight: 48, paddingHorizontal: space.l },
+  button: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: space.s,
+    maxWidth: '100%',
+    padding: space.s,
+    borderRadius: radius.control,
+  },
+  roomy: { minHeight: 48, paddingHorizontal: space.m },
   outlined: { borderWidth: 1, backgroundColor: colors.card },
   round: { alignItems: 'center', borderRadius: radius.round },
   raisedRound: { backgroundColor: colors.card, boxShadow: colors.shadow },

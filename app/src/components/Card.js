@@ -2,59 +2,79 @@ import { View } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { themed } from '../utils/themed';
 import { Icon, IconDisc } from './Icon';
-import { Inline, Stack } from './layout';
+import { useLargeText } from './largeText';
 import { Tap } from './Tap';
 import { Txt } from './Txt';
 
-/** `action` sits to the right of the title. */
+/** `action` sits to the right of the title, or under it when both do not fit. */
 export function Card({ title, action, gap = 'm', style, children, ...props }) {
-  const styles = useStyles();
+  const [styles, isLarge] = [useStyles(), useLargeText()];
+  const heading = Boolean(title) && <Txt variant="heading">{title}</Txt>;
   return (
-    <Stack gap={gap} style={[styles.card, style]} {...props}>
-      {Boolean(title) && (
-        <Inline spread>
-          <Txt variant="heading">{title}</Txt>
+    <View style={[styles.card, { gap: space[gap] }, isLarge && styles.snugCard, style]} {...props}>
+      {heading && action ? (
+        <View style={styles.titleRow}>
+          {heading}
           <View style={styles.action}>{action}</View>
-        </Inline>
+        </View>
+      ) : (
+        heading
       )}
       {children}
-    </Stack>
+    </View>
   );
 }
 
-/** A card's row: an icon disc (or `leading`), text, `children` under it, and a chevron or `trailing` control. */
+/**
+ * A card's row: an icon disc (or `leading`), text, `children` under it, and a chevron or `trailing` control.
+ * Large text takes the disc's place, and goes under `leading`.
+ */
 export function Row({ icon, tone, leading, title, detail, detailColor = 'muted', trailing, children, onPress, label }) {
-  const styles = useStyles();
-  const content = (
-    <>
-      {leading ?? (icon && <IconDisc name={icon} tone={tone} />)}
+  const [styles, isLarge] = [useStyles(), useLargeText()];
+  const Body = onPress ? Tap : View;
+  const body = (
+    <Body
+      style={[styles.row, isLarge && styles.snugRow, trailing && (isLarge ? styles.wideBody : styles.body)]}
+      {...(onPress && { onPress, label })}
+    >
+      {!isLarge && (leading ?? (icon && <IconDisc name={icon} tone={tone} />))}
       <View style={styles.words}>
-        <Txt variant="strong">{title}</Txt>
+        {isLarge && leading}
+        <Txt variant="strong" style={styles.line}>
+          {title}
+        </Txt>
         {Boolean(detail) && (
-          <Txt variant="small" color={detailColor}>
+          <Txt variant="small" color={detailColor} style={styles.line}>
             {detail}
           </Txt>
         )}
         {children}
       </View>
       {onPress && !trailing && <Icon name="chevron-right" color="muted" />}
-    </>
+    </Body>
   );
-  const Body = onPress ? Tap : View;
+  if (!trailing) return body;
   return (
-    <Inline>
-      <Body style={styles.row} {...(onPress && { onPress, label })}>
-        {content}
-      </Body>
+    <View style={styles.withTrailing}>
+      {body}
       {trailing}
-    </Inline>
+    </View>
   );
 }
 
+const wrappingRow = { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' };
+
 const useStyles = themed((colors) => ({
   card: { padding: space.l, borderRadius: radius.card, backgroundColor: colors.card, boxShadow: colors.shadow },
+  snugCard: { paddingHorizontal: space.m },
+  titleRow: { ...wrappingRow, justifyContent: 'space-between', columnGap: space.l, rowGap: space.m },
   // The button keeps its full touch size without making the title row taller.
-  action: { marginVertical: -space.m, marginRight: -space.s },
-  row: { flex: 1, flexDirection: 'row', alignItems: 'center', gap: space.m },
+  action: { flexShrink: 1, marginVertical: -space.m, marginHorizontal: -space.s },
+  row: { flexDirection: 'row', alignItems: 'center', gap: space.m },
+  snugRow: { gap: 0 },
+  withTrailing: { ...wrappingRow, columnGap: space.s, rowGap: space.xs },
+  body: { flexGrow: 1, flexBasis: 150 },
+  wideBody: { flexGrow: 1, flexBasis: 210 },
   words: { flex: 1, alignItems: 'flex-start' },
+  line: { alignSelf: 'stretch' },
 }));

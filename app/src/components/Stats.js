@@ -1,15 +1,16 @@
 import { View } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { themed } from '../utils/themed';
+import { useLargeText } from './largeText';
 import { Txt } from './Txt';
 
-/** A summary's figures, each `{ value, label, tone }`, two to a row. */
+/** A summary's figures, each `{ value, label, tone }`, two to a row unless text is large. */
 export function Stats({ figures }) {
-  const styles = useStyles();
+  const [styles, isLarge] = [useStyles(), useLargeText()];
   return (
     <View style={styles.grid}>
       {figures.map(({ value, label, tone = 'blue' }) => (
-        <View key={label} accessible style={styles.figure}>
+        <View key={label} accessible style={[styles.figure, isLarge && styles.wide]}>
           <Txt variant="title" role="none" aria-level={undefined} color={tone} center>
             {value}
           </Txt>
@@ -32,4 +33,5 @@ const useStyles = themed((colors) => ({
     borderRadius: radius.control,
     backgroundColor: colors.well,
   },
+  wide: { flexBasis: '100%' },
 }));

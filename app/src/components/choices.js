@@ -3,17 +3,21 @@ import { ScrollView, View } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { themed } from '../utils/themed';
 import { Icon } from './Icon';
+import { BAR_TEXT_SCALE, useLargeText } from './largeText';
 import { Tap } from './Tap';
 import { Txt } from './Txt';
 
 /** `{ wet: 'Wet' }` as options. */
 export const optionsFrom = (labels) => Object.entries(labels).map(([value, label]) => ({ value, label }));
 
-function Option({ option, color, style, ...props }) {
+const BAR_TEXT = { maxFontSizeMultiplier: BAR_TEXT_SCALE, numberOfLines: 1 };
+
+function Option({ option, color, inBar, style, ...props }) {
+  const isLarge = useLargeText();
   return (
     <Tap style={[useStyles().option, style]} {...props}>
-      {option.icon && <Icon name={option.icon} size={18} color={color} />}
-      <Txt variant="label" color={color} center>
+      {option.icon && !isLarge && <Icon name={option.icon} size={18} color={color} />}
+      <Txt variant="label" color={color} center {...(inBar && BAR_TEXT)}>
         {option.label}
       </Txt>
     </Tap>
@@ -31,7 +35,7 @@ export function Choices({ label, options, value, onChange }) {
         const isOn = many ? value.includes(option.value) : value === option.value;
         return (
           <Option
-            key={option.label}
+            key={option.value}
             option={option}
             role={many ? 'checkbox' : 'radio'}
             aria-checked={isOn}
@@ -60,6 +64,7 @@ export function Pills({ label, options, value, onChange }) {
           <Option
             key={index}
             option={option}
+            inBar
             role="radio"
             aria-checked={value === option.value}
             color={value === option.value ? 'onFill' : 'muted'}
@@ -81,6 +86,7 @@ export function Segments({ options, value, onChange }) {
         <Option
           key={option.value}
           option={option}
+          inBar
           role="tab"
           aria-selected={value === option.value}
           color={value === option.value ? 'blue' : 'muted'}
@@ -115,7 +121,7 @@ const useStyles = themed((colors) => ({
   pillStrip: { flexGrow: 0, flexShrink: 0, marginHorizontal: -space.l },
   pills: { flexDirection: 'row', gap: space.s, paddingHorizontal: space.l },
   pill: {
-    maxWidth: 240,
+    maxWidth: 200,
     paddingHorizontal: space.l,
     borderRadius: radius.round,
     borderWidth: 1,
@@ -124,11 +130,12 @@ const useStyles = themed((colors) => ({
   },
   segments: {
     flexDirection: 'row',
+    flexWrap: 'wrap',
     padding: space.xs,
     borderRadius: radius.control + space.xs,
     backgroundColor: colors.card,
     boxShadow: colors.shadow,
   },
-  segment: { flex: 1, borderRadius: radius.control },
+  segment: { flexGrow: 1, borderRadius: radius.control },
   tinted: { backgroundColor: colors.tones.blue.tint },
 }));

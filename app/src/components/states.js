@@ -1,6 +1,6 @@
-import { StyleSheet } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 import { space } from '../constants/theme';
+import { useColors } from '../utils/themed';
 import { Button } from './Button';
 import { Card } from './Card';
 import { IconDisc } from './Icon';
@@ -25,7 +25,7 @@ export function Blank({ icon, tone, title, message, action }) {
 }
 
 export function Waiting() {
-  return <ActivityIndicator aria-label="Loading" style={styles.waiting} />;
+  return <ActivityIndicator aria-label="Loading" color={useColors().link} style={styles.waiting} />;
 }
 
 /** Shows `children` (a node, or a function for one) once `status`, from a data hook, has loaded. */

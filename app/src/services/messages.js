@@ -3,9 +3,16 @@ import { create } from 'zustand';
 export const useMessages = create(() => ({ toast: null, question: null }));
 
 let toastCount = 0;
+let toastTimer;
+
+export const hideToast = () => useMessages.setState({ toast: null });
 
 /** A passing message. `actions` are `{ label, onPress }`. */
-export const toast = (text, actions = []) => useMessages.setState({ toast: { id: (toastCount += 1), text, actions } });
+export function toast(text, actions = []) {
+  clearTimeout(toastTimer);
+  toastTimer = setTimeout(hideToast, actions.length ? 8000 : 5000);
+  useMessages.setState({ toast: { id: (toastCount += 1), text, actions } });
+}
 
 /** Asks in a dialog, and resolves to the answer. `action` labels the confirming button; `danger` makes it red. */
 export const confirm = ({ title, message, action, danger = true }) =>

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useEffect } from 'react';
+import { useEffect, useRef } from 'react';
 import { confirm } from '../../services/messages';
 import { Callout } from '../Badge';
 import { Button } from '../Button';
@@ -22,13 +22,26 @@ export function FormProblem({ form }) {
 }
 
 /** A screen for a form from `useRuledForm`, with Save in its header. It asks before dropping changes, unless it `keepsDraft`. */
-export function FormScreen({ form, saveTitle = 'Save', keepsDraft, children, ...screen }) {
+export function FormScreen({ form, saveTitle = 'Save', saveLabel, keepsDraft, children, ...screen }) {
   useAskBeforeLeaving(!keepsDraft && form.formState.isDirty && !form.busy);
+  const scroller = useRef(null);
+  // With large text the problem is at the top of the page, which may be out of sight.
+  useEffect(() => {
+    if (form.problem) scroller.current?.scrollTo({ y: 0 });
+  }, [form.problem]);
   const save = (
-    <Button title={saveTitle} icon="check" busy={form.busy} onPress={form.submit} style={{ maxWidth: '55%' }} />
+    <Button
+      inBar
+      title={saveTitle}
+      label={saveLabel}
+      icon="check"
+      busy={form.busy}
+      onPress={form.submit}
+      style={{ maxWidth: '60%' }}
+    />
   );
   return (
-    <Screen action={save} top={form.problem && <FormProblem form={form} />} {...screen}>
+    <Screen action={save} scrollRef={scroller} top={form.problem && <FormProblem form={form} />} {...screen}>
       {children}
     </Screen>
   );

@@ -3,6 +3,7 @@ import { useController } from 'react-hook-form';
 import { View } from 'react-native';
 import { deviceClock, instantAt, toIso, wallTime } from '#core/localTime.js';
 import { isCalendarDate } from '#core/calendar.js';
+import { useTextScale } from '../../services/device/textScale';
 import { WhenInput } from '../../services/device/WhenInput';
 import { RoundButton } from '../Button';
 import { Choices } from '../choices';
@@ -73,13 +74,14 @@ export function DateField({ max, optional, ...props }) {
 export function DateTimeField({ clock = deviceClock, max, children, ...props }) {
   const [field, frame] = useField(props);
   const { input } = useInputStyles();
+  const textScale = useTextScale();
   const [date, time] = wallTime(Date.parse(field.value), clock).split('T');
   const set = (day, hour) => isCalendarDate(day) && hour && field.onChange(toIso(instantAt(`${day}T${hour}`, clock)));
   return (
     <Field {...frame}>
       {children}
       <Inline wrap>
-        <View style={{ flexGrow: 1, flexBasis: 150 }}>
+        <View style={{ flexGrow: 1, flexShrink: 1, flexBasis: 150 * textScale }}>
           <WhenInput
             mode="date"
             label={`${props.label} date`}
@@ -89,7 +91,7 @@ export function DateTimeField({ clock = deviceClock, max, children, ...props }) 
             style={input}
           />
         </View>
-        <View style={{ flexGrow: 1, flexBasis: 130 }}>
+        <View style={{ flexGrow: 1, flexShrink: 1, flexBasis: 125 * textScale }}>
           <WhenInput
             mode="time"
             label={`${props.label} time`}

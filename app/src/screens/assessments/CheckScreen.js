@@ -4,7 +4,7 @@ import { AREA_IDS, AREAS } from '#core/assessments/scoring.js';
 import { signsForAge, stageFit, stageName } from '#core/assessments/stages.js';
 import { countOf } from '#core/text.js';
 import { Callout } from '../../components/Badge';
-import { Button } from '../../components/Button';
+import { Button, RoundButton } from '../../components/Button';
 import { IconDisc } from '../../components/Icon';
 import { Inline, Stack } from '../../components/layout';
 import { NeedsBaby } from '../../components/NeedsBaby';
@@ -76,9 +76,9 @@ function CheckPages({ baby, set, draft, months, earlier }) {
       }
       footer={
         <Inline>
-          {page > 0 && <Button kind="outlined" title="Previous" onPress={() => turnTo(page - 1)} />}
+          {page > 0 && <RoundButton icon="chevron-left" label="Previous" size={48} onPress={() => turnTo(page - 1)} />}
           <Stack grow>
-            <Button {...forward} />
+            <Button inBar {...forward} />
           </Stack>
         </Inline>
       }

@@ -1,5 +1,4 @@
-import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
+import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
 import { useAnsweredSet } from '../../services/assessments';
 import { useRecord } from '../../services/records';
@@ -11,15 +10,12 @@ export function NeedsResult({ resultId, title, children }) {
   const baby = useFamily().family.babies.find(({ id }) => id === result?.babyId);
   if (baby && set) return children({ result, set, baby });
   return (
-    <Screen title={title}>
-      <Loaded status={baby ? setStatus : resultStatus}>
-        <Blank
-          icon="search-off"
-          tone="muted"
-          title="This result isn’t here"
-          message="It may have been deleted. Go back to see the others."
-        />
-      </Loaded>
-    </Screen>
+    <Missing
+      screenTitle={title}
+      status={baby ? setStatus : resultStatus}
+      icon="search-off"
+      title="This result isn’t here"
+      message="It may have been deleted. Go back to see the others."
+    />
   );
 }

@@ -1,9 +1,9 @@
 import { useRef, useState } from 'react';
 import { isCalendarDate } from '#core/calendar.js';
 import { deviceClock, instantAt, toIso } from '#core/localTime.js';
+import { Missing } from '../../components/Missing';
 import { NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
 import { useFamily } from '../../context/FamilyContext';
 import { useDraft } from '../../services/drafts';
 import { useNoteUploads } from '../../services/media/uploads';
@@ -92,15 +92,7 @@ export default function NoteEditorScreen({ route, navigation }) {
 
   // A refused edit whose note is gone is saved as a new note.
   const canOpen = wasFound || (refused ? status.isLoaded || status.error?.status : !noteId);
-  if (!canOpen) {
-    return (
-      <Screen title="Edit note">
-        <Loaded status={status}>
-          <Blank icon="delete-outline" tone="muted" title="This note has been deleted" />
-        </Loaded>
-      </Screen>
-    );
-  }
+  if (!canOpen) return <Missing screenTitle="Edit note" status={status} title="This note has been deleted" />;
   return (
     <NeedsBaby title="New note">
       {(baby) => (

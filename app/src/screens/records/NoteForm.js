@@ -18,6 +18,7 @@ import { NoteDetailFields } from './NoteDetailFields';
 import { NoteMediaField } from './NoteMediaField';
 import { checkNoteForm, noteForm } from './noteValues';
 
+const LONGEST_SAVE_TITLE = 20;
 const CATEGORY_OPTIONS = optionsFrom(CATEGORIES).map((option) => ({
   ...option,
   icon: CATEGORY_LOOKS[option.value].icon,
@@ -60,6 +61,7 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
   const babyIds = useWatch({ control: form.control, name: 'babyIds' });
   const hasSiblings = family.babies.length > 1;
   const names = family.babies.filter(({ id }) => babyIds.includes(id)).map(({ name }) => name);
+  const saveLabel = hasSiblings && names.length ? `Save for ${names.join(' and ')}` : 'Save';
   function discardDraft() {
     for (const { fileName } of form.getValues('media').added) dropFile(fileName);
     form.reset(blank);
@@ -73,7 +75,8 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
       form={{ ...form, busy: form.busy || isPicking }}
       keepsDraft
       title={note ? 'Edit note' : 'New note'}
-      saveTitle={hasSiblings && names.length ? `Save for ${names.join(' and ')}` : 'Save'}
+      saveTitle={saveLabel.length <= LONGEST_SAVE_TITLE ? saveLabel : 'Save'}
+      saveLabel={saveLabel}
     >
       {isFromDraft && (
         <Callout icon="history" text="This is your unsaved draft.">

@@ -1,0 +1,49 @@
+import { ScrollView } from 'react-native';
+import { Dialog, Portal } from 'react-native-paper';
+import { radius, space } from '../constants/theme';
+import { themed } from '../utils/themed';
+import { Button } from './Button';
+import { Inline } from './layout';
+import { Txt } from './Txt';
+
+export function QuestionDialog({ title, message, action, danger, answer }) {
+  const styles = useStyles();
+  return (
+    <Portal>
+      <Dialog visible onDismiss={() => answer(false)} style={styles.dialog}>
+        <ScrollView
+          role="alertdialog"
+          aria-label={title}
+          style={styles.dialogScroll}
+          contentContainerStyle={styles.dialogContent}
+        >
+          <Txt variant="heading">{title}</Txt>
+          {Boolean(message) && <Txt color="muted">{message}</Txt>}
+          <Inline wrap>
+            <Button title="Cancel" kind="outlined" tone="muted" style={styles.answer} onPress={() => answer(false)} />
+            <Button
+              title={action}
+              tone={danger ? 'coral' : 'blue'}
+              style={styles.answer}
+              onPress={() => answer(true)}
+            />
+          </Inline>
+        </ScrollView>
+      </Dialog>
+    </Portal>
+  );
+}
+
+const useStyles = themed((colors) => ({
+  dialog: {
+    width: '92%',
+    maxWidth: 420,
+    maxHeight: '85%',
+    alignSelf: 'center',
+    borderRadius: radius.card,
+    backgroundColor: colors.card,
+  },
+  dialogScroll: { flexGrow: 0 },
+  dialogContent: { gap: space.m, padding: space.l, paddingTop: 0 },
+  answer: { flexGrow: 1 },
+}));
