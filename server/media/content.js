@@ -3,6 +3,7 @@ import { open, stat, writeFile } from 'node:fs/promises';
 import { readTimeTags } from '#core/captureTime.js';
 import { checkVideoLength, MEDIA_LIMITS } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
+import { eraseVideoTags } from './videoTags/index.js';
 
 const PHOTO_STARTS = /^(\xff\xd8\xff|\x89PNG|GIF8|RIFF.{4}WEBP|.{4}ftypavif)/s;
 const VIDEO_ENDINGS = { 'MPEG-4': 'mp4', QuickTime: 'mp4', WebM: 'webm' };
@@ -75,6 +76,7 @@ export async function prepareFile(file, poster) {
     const { picture, ...facts } = await (isPhoto(await read(12, 0))
       ? preparePhoto(file)
       : prepareVideo(read, size, poster));
+    if (facts.type === 'video') await eraseVideoTags(file, facts.ending);
     const { jpeg: thumbnail } = await toJpeg(picture, MEDIA_LIMITS.thumbSide, 'poster');
     return { ...facts, thumbnail, sizeBytes: (await stat(file)).size };
   } finally {

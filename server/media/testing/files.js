@@ -1,9 +1,37 @@
 // The videos are ffmpeg test patterns of 2 and 62 seconds, in VP9, which every build of Chromium plays.
+// The short one has no tags, so it is stored byte for byte.
 import { readFileSync } from 'node:fs';
+import openMediaInfo from 'mediainfo.js';
 import sharp from 'sharp';
 
 export const SHORT_VIDEO = readFileSync(new URL('short.mp4', import.meta.url));
 export const LONG_VIDEO = readFileSync(new URL('long.mp4', import.meta.url));
+
+// 121.4737° and 31.2304° as `loci` writes them, in 16.16 fixed point.
+const LOCI = Buffer.from('00797944001f3afb', 'hex');
+
+/** Videos with sound that ffmpeg gave a location, each with the bytes that say it. */
+export const LOCATED_VIDEOS = {
+  'xyz.mov': '31.2304',
+  'apple-keys.mov': '31.2304',
+  'loci.mp4': LOCI,
+  'fragmented.mp4': LOCI,
+  'route-track.mp4': '31.2304',
+  'tags.webm': '31.2304',
+};
+
+export const locatedVideo = (name) => readFileSync(new URL(`located/${name}`, import.meta.url));
+
+/** What an independent reader makes of a video's picture and sound. */
+export async function playingFacts(bytes) {
+  const mediaInfo = await openMediaInfo();
+  const { media } = await mediaInfo.analyzeData(bytes.length, (size, at) => bytes.subarray(at, at + size));
+  mediaInfo.close();
+  return ['Video', 'Audio'].map((type) => {
+    const { Format, Width, SamplingRate } = media.track.find((track) => track['@type'] === type);
+    return { Format, Width, SamplingRate, seconds: Math.round(media.track[0].Duration), size: bytes.length };
+  });
+}
 
 const SOMEWHERE = { GPSLatitudeRef: 'N', GPSLatitude: '31/1 14/1 0/1' };
 
