@@ -1,14 +1,15 @@
 import assert from 'node:assert/strict';
-import { randomBytes } from 'node:crypto';
-import { mkdir, readdir, readFile, stat, writeFile } from 'node:fs/promises';
+import { link, mkdir, readdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
 import { isSqlite, openDatabase } from '../database/open.js';
+import { aPhoto, formOf } from '../media/testing/files.js';
 import { readSettings } from '../settings.js';
 import { apiAs } from '../testing/api.js';
 import { runCommand } from '../testing/installation.js';
 import { everyItem, installationFor } from '../testing/remote.js';
 import { aNote, startTestServer } from '../testing/server.js';
+import { backup } from './commands.js';
 import { filesIn } from './files.js';
 
 const { app, environment, newFamily } = await startTestServer();
@@ -30,7 +31,7 @@ async function contentsOf(variables) {
   const asText = (row) =>
     JSON.stringify(row, (_, value) => (['boolean', 'number'].includes(typeof value) ? String(Number(value)) : value));
   const contents = {};
-  for (const table of tables.filter((name) => !/^(knex|sqlite)_/.test(name))) {
+  for (const table of tables.filter((name) => !/^(knex_|sqlite_|looseFiles)/.test(name))) {
     const rows = await (table === 'state' ? db(table).whereNot({ name: 'epoch' }) : db(table));
     contents[table] = rows.map(asText).sort();
   }
@@ -40,11 +41,21 @@ async function contentsOf(variables) {
   return contents;
 }
 
+const PHOTO = await aPhoto();
+const upload = () => member.post('/media/upload', formOf({ babyId: baby.id, file: PHOTO }));
+
 // More rows than one batch holds.
-for (let count = 0; count < 210; count++) await member.post('/notes', aNote(baby, { text: `第${count}次 '?' 🍼` }));
+await Promise.all(
+  Array.from({ length: 2010 }, (_, count) => member.post('/notes', aNote(baby, { text: `第${count}次 '?' "\\" 🍼` }))),
+);
+await member.post('/measurements', { babyId: baby.id, date: '2024-06-01', weightKg: 7.53, heightCm: 66.1 });
 await member.delete(`/notes/${(await member.post('/notes', aNote(baby))).id}`);
-await mkdir(inDataDir(`media/${family.id}`), { recursive: true });
-await writeFile(inDataDir(`media/${family.id}/photo.jpg`), randomBytes(100_000));
+const [first, second] = [await upload(), await upload()].map(({ key }) => inDataDir(`media/${family.id}/${key}`));
+// As a tool that saves disk space leaves two equal files.
+await rm(second);
+await link(first, second);
+await mkdir(inDataDir('media/other'));
+await writeFile(inDataDir('media/other/picture.jpg'), PHOTO);
 const saved = await contentsOf(environment);
 const file = inDataDir('first.tar');
 await succeed(environment, 'backup', file);
@@ -85,6 +96,46 @@ test('a backup taken during writes is of one instant, and a phone that was ahead
   assert.equal((await phone.get(`/changes?familyId=${family.id}&cursor=${nextCursor}&wait=0`)).reset, true);
 });
 
+test('a backup has the files that its database lists, whatever is uploaded and deleted meanwhile', async (t) => {
+  const db = await openDatabase(app.settings);
+  t.after(() => db.destroy());
+  const before = await upload();
+  let brief;
+  // The backup's connection pauses on each side of its snapshot, which is one call on either engine.
+  const snapshot = isSqlite(db) ? 'raw' : 'transaction';
+  const around = async (...details) => {
+    if (brief) return db[snapshot](...details);
+    brief = await upload();
+    await db[snapshot](...details);
+    for (const { id } of [before, brief]) await member.delete(`/media/${id}`);
+    await upload();
+  };
+  await backup(
+    new Proxy(db, { get: (_, name) => (name === snapshot ? around : db[name]) }),
+    inDataDir('raced.tar'),
+    app.settings,
+  );
+  assert.ok(!(await filesIn(app.settings.mediaDir)).some((name) => name.includes(brief.id)));
+
+  const target = await installationFor(t);
+  await succeed(target.environment, 'restore', inDataDir('raced.tar'));
+  const listed = (await contentsOf(target.environment)).media.map(JSON.parse);
+  for (const { id } of [before, brief]) assert.ok(listed.some((item) => item.id === id));
+  assert.deepEqual(
+    (await readdir(path.join(target.environment.DATA_DIR, 'media', family.id))).sort(),
+    listed.flatMap(({ key, thumbKey }) => [key, thumbKey]).sort(),
+  );
+});
+
+test('a backup says so if a listed file is not on the disk', async () => {
+  const { id, key } = await upload();
+  await rm(inDataDir(`media/${family.id}/${key}`));
+  const { code, stderr } = await runCommand(environment, 'backup', inDataDir('short.tar'));
+  await member.delete(`/media/${id}`);
+  assert.equal(code, 1);
+  assert.match(stderr, new RegExp(`^Saved .* lacks 1 file that the database lists, such as ${family.id}/${key}`));
+});
+
 test('neither command overwrites anything', async () => {
   const before = await contentsOf(environment);
   assert.match((await runCommand(environment, 'restore', file)).stderr, /already has accounts/);
@@ -92,12 +143,14 @@ test('neither command overwrites anything', async () => {
   assert.deepEqual(await contentsOf(environment), before);
 });
 
-test('a missing, foreign or cut-off file restores nothing', async (t) => {
+test('a missing, foreign, cut-off or damaged file restores nothing', async (t) => {
   const target = await installationFor(t);
   const empty = await contentsOf(target.environment);
   const whole = await readFile(file);
   assert.match((await runCommand(target.environment, 'restore', inDataDir('none.tar'))).stderr, /no file/);
-  for (const bytes of ['A shopping list', whole.subarray(0, whole.length - 5000)]) {
+  const database = whole.indexOf('SQLite format 3');
+  const scratched = Buffer.from(whole).fill(0xff, database + 300_000, database + 320_000);
+  for (const bytes of ['A shopping list', whole.subarray(0, whole.length - 5000), scratched]) {
     await writeFile(inDataDir('bad.tar'), bytes);
     const { code, stderr } = await runCommand(target.environment, 'restore', inDataDir('bad.tar'));
     assert.equal(code, 1);

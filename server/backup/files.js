@@ -1,16 +1,23 @@
-import { constants } from 'node:fs';
-import { copyFile, link, mkdir, mkdtemp, open, readdir, rm, stat } from 'node:fs/promises';
+import { constants, existsSync, statSync } from 'node:fs';
+import { copyFile, link, mkdir, mkdtemp, open, readdir, rm } from 'node:fs/promises';
 import path from 'node:path';
+import { flushFolder, unlessGone } from '../media/folders.js';
 
-function unlessGone(error) {
-  if (error.code !== 'ENOENT') throw error;
+const FILES_AT_ONCE = 32;
+
+async function forEachFile(names, work) {
+  for (let at = 0; at < names.length; at += FILES_AT_ONCE)
+    await Promise.all(names.slice(at, at + FILES_AT_ONCE).map(work));
 }
 
-/** The relative paths of the files in a folder that may be changing. Hidden ones are work in progress. */
-export async function filesIn(folder) {
+/**
+ * The relative paths of the files in a folder that may be changing. Hidden ones are work in progress.
+ * `isWanted` picks among the folder's own entries.
+ */
+export async function filesIn(folder, isWanted = () => true) {
   const files = [];
   for (const entry of (await readdir(folder, { withFileTypes: true }).catch(unlessGone)) ?? []) {
-    if (entry.name.startsWith('.')) continue;
+    if (entry.name.startsWith('.') || !isWanted(entry.name)) continue;
     if (entry.isFile()) files.push(entry.name);
     else for (const inner of await filesIn(path.join(folder, entry.name))) files.push(`${entry.name}/${inner}`);
   }
@@ -19,26 +26,38 @@ export async function filesIn(folder) {
 
 export async function sizesIn(folder) {
   const sizes = {};
-  for (const name of await filesIn(folder)) sizes[name] = (await stat(path.join(folder, name))).size;
+  for (const name of await filesIn(folder)) sizes[name] = statSync(path.join(folder, name)).size;
   return sizes;
 }
 
-/** Gives `to` each file of `from` that it lacks: as a hard link, which takes no space, where the disk allows. */
-export async function mirror(from, to) {
-  const present = new Set(await filesIn(to));
-  for (const name of await filesIn(from)) {
-    if (present.has(name)) continue;
+const foldersOf = (root, names) => new Set(names.map((name) => path.dirname(path.join(root, name))));
+
+/**
+ * Gives `to` these files of `from`: as hard links, which take no space, where the disk allows.
+ * Resolves to those that `from` lacks.
+ */
+export async function mirror(from, to, names) {
+  const missing = [];
+  for (const folder of foldersOf(to, names)) await mkdir(folder, { recursive: true });
+  await forEachFile(names, async (name) => {
     const [source, target] = [path.join(from, name), path.join(to, name)];
-    await mkdir(path.dirname(target), { recursive: true });
+    // A restore that was cut short leaves some files whole, and may leave one in part.
+    if (existsSync(target) && statSync(target).size === statSync(source).size) return;
     await link(source, target)
       .catch(() => copyFile(source, target, constants.COPYFILE_FICLONE))
-      .catch(unlessGone);
-  }
+      .catch((error) => unlessGone(error) ?? missing.push(name));
+  });
+  return missing;
 }
 
 export async function flush(file) {
   const handle = await open(file, 'r+');
   await handle.sync().finally(() => handle.close());
+}
+
+export async function flushAll(root, names) {
+  await forEachFile(names, (name) => flush(path.join(root, name)));
+  for (const folder of foldersOf(root, names)) await flushFolder(folder);
 }
 
 /** Runs `work(folder)` in a private folder inside `parent`, and removes it afterwards. */

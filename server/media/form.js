@@ -7,7 +7,7 @@ import { ApiError } from '../http/errors.js';
 
 const POSTER_BYTES = 5 * 1024 * 1024;
 
-export const FORM_LIMITS = { fileSize: MEDIA_LIMITS.fileBytes, fieldSize: 200, parts: 20 };
+export const FORM_LIMITS = { fileSize: MEDIA_LIMITS.fileBytes, fieldSize: 1000, parts: 20 };
 
 const brokenForm = () => new RuleError('The upload was cut off, or is not a valid multipart form.', 'file');
 

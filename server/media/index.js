@@ -1,21 +1,35 @@
-import { rm } from 'node:fs/promises';
+import { randomUUID } from 'node:crypto';
 import multipart from '@fastify/multipart';
-import { blankable, object, oneOf, parse, text, timestamp } from '#core/fields.js';
+import { blankable, list, object, oneOf, parse, text, timestamp, uuid } from '#core/fields.js';
+import { LIMITS } from '#core/limits.js';
 import { ALBUM_PURPOSES, COVER_PURPOSES, idOfKey, MEDIA_TYPES } from '#core/media.js';
 import { timeZone } from '#core/zones.js';
 import { membersOf } from '../http/access.js';
 import { notFound } from '../http/errors.js';
 import { babyKind, familyKind } from '../records/kinds.js';
 import { deleteRecord, readRecord } from '../records/writes.js';
+import { familyFolder } from './folders.js';
 import { FORM_LIMITS, readFields, skipRest } from './form.js';
 import { holderOfLink, linkTo } from './links.js';
+import { removeAfterCommit } from './looseFiles.js';
 import { albumPage, maySee } from './queries.js';
-import { clearIncoming, storeUpload } from './upload.js';
-import { familyFolder, mediaKind, releaseMedia, releaseMediaOfBaby } from './uses.js';
+import { keepMediaTidy } from './upkeep.js';
+import { storeUpload } from './upload.js';
+import { mediaKind, releaseMedia, releaseMediaOfBaby } from './uses.js';
 
-const whenTaken = object({ takenAt: blankable(timestamp('The time')), timeZone: timeZone.default('UTC') });
-const albumUpload = whenTaken.extend({ purpose: oneOf('Purpose', ALBUM_PURPOSES).default('note') });
-const coverUpload = whenTaken.extend({ purpose: oneOf('Purpose', COVER_PURPOSES) });
+const noteIds = text('noteIds', FORM_LIMITS.fieldSize)
+  .transform((ids) => ids.split(',').map((id) => id.trim()))
+  .pipe(list('noteIds', uuid('A note’s id'), LIMITS.familyBabies));
+const anyUpload = object({
+  id: uuid('The id').default(randomUUID),
+  takenAt: blankable(timestamp('The time')),
+  timeZone: timeZone.default('UTC'),
+});
+const albumUpload = anyUpload.extend({
+  purpose: oneOf('Purpose', ALBUM_PURPOSES).default('note'),
+  noteIds: blankable(noteIds),
+});
+const coverUpload = anyUpload.extend({ purpose: oneOf('Purpose', COVER_PURPOSES) });
 const albumQuery = object({
   cursor: blankable(text('The cursor', 100)),
   type: blankable(oneOf('Type', Object.keys(MEDIA_TYPES))),
@@ -39,7 +53,7 @@ async function requireFile({ server: app, access, params }) {
 
 async function routes(app) {
   await app.register(multipart, { limits: FORM_LIMITS });
-  await clearIncoming(app.settings);
+  keepMediaTidy(app);
   app.decorateRequest('upload', null);
   const ofBaby = membersOf(babyKind, 'babyId');
 
@@ -76,8 +90,7 @@ const hooks = {
       ),
     ),
   babyDeleting: releaseMediaOfBaby,
-  familyDeleting: (write) =>
-    write.afterCommit(() => rm(familyFolder(write.app.settings, write.familyId), { recursive: true, force: true })),
+  familyDeleting: (write) => removeAfterCommit(write, [write.familyId]),
 };
 
 export default { routes, kinds: [mediaKind], hooks };

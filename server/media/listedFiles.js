@@ -4,7 +4,9 @@ import { LIBRARY, pathsOf } from './folders.js';
 
 /** The audio of the tracks that `filter` picks. */
 export async function audioPaths(db, filter = {}) {
-  const bodies = await db('content').where({ collection: 'tracks', ...filter }).pluck('body');
+  const bodies = await db('content')
+    .where({ collection: 'tracks', ...filter })
+    .pluck('body');
   return bodies.map((body) => `${LIBRARY}/${JSON.parse(body).audioKey}`);
 }
 

@@ -6,8 +6,16 @@ import { test } from 'node:test';
 import sharp from 'sharp';
 import { MEDIA_LIMITS } from '#core/media.js';
 import { aNote, assertRefused, clientFor, startTestServer } from '../testing/server.js';
-import { aPhoto, formOf, LONG_VIDEO, SHORT_VIDEO } from './testing/files.js';
-import { familyFolder } from './uses.js';
+import { familyFolder } from './folders.js';
+import {
+  aPhoto,
+  formOf,
+  LOCATED_VIDEOS,
+  locatedVideo,
+  LONG_VIDEO,
+  playingFacts,
+  SHORT_VIDEO,
+} from './testing/files.js';
 
 const { app, newFamily, newUser } = await startTestServer();
 const PHOTO = await aPhoto();
@@ -56,12 +64,23 @@ test('a video is served in ranges, and by a link that works for one file while i
   assert.equal(await statusOf(player, link), 403);
 });
 
+for (const [name, place] of Object.entries(LOCATED_VIDEOS)) {
+  test(`a video is stored without its location: ${name}`, async () => {
+    const { owner, baby } = await newFamily();
+    const file = locatedVideo(name);
+    const stored = await owner.get(`/media/${(await upload(owner, baby, { file })).key}`);
+    assert.deepEqual([file.includes(place), stored.includes(place)], [true, false]);
+    assert.deepEqual(await playingFacts(stored), await playingFacts(file));
+  });
+}
+
 test('a bad upload is refused with its reason, and leaves nothing behind', async () => {
   const { owner, baby } = await newFamily();
   for (const [fields, status, reason] of [
     [{ file: LONG_VIDEO }, 400, /at most 60 seconds long; this one is 62/],
     [{ file: Buffer.from('<svg xmlns="http://www.w3.org/2000/svg"/>') }, 400, /not a JPEG/],
     [{ file: PHOTO.subarray(0, 100) }, 400, /damaged/],
+    [{ file: locatedVideo('fragmented-route.mp4') }, 400, /location, in a form that can’t be removed/],
     [{ file: Buffer.alloc(0) }, 400, /empty/],
     [{ file: 'words' }, 400, /multipart form/],
     [{ file: Buffer.alloc(MEDIA_LIMITS.fileBytes + 1) }, 413, /100 MB/],
@@ -113,6 +132,39 @@ test('twins share a photo, which goes with the last note that shows it', async (
   assert.deepEqual([await albumOf(owner, baby), await albumOf(owner, twin)], [[], [key]]);
   await owner.delete(`/notes/${notes[1].id}`);
   assert.deepEqual(await filesOf(family), []);
+});
+
+test('a file uploaded for a note goes if the note is deleted first, unless a twin’s note still wants it', async () => {
+  const { owner, family, baby } = await newFamily();
+  const twin = await addTwin(owner, family);
+  const [early, late, twins] = [randomUUID(), randomUUID(), randomUUID()];
+  await owner.post('/notes', aNote(baby, { id: early }));
+  await owner.delete(`/notes/${early}`);
+  assertRefused(await tryUpload(owner, baby, { noteIds: early }), 410, /note has been deleted/);
+  assertRefused(await tryUpload(owner, baby, { noteIds: 'soon' }), 400, /must be a UUID/);
+
+  // A file can arrive before its note does.
+  await upload(owner, baby, { noteIds: late });
+  const shared = await upload(owner, baby, { noteIds: [early, late, twins].join() });
+  await owner.post('/notes', aNote(baby, { id: late }));
+  await owner.post('/notes', aNote(twin, { id: twins }));
+  await owner.patch(`/notes/${twins}`, { mediaKeys: [] });
+  await owner.delete(`/notes/${late}`);
+  assert.deepEqual((await filesOf(family)).sort(), [shared.key, shared.thumbKey]);
+  await owner.put(`/notes/${twins}/media/${shared.key}`, {});
+  assert.deepEqual([await albumOf(owner, baby), await albumOf(owner, twin)], [[], [shared.key]]);
+  await owner.delete(`/notes/${twins}/media/${shared.key}`);
+  assert.deepEqual(await filesOf(family), []);
+});
+
+test('a file that waits for a note can be deleted, and no other family’s note takes it', async () => {
+  const [ours, theirs] = [await newFamily(), await newFamily()];
+  const note = await theirs.owner.post('/notes', aNote(theirs.baby));
+  const { id, key } = await upload(ours.owner, ours.baby, { noteIds: note.id });
+  await theirs.owner.delete(`/notes/${note.id}`);
+  assert.deepEqual(await albumOf(ours.owner, ours.baby), [key]);
+  await ours.owner.delete(`/media/${id}`);
+  assert.deepEqual(await filesOf(ours.family), []);
 });
 
 test('a deleted baby takes its album, but not what a sibling’s note shows', async () => {

@@ -1,16 +1,19 @@
 // Which records show which files. A file goes when the last record that used it does.
-import { rm } from 'node:fs/promises';
-import path from 'node:path';
 import { DAY_MS, toIso } from '#core/localTime.js';
 import { RuleError } from '#core/RuleError.js';
+import { gone } from '../http/errors.js';
 import { inBatches } from '../records/familyWrite.js';
 import { defineKind } from '../records/kinds.js';
 import { deleteRows, updateRow } from '../records/writes.js';
+import { pathsOf } from './folders.js';
+import { removeAfterCommit } from './looseFiles.js';
 import { loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';
 
-const ABANDONED_AFTER_DAYS = 30;
+export { familyFolder } from './folders.js';
 
-export const familyFolder = (settings, familyId) => path.join(settings.mediaDir, familyId);
+const ABANDONED_AFTER_DAYS = 30;
+// The kind of use by a note that a file was uploaded for, and is not yet attached to.
+const PROMISED = 'promised';
 
 export const mediaKind = defineKind({
   name: 'media',
@@ -21,13 +24,12 @@ export const mediaKind = defineKind({
   load: loadMedia,
   diary: { section: 'media', onDay: mediaOnDay, datesBetween: mediaDatesBetween },
   async beforeDelete(write, rows) {
-    const folder = familyFolder(write.app.settings, write.familyId);
-    for (const { id, key, thumbKey } of rows) {
-      for (const use of await write.db('mediaUses').where({ mediaId: id })) {
+    for (const { id, key } of rows) {
+      for (const use of await write.db('mediaUses').where({ mediaId: id }).whereNot({ kind: PROMISED })) {
         await write.app.kinds[use.kind].dropMedia(write, use.recordId, key);
       }
-      for (const file of [key, thumbKey]) write.afterCommit(() => rm(path.join(folder, file), { force: true }));
     }
+    await removeAfterCommit(write, rows.flatMap(pathsOf));
   },
 });
 
@@ -44,9 +46,11 @@ const isUsed = (db) => db('mediaUses').where({ mediaId: db.ref('media.id') });
 
 /** Ends the uses that `filter` picks, and deletes the files that nothing else uses. */
 export async function releaseMedia(write, filter) {
-  const released = await write.db('mediaUses').where(filter).distinct().pluck('mediaId');
+  const isOurs = write.db('media').where({ id: write.db.ref('mediaUses.mediaId'), familyId: write.familyId });
+  const uses = () => write.db('mediaUses').where(filter).whereExists(isOurs);
+  const released = await uses().distinct().pluck('mediaId');
   if (!released.length) return;
-  await write.db('mediaUses').where(filter).delete();
+  await uses().delete();
   for (const ids of inBatches(released)) {
     const unused = await write
       .db('media')
@@ -87,8 +91,20 @@ export async function setMediaUses(write, kind, { id: recordId, babyId = null },
   if (ids.length < new Set(keys).size) throw new RuleError('That photo or video is not in this family’s album.', field);
   if (ids.length) {
     const uses = ids.map((mediaId) => ({ recordId, kind: kind.name, mediaId, babyId }));
-    await write.db('mediaUses').insert(uses).onConflict(['recordId', 'mediaId']).ignore();
+    await write.db('mediaUses').insert(uses).onConflict(['recordId', 'mediaId']).merge();
     await refile(write, ids);
   }
-  await releaseMedia(write, (uses) => uses.where({ recordId }).whereNotIn('mediaId', ids));
+  await releaseMedia(write, (uses) => uses.where({ recordId, kind: kind.name }).whereNotIn('mediaId', ids));
+}
+
+/** Ties a new file to the notes that it is meant for, which may not have arrived yet, so that it goes if they do. */
+export async function promiseToNotes(write, { id: mediaId, babyId }, noteIds) {
+  const deleted = await write
+    .db('changes')
+    .where({ familyId: write.familyId, deleted: true })
+    .whereIn('recordId', noteIds)
+    .pluck('recordId');
+  const waiting = [...new Set(noteIds)].filter((id) => !deleted.includes(id));
+  if (!waiting.length) throw gone('note', 'noteIds');
+  await write.db('mediaUses').insert(waiting.map((recordId) => ({ recordId, kind: PROMISED, mediaId, babyId })));
 }

@@ -2,7 +2,7 @@ import { readFile, stat } from 'node:fs/promises';
 import { flag, oneOf, requiredText } from '#core/fields.js';
 import { TRACK_CATEGORIES } from '#core/listening.js';
 import { contentId, entry, entryList } from '../content/schemas.js';
-import { addToLibrary, audioKeyOf } from './library.js';
+import { audioKeyOf, stockLibrary } from './library.js';
 
 const FOLDER = 'audio';
 // A phone holds a whole track in memory while loading it.
@@ -56,8 +56,9 @@ async function read(folder) {
   return tracks;
 }
 
-async function installFiles(tracks, folder, settings) {
-  for (const { file, audioKey } of tracks) await addToLibrary(settings, folder.pathOf(`${FOLDER}/${file}`), audioKey);
+function installFiles(tracks, folder, settings, db) {
+  const files = tracks.map(({ file, audioKey }) => ({ source: folder.pathOf(`${FOLDER}/${file}`), audioKey }));
+  return stockLibrary(db, settings, files);
 }
 
 export const collection = { name: 'tracks', path: FOLDER, read, installFiles };

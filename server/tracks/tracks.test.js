@@ -1,9 +1,11 @@
 import assert from 'node:assert/strict';
-import { mkdirSync, mkdtempSync, readFileSync, writeFileSync } from 'node:fs';
+import { mkdirSync, mkdtempSync, readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
 import { TRACK_CATEGORIES } from '#core/listening.js';
+import { DAY_MS } from '#core/localTime.js';
 import { BUNDLED_CONTENT, publishContent } from '../content/publish.js';
+import { tidyMedia } from '../media/upkeep.js';
 import { assertRefused, startTestServer } from '../testing/server.js';
 
 const { app, newUser } = await startTestServer();
@@ -55,4 +57,16 @@ test('changed audio gets a new key, so phones load it again', async () => {
   const [second, ...others] = await listTracks();
   assert.deepEqual([second.id, others], ['hum', []]);
   assert.notEqual(second.audioKey, first.audioKey);
+});
+
+test('replaced and retired audio is served for a day, and then removed', async (t) => {
+  const stored = () => readdirSync(path.join(app.settings.mediaDir, 'library'));
+  await publish({}, bundled('soft-hush.m4a'));
+  const [replaced] = await listTracks();
+  await publish({}, bundled('heartbeat.m4a'));
+  await tidyMedia(app);
+  assert.ok(stored().includes(replaced.audioKey));
+  t.mock.timers.enable({ apis: ['Date'], now: Date.now() + DAY_MS });
+  await tidyMedia(app);
+  assert.deepEqual(stored(), [(await listTracks())[0].audioKey]);
 });

@@ -9,7 +9,8 @@ export async function up(db) {
     })
     .createTable('taggedVideos', (table) => {
       table.text('mediaId').primary().references('id').inTable('media').onDelete('CASCADE');
-    });
+    })
+    .alterTable('media', (table) => table.index(['familyId', 'sizeBytes']));
   // Earlier releases kept videos' tags, and left a deleted item's files if killed at the wrong moment.
   await db.raw(`insert into "taggedVideos" select id from media where type = 'video'`);
   for (const ending of ['jpg', 'thumb.jpg', 'mp4', 'webm']) {
