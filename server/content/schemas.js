@@ -1,7 +1,14 @@
 import { z } from 'zod';
 import { requiredText } from '#core/fields.js';
 
-export const contentId = requiredText('The id', 100).toLowerCase().regex(/^[a-z\d][a-z\d.-]*$/, 'An id has only letters, digits, dots and dashes.');
+export const contentId = requiredText('The id', 100)
+  .normalize('NFKC')
+  .toLowerCase()
+  .regex(/^[a-z\d][a-z\d.-]*(?<!\.)$/, 'An id has only letters, digits, dots and dashes, and does not end in a dot.');
+
+/** The name of a file in `folder`. */
+export const fileName = (label, folder) =>
+  requiredText(label, 200).regex(/^[^/\\]+$/, `Give only the name of a file in the ${folder} folder.`);
 
 /** An entry in a content file. A misspelt field is an error, never silently dropped. */
 export const entry = (shape) => z.strictObject(shape);

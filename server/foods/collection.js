@@ -22,10 +22,11 @@ const onePerStage = (groups) =>
     return { stage, verdict, reason };
   });
 
+// YAML splits a list only at plain commas, and a Chinese keyboard types others.
 const optionalNames = (label, itemLabel) =>
   list(label, requiredText(itemLabel, 100), 50)
-    .nullish()
-    .transform((names) => names ?? []);
+    .default([])
+    .transform((names) => names.flatMap((name) => name.split(/\s*[，、]\s*/)).filter(Boolean));
 
 const foodsFile = entryList(
   entry({
