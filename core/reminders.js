@@ -1,5 +1,5 @@
-// A reminder is `{ id, source, fireAt, title, body }`, with `fireAt` in ms. `source` is the id of the
-// baby or family whose records ask for it. The id names the due time, so a moved one is a new reminder.
+// A reminder is `{ id, source, opens, fireAt, title, body }`, with `fireAt` in ms. `source` is the id of the baby or
+// family whose records ask for it, and `opens` that of its dose or plan. The id names the due time, so a moved one is new.
 import { addDays } from './calendar.js';
 import { instantAt, localDateAt } from './localTime.js';
 import { byTime } from './order.js';
@@ -15,6 +15,7 @@ export function doseReminders(baby, doses, now, clock) {
     .map(({ id, vaccineName, dueDate }) => ({
       id: `dose:${id}:${dueDate}`,
       source: baby.id,
+      opens: id,
       fireAt: Math.max(now, instantAt(`${addDays(dueDate, -1)}T09:00`, clock)),
       title: 'Vaccine reminder',
       body: `${baby.name}’s ${vaccineName} is due ${dueDate === today ? 'today' : 'tomorrow'}.`,
@@ -30,13 +31,14 @@ export const taskReminders = (plans, userId) =>
         .map(({ id, title, dueAt }) => ({
           id: `task:${id}:${dueAt}`,
           source: plan.familyId,
+          opens: plan.id,
           fireAt: Date.parse(dueAt),
           title: plan.title,
           body: `Time for: ${title}`,
         })),
     );
 
-const isSame = (a, b) => ['fireAt', 'title', 'body'].every((part) => a[part] === b?.[part]);
+const isSame = (a, b) => ['fireAt', 'title', 'body', 'opens'].every((part) => a[part] === b?.[part]);
 
 /**
  * Sorts reminders into `{ keep, cancel, schedule }`. `handed` are those given to the device so far. One that

@@ -69,6 +69,20 @@ test('a task reminds its participants at its time, unless it is done', async ({ 
   expect(await pendingBodies(ben)).toEqual(['Time for: Bath']);
 });
 
+test('a reminder opens its plan, even from another family', async ({ newFamily, openPhone }) => {
+  const [people, others] = [await newFamily(), await newFamily({ name: 'Leo' })];
+  await people.member.api.post('/families/join', { code: others.family.inviteCode });
+  await makePlan(others, people.member, [{ title: 'Bath', dueAt: '2026-07-12T09:30:00Z' }]);
+  const ben = await openPhone(people.member, { time: MORNING });
+  await expect(text(ben, 'Mia', { exact: true })).toBeVisible();
+  await expect.poll(() => pendingBodies(ben)).toEqual(['Time for: Bath']);
+  await ben.clock.fastForward('02:00:00');
+  await tap(ben, 'Open');
+  await expect(text(ben, '0 of 1 task done')).toBeVisible();
+  await tap(ben, 'Back');
+  await expect(text(ben, 'Leo', { exact: true })).toBeVisible();
+});
+
 test('reminders can be switched off, warn when denied, and go on removal', async ({ newFamily, openPhone }) => {
   const people = await newFamily();
   await makePlan(people, people.member, [{ title: 'Bath', dueAt: '2026-07-12T18:00:00Z' }]);

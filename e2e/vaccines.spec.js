@@ -53,6 +53,21 @@ test('check 9: a reminder arrives at 09:00 on the day before the dose', async ({
   await page.clock.fastForward('01:00');
   await page.clock.resume();
   await expect(notification).toBeVisible();
+  await tap(page, 'Open');
+  await expect(field(page, 'Due date')).toHaveValue(addDays(today, 1));
+});
+
+test('after a late dose, the next one says when it stops being too soon', async ({ openPhone, newFamily }) => {
+  const { owner, baby } = await newFamily();
+  const first = (await dosesOf(owner, baby)).find(({ vaccineId }) => vaccineId === 'ipv');
+  await owner.api.patch(`/doses/${first.id}`, { status: 'given', givenDate: '2024-04-05' });
+  const page = await openPhone(owner, { path, time: '2024-04-06T08:00:00Z' });
+  const second = doseRow(page, 'Polio, inactivated (IPV)', 2);
+  await expect(second).toContainText(/Due 10 Apr 2024.*until 3 May 2024: ask the doctor/);
+  await second.getByRole('button').click();
+  await expect(text(page, 'Too soon after the last dose')).toBeVisible();
+  await field(page, 'Due date').fill('2024-05-03');
+  await expect(text(page, 'Too soon after the last dose')).toHaveCount(0);
 });
 
 test('a dose changed offline is pending, then reaches a member, who can only look', async ({

@@ -4,6 +4,7 @@ import { useReminderChoices } from '../../services/reminders/choices';
 import { keepReminders } from '../../services/reminders/keep';
 import { useNotifyPermission } from '../../services/reminders/permission';
 import { useAccount } from '../../services/session';
+import { useTappedReminder } from './useTappedReminder';
 
 export function ReminderKeeper() {
   const account = useAccount();
@@ -16,5 +17,6 @@ export function ReminderKeeper() {
     () => choices && keepReminders(account, { families, openFamilyId, choices }),
     [account, families, openFamilyId, choices, permission],
   );
+  useTappedReminder();
   return null;
 }

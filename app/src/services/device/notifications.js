@@ -21,11 +21,11 @@ function triggerFor(fireAt) {
 
 /** The NotificationService. A permission state is `granted`, `denied` or `undetermined`. */
 export const notifications = {
-  async schedule(id, fireAt, title, body) {
+  async schedule(id, fireAt, title, body, data) {
     await ensureChannel();
     await Notifications.scheduleNotificationAsync({
       identifier: id,
-      content: { title, body, sound: true },
+      content: { title, body, data, sound: true },
       trigger: triggerFor(fireAt),
     });
   },
@@ -36,6 +36,18 @@ export const notifications = {
     return (await Notifications.requestPermissionsAsync()).status;
   },
   openSettings: () => Linking.openSettings(),
+
+  /** Calls `open(data)` once for each tapped reminder, the one that started the app too. Returns a function that stops. */
+  onTap(open) {
+    function answer(response) {
+      if (!response) return;
+      Notifications.clearLastNotificationResponse();
+      open(response.notification.request.content.data);
+    }
+    const listener = Notifications.addNotificationResponseReceivedListener(answer);
+    answer(Notifications.getLastNotificationResponse());
+    return () => listener.remove();
+  },
 
   /** Shows reminders that fall due while the app is open. */
   startShowing() {

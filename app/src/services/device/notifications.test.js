@@ -11,6 +11,9 @@ jest.mock('expo-notifications', () => ({
   cancelScheduledNotificationAsync: jest.fn(),
   setNotificationChannelAsync: jest.fn(),
   setNotificationHandler: jest.fn(),
+  addNotificationResponseReceivedListener: jest.fn(),
+  getLastNotificationResponse: jest.fn(),
+  clearLastNotificationResponse: jest.fn(),
   getPermissionsAsync: async () => ({ status: 'denied' }),
   requestPermissionsAsync: async () => ({ status: 'granted' }),
 }));
@@ -24,10 +27,10 @@ afterEach(() => {
 });
 
 test('a reminder is scheduled by its id for its date, and one that is due shows at once', async () => {
-  await notifications.schedule('one', FUTURE, 'Title', 'Body');
+  await notifications.schedule('one', FUTURE, 'Title', 'Body', { opens: 'dose' });
   expect(lastRequest()).toMatchObject({
     identifier: 'one',
-    content: { title: 'Title', body: 'Body' },
+    content: { title: 'Title', body: 'Body', data: { opens: 'dose' } },
     trigger: { type: 'date', date: FUTURE },
   });
   await notifications.schedule('two', 0, 'Title', 'Body');
@@ -47,6 +50,19 @@ test('reminders show while the app is open', async () => {
   notifications.startShowing();
   const [{ handleNotification }] = Notifications.setNotificationHandler.mock.lastCall;
   expect(await handleNotification()).toMatchObject({ shouldShowBanner: true });
+});
+
+test('a tap is passed on and then forgotten, whether it started the app or came later', () => {
+  const tapOn = (opens) => ({ notification: { request: { content: { data: { opens } } } } });
+  const [open, remove] = [jest.fn(), jest.fn()];
+  Notifications.getLastNotificationResponse.mockReturnValueOnce(tapOn('dose'));
+  Notifications.addNotificationResponseReceivedListener.mockReturnValueOnce({ remove });
+  const stop = notifications.onTap(open);
+  Notifications.addNotificationResponseReceivedListener.mock.lastCall[0](tapOn('plan'));
+  expect(open.mock.calls).toEqual([[{ opens: 'dose' }], [{ opens: 'plan' }]]);
+  expect(Notifications.clearLastNotificationResponse).toHaveBeenCalledTimes(2);
+  stop();
+  expect(remove).toHaveBeenCalled();
 });
 
 test('what the phone refuses is tried again, and a forgotten family’s reminders are cancelled', async () => {

@@ -7,11 +7,19 @@ const CHECK_EVERY_MS = 1000;
 
 const stateOf = (permission) => (['granted', 'denied'].includes(permission) ? permission : 'undetermined');
 
+let onOpen = null;
+
+function open({ data }) {
+  window.focus();
+  onOpen?.(data);
+}
+
 function show(due) {
-  toast(due.map(({ title, body }) => `${title}\n${body}`).join('\n\n'));
+  const actions = [{ label: 'Open', onPress: () => open(due[0]) }];
+  toast(due.map(({ title, body }) => `${title}\n${body}`).join('\n\n'), actions);
   if (window.Notification?.permission !== 'granted') return;
   try {
-    for (const { id, title, body } of due) new Notification(title, { body, tag: id });
+    for (const each of due) new Notification(each.title, { body: each.body, tag: each.id }).onclick = () => open(each);
   } catch {
     // Phone browsers allow these only from a service worker. The toast has said it.
   }
@@ -26,6 +34,10 @@ export const notifications = {
   permissionState: async () => stateOf(window.Notification?.permission),
   requestPermission: async () => stateOf(await window.Notification?.requestPermission()),
   openSettings: null,
+  onTap(listener) {
+    onOpen = listener;
+    return () => (onOpen = null);
+  },
   startShowing() {
     const timer = setInterval(() => local.fireDue().catch(() => {}), CHECK_EVERY_MS);
     return () => clearInterval(timer);

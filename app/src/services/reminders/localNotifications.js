@@ -8,7 +8,7 @@ export function createLocalNotifications({ now, storage, exclusively, show }) {
     exclusively(KEY, async () => write([...(await read()).filter((other) => other.id !== id), ...replacements]));
 
   return {
-    schedule: (id, fireAt, title, body) => replace(id, { id, fireAt, title, body }),
+    schedule: (id, fireAt, title, body, data) => replace(id, { id, fireAt, title, body, data }),
     cancel: (id) => replace(id),
     fireDue: () =>
       exclusively(KEY, async () => {

@@ -14,7 +14,8 @@ export function createScheduler({ notifications, storage, exclusively, now }) {
     const handed = [...keep];
     try {
       for (const reminder of schedule) {
-        await notifications.schedule(reminder.id, reminder.fireAt, reminder.title, reminder.body);
+        const { id, fireAt, title, body, source, opens } = reminder;
+        await notifications.schedule(id, fireAt, title, body, { source, opens });
         handed.push(reminder);
       }
     } finally {

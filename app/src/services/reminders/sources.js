@@ -42,7 +42,12 @@ export function watchSources(account, families, choices, onChange) {
     });
   }
 
-  const stops = [account.outbox.state.subscribe(report), ...sources.map(({ list }) => list.subscribe(report))];
+  // Most writes are notes, which no reminder depends on.
+  function onWrites(...states) {
+    if (states.some(({ waiting }) => waiting.some(({ kind }) => kind in choices))) report();
+  }
+
+  const stops = [account.outbox.state.subscribe(onWrites), ...sources.map(({ list }) => list.subscribe(report))];
   report();
   return {
     report,

@@ -1,0 +1,34 @@
+import { useNavigation } from '@react-navigation/native';
+import { useEffect } from 'react';
+import { create } from 'zustand';
+import { useFamily } from '../../context/FamilyContext';
+import { notifications } from '../../services/device/notifications';
+
+// Outside React, because changing family mounts every screen afresh.
+const useTapped = create(() => ({ reminder: null }));
+
+function screenFor({ opens }, baby, isOwner) {
+  if (!baby) return { screen: 'Plan', params: { planId: opens } };
+  return isOwner ? { screen: 'Dose', params: { doseId: opens } } : { screen: 'Vaccines' };
+}
+
+/** Opens the dose or plan of a tapped reminder, in its own family and for its own baby. */
+export function useTappedReminder() {
+  const navigation = useNavigation();
+  const { families, family, viewer, choose } = useFamily();
+  const reminder = useTapped((tapped) => tapped.reminder);
+  useEffect(() => notifications.onTap((data) => useTapped.setState({ reminder: data })), []);
+
+  useEffect(() => {
+    if (!reminder) return;
+    const isSource = ({ id }) => id === reminder.source;
+    const home = families.find((each) => isSource(each) || each.babies.some(isSource));
+    if (home && home.id !== family.id) return void choose({ familyId: home.id });
+    useTapped.setState({ reminder: null });
+    if (!home) return;
+    const baby = home.babies.find(isSource);
+    if (baby) choose({ babyId: baby.id });
+    const params = { ...screenFor(reminder, baby, viewer.isOwner), initial: false };
+    navigation.navigate('Tabs', { screen: 'Home', params });
+  }, [reminder, families, family, viewer, choose, navigation]);
+}
