@@ -30,6 +30,7 @@ export const uuid = (label) => z.guid(expecting(label, 'a UUID')).toLowerCase();
 export function oneOf(label, values) {
   const what = `one of: ${values.join(', ')}`;
   return string(label, what)
+    .normalize('NFKC')
     .trim()
     .toLowerCase()
     .refine((value) => values.includes(value), `${label} must be ${what}.`);

@@ -6,7 +6,7 @@ import { placeInstant } from '#core/localTime.js';
 import { thumbKeyOf } from '#core/media.js';
 import { zoneClock } from '#core/zones.js';
 import { formOf, SHORT_VIDEO } from '../../server/media/testing/files.js';
-import { familyFolder } from '../../server/media/uses.js';
+import { familyFolder } from '../../server/media/folders.js';
 import { noteColumns } from '../../server/notes/rows.js';
 import { inBatches, writeInFamily } from '../../server/records/familyWrite.js';
 import { inventNotes } from './notes.js';

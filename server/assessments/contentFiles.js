@@ -1,10 +1,10 @@
 // The shape of each file in content/assessments/.
 import { z } from 'zod';
 import { BANDS, byArea } from '#core/assessments/scoring.js';
-import { flag, requiredText } from '#core/fields.js';
+import { decimal, flag, requiredText } from '#core/fields.js';
 import { contentId, entry, entryList } from '../content/schemas.js';
 
-const months = z.int('This must be a whole number of months.').min(0);
+const months = decimal('This', (number) => number.int('This must be a whole number of months.').min(0));
 const words = requiredText('This text', 1000);
 const ages = { ageFromMonths: months, ageToMonths: months };
 

@@ -25,3 +25,11 @@ test('a quiet family times out with the same cursor; an unknown cursor asks for 
   assert.equal(reset, true);
   assert.deepEqual(await poll(nextCursor), { items: [], nextCursor, contentChanged: false, reset: false });
 });
+
+test('the list of families gives a cursor from which the feed needs no reset', async () => {
+  const { owner, member, family, baby } = await newFamily();
+  const [{ changeCursor }] = (await member.get('/families')).items;
+  const note = await owner.post('/notes', aNote(baby));
+  const { items, reset, contentChanged } = await member.get(`/changes?familyId=${family.id}&cursor=${changeCursor}`);
+  assert.deepEqual([items.map(({ id }) => id), reset, contentChanged], [[note.id], false, false]);
+});

@@ -3,6 +3,7 @@ import { findSessionUser } from '../accounts/sessions.js';
 import { bearerToken, checkMembership, membersOf } from '../http/access.js';
 import { signedOut } from '../http/errors.js';
 import { familyKind } from '../records/kinds.js';
+import { cursorAt, positionColumns } from './cursor.js';
 
 const LONGEST_WAIT_SECONDS = 25;
 // A phone further behind than this does better to fetch its screens afresh.
@@ -15,11 +16,8 @@ const query = object({
 });
 
 async function readPosition(db, familyId) {
-  const stateOf = (name) => db('state').where({ name }).select('value').as(name);
-  const position = await db('families')
-    .where({ id: familyId })
-    .first('sequence', stateOf('epoch'), stateOf('contentRevision'));
-  return { ...position, cursor: `${position?.epoch}.${position?.sequence}.${position?.contentRevision}` };
+  const position = await db('families').where({ id: familyId }).first(positionColumns(db));
+  return { ...position, cursor: position && cursorAt(position) };
 }
 
 async function withRecords(app, viewer, changes) {
@@ -60,7 +58,8 @@ async function waitForNews(app, familyId, cursor, seconds, response) {
       // Listening starts before looking, so a write in between is not missed.
       const woken = app.changeSignal.next(familyId, giveUp.signal);
       const position = await readPosition(app.db, familyId);
-      if (position.cursor !== cursor || giveUp.signal.aborted || app.changeSignal.isClosed()) return position;
+      if (!cursor || position.cursor !== cursor || giveUp.signal.aborted || app.changeSignal.isClosed())
+        return position;
       await woken;
     }
   } finally {

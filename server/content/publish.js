@@ -17,6 +17,7 @@ export async function readContent(root, wanted = foundIn(root)) {
   }
   const { openFolder } = await import('./folder.js');
   const folder = openFolder(root);
+  folder.reportMisnamed(collections.map((collection) => collection.path));
   const entries = {};
   for (const { name, path: place, read } of wanted) {
     const problemsBefore = folder.problems.length;

@@ -70,7 +70,7 @@ async function routes(app) {
     const edit = parse(familyEdit, body);
     await writeInFamily(app, access, async (write) => {
       if (edit.ownerId && !(await isMember(write.db, access.id, edit.ownerId))) throw notFound('member', 'ownerId');
-      await updateFamily(write, { id: access.id, ...edit });
+      await updateFamily(write, edit);
     });
     return present(access.userId, access.id);
   });

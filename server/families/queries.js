@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { LIMITS } from '#core/limits.js';
 import { DAY_MS, toIso } from '#core/localTime.js';
 import { readableCode } from '../accounts/secrets.js';
+import { cursorAt, positionColumns } from '../changes/cursor.js';
 import { conflict } from '../http/errors.js';
 import { familyKind } from '../records/kinds.js';
 
@@ -43,7 +44,7 @@ export async function createFamily(db, { id, name, ownerId }) {
 }
 
 export async function updateFamily(write, columns) {
-  await write.db('families').where({ id: write.familyId }).update(columns);
+  if (Object.keys(columns).length) await write.db('families').where({ id: write.familyId }).update(columns);
   await write.changed(familyKind, { id: write.familyId });
 }
 
@@ -60,7 +61,7 @@ export async function familiesOf(db, userId, onlyId) {
     .join('families', 'families.id', 'members.familyId')
     .where({ userId, ...(onlyId && { familyId: onlyId }) })
     .orderBy('joinedAt')
-    .select('id', 'name', 'ownerId', 'inviteCode', 'inviteExpiresAt');
+    .select('id', 'name', 'ownerId', 'inviteCode', 'inviteExpiresAt', ...positionColumns(db));
   const ids = families.map(({ id }) => id);
   const allMembers = await db('members')
     .join('users', 'users.id', 'members.userId')
@@ -68,10 +69,20 @@ export async function familiesOf(db, userId, onlyId) {
     .orderBy('joinedAt')
     .select('familyId', 'id', 'displayName');
   const babies = await db('babies').whereIn('familyId', ids).orderBy('createdAt');
-  return families.map(({ inviteCode, inviteExpiresAt, ...family }) => {
-    const inFamily = ({ familyId }) => familyId === family.id;
+  return families.map((family) => {
+    const { id, name, ownerId, inviteCode, inviteExpiresAt } = family;
+    const inFamily = ({ familyId }) => familyId === id;
     const members = allMembers.filter(inFamily).map(({ id, displayName }) => ({ id, displayName }));
-    const invite = family.ownerId === userId && { inviteCode, inviteExpiresAt };
-    return { ...family, ...invite, memberIds: members.map(({ id }) => id), members, babies: babies.filter(inFamily) };
+    return {
+      id,
+      name,
+      ownerId,
+      ...(ownerId === userId && { inviteCode, inviteExpiresAt }),
+      memberIds: members.map(({ id }) => id),
+      members,
+      babies: babies.filter(inFamily),
+      // Read before the members and babies, so the feed from here misses no change to them.
+      changeCursor: cursorAt(family),
+    };
   });
 }

@@ -11,7 +11,7 @@ const nameOf = ({ method, url }) => `${method} ${url}`;
 const PUBLIC =
   /^(GET \/(health|app.*|index.html|favicon.ico|service-worker.js|_expo\/\*|assets\/\*)?|(GET|POST) \/auth\/authorize|POST \/auth\/session)$/;
 const ANY_USER =
-  /^(DELETE \/auth\/session|\w+ \/me(\/deletion)?|(GET|POST) \/families|POST \/families\/join|GET \/(assessment-sets|assessment-guide|vaccines|foods|articles|tracks)\b.*|GET \/recipes(\/official)?|GET \/media\/track-.*)$/;
+  /^(DELETE \/auth\/session|\w+ \/me(\/deletion)?|(GET|POST) \/families|POST \/families\/join|GET \/(assessment-sets|assessment-guide|vaccines|foods|articles|tracks)\b.*|GET \/recipes(\/official)?|GET \/media\/(track|dish)-.*)$/;
 
 /** A request to the route about a record of the family. The guard knows a record by its row in the change feed. */
 async function requestAbout({ method, url, kind, field }, { family, baby }) {

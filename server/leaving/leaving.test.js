@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { filesIn } from '../backup/files.js';
 import { aPhoto, formOf } from '../media/testing/files.js';
-import { familyFolder } from '../media/uses.js';
+import { familyFolder } from '../media/folders.js';
 import { aNote, assertRefused, startTestServer } from '../testing/server.js';
 
 const { app, newFamily } = await startTestServer();
