@@ -30,6 +30,9 @@ test('check 12: all yes scores 100 and ahead everywhere, and the family sees it 
   await expect(byTestId(ana, 'next-step')).toContainText(/Keep playing.*opens on 1 Oct 2026.*not a diagnosis/);
 
   const ben = await openPhone(member, { time, path: '/app/tools/assessments' });
+  await tap(ben, /Done on 12 Jul 2026/);
+  await expect(byTestId(ben, 'next-step')).toContainText('Keep playing');
+  await tap(ben, 'Back');
   await openTab(ben, 'History');
   await tap(ben, /12 Jul 2026 · by Ana/);
   await expect(button(ben, 'Retake this check')).toBeVisible();
@@ -89,15 +92,27 @@ test('answers survive a reload, and gaps are pointed out instead of scored', asy
   const page = await openPhone((await newFamily(BORN)).owner, { time });
   await tap(page, 'Start the check');
   await answer(page, 0, 'Not yet');
-  await tap(page, 'Next');
+  await tap(page, 'Skip 4 for now');
   await page.goto('/');
   await tap(page, 'Continue the check');
   await expect(text(page, 'Step 2 of 6 · 1 of 25 answered')).toBeVisible();
-  for (let step = 2; step < 6; step += 1) await tap(page, 'Next');
+  for (let index = 0; index < 5; index += 1) await answer(page, index, 'Yes');
+  await tap(page, 'Next');
+  for (let step = 3; step < 6; step += 1) await tap(page, 'Skip 5 for now');
   await tap(page, 'See the result');
-  await expect(text(page, /24 questions still need an answer/)).toBeVisible();
+  await expect(text(page, /19 questions still need an answer/)).toBeVisible();
   await expect(text(page, 'Needs an answer')).toHaveCount(4);
   await expect(byTestId(page, 'question').first().getByRole('radio', { name: 'Not yet' })).toBeChecked();
+  await tap(page, 'Skip 4 for now');
+  await expect(text(page, 'Step 3 of 6')).toBeVisible();
+});
+
+test('a same-day sign is answered as it is ticked, before the check is finished', async ({ newFamily, openPhone }) => {
+  const page = await openPhone((await newFamily({ birthDate: '2025-01-01' })).owner, { time });
+  await tap(page, 'Start the check');
+  for (let step = 1; step < 6; step += 1) await tap(page, 'Skip 5 for now');
+  await page.getByRole('checkbox', { name: /^Was already walking/ }).click();
+  await expect(page.getByRole('alert')).toContainText('go to urgent care now');
 });
 
 test('offline, a warning sign outranks full scores, and the result syncs later', async ({ newFamily, openPhone }) => {
@@ -145,4 +160,5 @@ test('a newborn is told when the first check is, with the warning signs', async 
   const page = await openPhone(owner, { time, path: '/app/tools/assessments' });
   await expect(text(page, 'The 2-month check opens on 1 Sep 2026.')).toBeVisible();
   await expect(text(page, 'Has lost a skill they used to have')).toBeVisible();
+  await expect(text(page, 'Was already walking')).toHaveCount(0);
 });

@@ -24,7 +24,7 @@
   ageFromMonths: 0
 - id: sudden-change-in-walking
   text: Was already walking, and has suddenly started to limp, stagger or refuse to walk
-  ageFromMonths: 0
+  ageFromMonths: 8 # The earliest walkers in the WHO study
   sameDay: true
 - id: parent-is-strongly-worried
   text: You are very worried about how they are developing

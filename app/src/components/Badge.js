@@ -26,7 +26,11 @@ export function PendingBadge({ record }) {
 export function Callout({ text, icon = 'info-outline', tone = 'blue', children, ...props }) {
   const isLarge = useLargeText();
   return (
-    <Inline wrap style={[styles.callout, { backgroundColor: useColors().tones[tone].tint }]} {...props}>
+    <Inline
+      wrap
+      style={[styles.callout, children && styles.centred, { backgroundColor: useColors().tones[tone].tint }]}
+      {...props}
+    >
       {!isLarge && <Icon name={icon} size={20} color={tone} />}
       <Txt variant="small" style={isLarge ? styles.wideWords : styles.words}>
         {text}
@@ -38,7 +42,8 @@ export function Callout({ text, icon = 'info-outline', tone = 'blue', children, 
 
 const styles = StyleSheet.create({
   badge: { maxWidth: '100%', paddingHorizontal: space.s, paddingVertical: 2, borderRadius: radius.control },
-  callout: { padding: space.m, borderRadius: radius.control },
+  callout: { alignItems: 'flex-start', padding: space.m, borderRadius: radius.control },
+  centred: { alignItems: 'center' },
   words: { flex: 1 },
   wideWords: { width: '100%' },
 });

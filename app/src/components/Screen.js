@@ -31,7 +31,7 @@ function BackButton({ onPress }) {
   return <RoundButton icon="arrow-back" label="Back" onPress={onPress ?? (() => navigation.goBack())} />;
 }
 
-const fitsHeader = (title, action, isLarge) => (isLarge ? !action && title.length <= 12 : title.length <= 28);
+const fitsHeader = (title, action, isLarge) => (isLarge ? !action && title.length <= 14 : title.length <= 28);
 
 /**
  * Every screen's frame. It has a back button unless `root`, and scrolls unless `scroll` is false (for a

@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { AREAS, bandOf, BANDS } from '#core/assessments/scoring.js';
-import { countOf } from '#core/text.js';
 import { Badge } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
+import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { Game } from './Game';
 import { AREA_LOOKS, BAND_LOOKS } from './looks';
@@ -16,12 +16,14 @@ export function AreaCard({ baby, area, score, guidance, items }) {
   const achieved = items.filter(({ yes }) => yes);
   return (
     <Card testID={`area-${area}`}>
-      <Row
-        {...AREA_LOOKS[area]}
-        title={AREAS[area]}
-        detail={`Score ${score} · ${achieved.length} of ${items.length}`}
-        trailing={<Badge text={BANDS[band]} {...BAND_LOOKS[band]} />}
-      />
+      <Row {...AREA_LOOKS[area]} title={AREAS[area]}>
+        <Inline wrap>
+          <Txt variant="small" color="muted">
+            Score {score}
+          </Txt>
+          <Badge text={BANDS[band]} {...BAND_LOOKS[band]} />
+        </Inline>
+      </Row>
       <Txt variant="small">{guidance[band]}</Txt>
       {items
         .filter(({ yes }) => !yes)
@@ -32,7 +34,7 @@ export function AreaCard({ baby, area, score, guidance, items }) {
         <Button
           kind="text"
           icon={showsSkills ? 'expand-less' : 'expand-more'}
-          title={`${countOf(achieved.length, 'skill')} already there`}
+          title={`${achieved.length} of ${items.length} skills already there`}
           aria-expanded={showsSkills}
           onPress={() => setShowsSkills(!showsSkills)}
         />

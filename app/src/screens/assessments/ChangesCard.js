@@ -17,7 +17,7 @@ export function ChangesCard({ baby, items, previous }) {
         <Callout
           icon="flag"
           tone="pink"
-          text={`Was “yes” and is now “not yet”: ${lost.map(({ label }) => label).join('; ')}. Try again on a good day. If a skill really has gone, talk to your doctor soon.`}
+          text={`Was “yes” and is now “not yet”:\n${lost.map(({ label }) => `• ${label}\n`).join('')}Try again on a good day. If a skill really has gone, talk to your doctor soon.`}
         />
       )}
       {gained.length > 0 && (

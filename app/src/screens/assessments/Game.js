@@ -1,4 +1,5 @@
 import { Icon } from '../../components/Icon';
+import { useLargeText } from '../../components/largeText';
 import { Inline, Stack } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { radius, space } from '../../constants/theme';
@@ -8,13 +9,14 @@ import { AREA_LOOKS } from './looks';
 /** A "not yet" skill, with the game that practises it. */
 export function Game({ item: { area, label, game } }) {
   const { tone } = AREA_LOOKS[area];
+  const isLarge = useLargeText();
   return (
     <Stack gap="xs" style={useStyles().game} testID="game">
       <Txt variant="caption" color="muted">
         Not yet: {label}
       </Txt>
       <Inline>
-        <Icon name="toys" size={20} color={tone} />
+        {!isLarge && <Icon name="toys" size={20} color={tone} />}
         <Txt variant="strong" color={tone}>
           {game.title}
         </Txt>

@@ -1,34 +1,41 @@
-import { useState } from 'react';
+import { memo, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Badge, Callout } from '../../components/Badge';
+import { Callout } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
+import { useLargeText } from '../../components/largeText';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
+import { space } from '../../constants/theme';
 
 const ANSWERS = [
   { value: true, title: 'Yes', icon: 'check', tone: 'green' },
   { value: false, title: 'Not yet', icon: 'hourglass-empty', tone: 'violet' },
 ];
 
-export function QuestionCard({ item, answer, isMissed, onAnswer }) {
-  const [showsHow, setShowsHow] = useState(false);
+/** It stays mounted from page to page and is given another `item`, which is quicker than a new card. */
+export const QuestionCard = memo(function QuestionCard({ item, answer, isMissed, onAnswer }) {
+  const [explained, setExplained] = useState(null);
+  const isLarge = useLargeText();
+  const showsHow = explained === item.skillId;
   return (
     <Card gap="s" testID="question">
+      {isMissed && (
+        <Txt variant="label" color="coral">
+          Needs an answer
+        </Txt>
+      )}
       <Txt variant="strong">{item.text}</Txt>
-      <Inline spread wrap>
-        <Button
-          kind="text"
-          title="How to check"
-          icon={showsHow ? 'expand-less' : 'help-outline'}
-          aria-expanded={showsHow}
-          style={styles.how}
-          onPress={() => setShowsHow(!showsHow)}
-        />
-        {isMissed && <Badge text="Needs an answer" icon="error-outline" tone="coral" />}
-      </Inline>
+      <Button
+        kind="text"
+        title="How to check"
+        icon={showsHow ? 'expand-less' : 'help-outline'}
+        aria-expanded={showsHow}
+        style={styles.how}
+        onPress={() => setExplained(showsHow ? null : item.skillId)}
+      />
       {showsHow && <Callout icon="lightbulb-outline" text={item.check} />}
-      <Inline role="radiogroup" aria-label={item.text}>
+      <Inline wrap role="radiogroup" aria-label={item.text}>
         {ANSWERS.map(({ value, ...look }) => (
           <Button
             key={look.title}
@@ -36,16 +43,17 @@ export function QuestionCard({ item, answer, isMissed, onAnswer }) {
             role="radio"
             aria-checked={answer === value}
             kind={answer === value ? 'filled' : 'outlined'}
-            style={styles.answer}
-            onPress={() => onAnswer(value)}
+            style={isLarge ? styles.wideAnswer : styles.answer}
+            onPress={() => onAnswer(item.skillId, value)}
           />
         ))}
       </Inline>
     </Card>
   );
-}
+});
 
 const styles = StyleSheet.create({
-  how: { marginVertical: -8, paddingLeft: 0 },
+  how: { alignSelf: 'flex-start', marginVertical: -space.s, paddingLeft: 0 },
   answer: { flex: 1, minHeight: 52 },
+  wideAnswer: { width: '100%' },
 });

@@ -18,7 +18,7 @@ function TrendCard({ results }) {
       <Pills label="Area" options={AREA_OPTIONS} value={area} onChange={setArea} />
       <TrendChart area={area} results={results.slice(0, TREND_LENGTH).reverse()} />
       <Txt variant="small" color="muted">
-        Each stage asks harder things, so a level line means steady progress. This shows the latest checks taken for
+        Each stage asks harder things, so the same score means steady progress. This shows the latest checks taken for
         your child’s own age.
       </Txt>
     </Card>

@@ -1,12 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { describeBabyAge } from '#core/age.js';
-import { answeredItems, AREA_IDS } from '#core/assessments/scoring.js';
+import { answeredItems, AREA_IDS, AREAS, bandOf, BANDS } from '#core/assessments/scoring.js';
 import { stageName, tickedSigns } from '#core/assessments/stages.js';
 import { mayChange } from '#core/permissions.js';
 import { Callout, PendingBadge } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { IconDisc } from '../../components/Icon';
+import { useLargeText } from '../../components/largeText';
 import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Screen } from '../../components/Screen';
@@ -21,18 +22,19 @@ import { ChangesCard } from './ChangesCard';
 import { doctorSummary } from './doctorSummary';
 import { NEXT_STEP_LOOKS } from './looks';
 import { NeedsResult } from './NeedsResult';
-import { ScoreChart } from './ScoreChart';
+import { ScoreBars } from './ScoreBars';
 import { SignList } from './SignList';
-import { explainNextStep, FIT_NOTES, NOT_A_DIAGNOSIS } from './wording';
+import { BANDS_EXPLAINED, checkTitle, explainNextStep, FIT_NOTES, nameFitsTitle, NOT_A_DIAGNOSIS } from './wording';
 
 const SUMMARY_TITLE = 'Summary for the doctor';
 
 function NextStepCard({ result, set, baby, sets, children }) {
   const { title, icon, tone } = NEXT_STEP_LOOKS[result.nextStep];
+  const isLarge = useLargeText();
   return (
     <Card testID="next-step">
       <Inline gap="m">
-        <IconDisc name={icon} tone={tone} size={48} />
+        {!isLarge && <IconDisc name={icon} tone={tone} size={48} />}
         <Txt variant="heading" color={tone}>
           {title}
         </Txt>
@@ -43,6 +45,21 @@ function NextStepCard({ result, set, baby, sets, children }) {
       {children}
       <Txt variant="small" color="muted">
         {NOT_A_DIAGNOSIS}
+      </Txt>
+    </Card>
+  );
+}
+
+function ScoresCard({ scores }) {
+  const rows = AREA_IDS.map((area) => ({ name: AREAS[area], score: scores[area] }));
+  return (
+    <Card title="Five areas">
+      <ScoreBars
+        rows={rows}
+        label={rows.map(({ name, score }) => `${name} ${score}, ${BANDS[bandOf(score)]}`).join('. ')}
+      />
+      <Txt variant="small" color="muted">
+        {BANDS_EXPLAINED}
       </Txt>
     </Card>
   );
@@ -68,9 +85,14 @@ function Result({ result, set, baby }) {
   });
 
   return (
-    <Screen title={`${baby.name}’s ${stageName(result)}`} action={<PendingBadge record={result} />}>
+    <Screen title={checkTitle(baby, result)} action={result.pending && <PendingBadge record={result} />}>
       <Txt variant="label">
-        {joinFacts(showDate(result.localDate), describeBabyAge(baby, result.localDate), `by ${author}`)}
+        {joinFacts(
+          !nameFitsTitle(baby) && baby.name,
+          showDate(result.localDate),
+          describeBabyAge(baby, result.localDate),
+          `by ${author}`,
+        )}
       </Txt>
       <NextStepCard result={result} set={set} baby={baby} sets={sets}>
         {result.nextStep === 'ownStage' && standing.own && (
@@ -78,12 +100,7 @@ function Result({ result, set, baby }) {
         )}
         <Button kind="outlined" icon="picture-as-pdf" title={SUMMARY_TITLE} onPress={print} />
       </NextStepCard>
-      <Card title="Five areas">
-        <ScoreChart scores={result.scores} />
-        <Txt variant="small" color="muted">
-          “Ahead” means doing everything listed for this stage.
-        </Txt>
-      </Card>
+      <ScoresCard scores={result.scores} />
       {previous && <ChangesCard baby={baby} items={items} previous={previous} />}
       {AREA_IDS.map((area) => (
         <AreaCard

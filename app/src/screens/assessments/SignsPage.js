@@ -1,38 +1,26 @@
-import { StyleSheet } from 'react-native';
-import { Card, Row } from '../../components/Card';
-import { Icon } from '../../components/Icon';
-import { Tap } from '../../components/Tap';
-import { Txt } from '../../components/Txt';
-import { space } from '../../constants/theme';
+import { Fragment } from 'react';
+import { Callout } from '../../components/Badge';
+import { Card } from '../../components/Card';
+import { CheckRow } from '../../components/Toggle';
+import { NEXT_STEP_LOOKS } from './looks';
+import { CARE_TODAY } from './wording';
 
+const { icon, tone } = NEXT_STEP_LOOKS.careToday;
+
+/** A same-day sign is answered at once, since the check may never be finished. */
 export function SignsPage({ signs, ticked, onChange }) {
   return (
-    <Card gap="s">
-      <Row
-        icon="flag"
-        tone="pink"
-        title="Is any of this true of your child?"
-        detail="These aren’t scored. Tick any you have noticed, or leave them all empty."
-      />
-      {signs.map(({ id, text }) => {
-        const isTicked = ticked.includes(id);
-        return (
-          <Tap
-            key={id}
-            role="checkbox"
-            aria-checked={isTicked}
-            style={styles.sign}
-            onPress={() => onChange(isTicked ? ticked.filter((other) => other !== id) : [...ticked, id])}
-          >
-            <Icon name={isTicked ? 'check-box' : 'check-box-outline-blank'} color={isTicked ? 'blue' : 'muted'} />
-            <Txt>{text}</Txt>
-          </Tap>
-        );
-      })}
+    <Card gap="l">
+      {signs.map(({ id, text, sameDay }) => (
+        <Fragment key={id}>
+          <CheckRow
+            label={text}
+            value={ticked.includes(id)}
+            onChange={(isOn) => onChange(isOn ? [...ticked, id] : ticked.filter((other) => other !== id))}
+          />
+          {sameDay && ticked.includes(id) && <Callout role="alert" icon={icon} tone={tone} text={CARE_TODAY} />}
+        </Fragment>
+      ))}
     </Card>
   );
 }
-
-const styles = StyleSheet.create({
-  sign: { flexDirection: 'row', alignItems: 'center', justifyContent: 'flex-start', gap: space.m },
-});

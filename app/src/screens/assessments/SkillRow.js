@@ -1,6 +1,8 @@
 import { useState } from 'react';
+import { StyleSheet } from 'react-native';
 import { Button } from '../../components/Button';
 import { Icon } from '../../components/Icon';
+import { useLargeText } from '../../components/largeText';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { showingErrors, toast } from '../../services/messages';
@@ -10,14 +12,15 @@ import { useNoteWrites } from '../../services/notes';
 export function SkillRow({ baby, item: { label } }) {
   const notes = useNoteWrites();
   const [isLogged, setLogged] = useState(false);
+  const isLarge = useLargeText();
   const log = showingErrors(async () => {
     const id = await notes.log(baby, { category: 'milestone', text: label });
     setLogged(true);
     toast('Milestone saved', [{ label: 'Undo', onPress: () => notes.remove({ id }).then(() => setLogged(false)) }]);
   });
   return (
-    <Inline>
-      <Inline grow>
+    <Inline wrap gap="xs">
+      <Inline style={isLarge ? styles.wideSkill : styles.skill}>
         <Icon name="check-circle" size={20} color="green" />
         <Txt variant="small">{label}</Txt>
       </Inline>
@@ -32,3 +35,5 @@ export function SkillRow({ baby, item: { label } }) {
     </Inline>
   );
 }
+
+const styles = StyleSheet.create({ skill: { flex: 1 }, wideSkill: { width: '100%' } });

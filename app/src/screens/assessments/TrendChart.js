@@ -1,55 +1,84 @@
-import { Circle, G, Polyline, Rect } from 'react-native-svg';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import Svg, { Circle, G, Polyline, Rect, Text } from 'react-native-svg';
 import { AREAS, BANDS } from '#core/assessments/scoring.js';
+import { Badge } from '../../components/Badge';
+import { useLargeText } from '../../components/largeText';
+import { Inline } from '../../components/layout';
+import { faces } from '../../constants/theme';
 import { useColors } from '../../utils/themed';
 import { showDate } from '../../utils/when';
-import { BAND_RANGES, CHART_WIDTH, ChartFrame, ChartText } from './chartParts';
-import { AREA_LOOKS, BAND_LOOKS } from './looks';
+import { AREA_LOOKS, BAND_LOOKS, BAND_RANGES } from './looks';
+import { ScoreBars } from './ScoreBars';
 
-const [LEFT, TOP, BOTTOM, KNOB, INSET] = [84, 14, 164, 13, 20];
+const [TOP, BOTTOM, KNOB, INSET] = [15, 165, 14, 24];
+const HEIGHT = BOTTOM + 46;
 const yOf = (score) => BOTTOM - (score / 100) * (BOTTOM - TOP);
 
-/** One area's scores in two or more results, oldest first. */
-export function TrendChart({ area, results }) {
-  const colors = useColors();
-  const { fill } = colors.tones[AREA_LOOKS[area].tone];
-  const step = (CHART_WIDTH - LEFT - 2 * INSET) / (results.length - 1);
-  const points = results.map((result, index) => ({
-    ...result,
-    x: LEFT + INSET + index * step,
-    y: yOf(result.scores[area]),
-  }));
-  const history = results.map(({ scores, localDate }) => `${scores[area]} on ${showDate(localDate)}`).join(', ');
+function Label({ color, ...props }) {
+  return <Text fill={useColors()[color]} fontFamily={faces.medium} fontSize={12} textAnchor="middle" {...props} />;
+}
+
+function Drawing({ rows, tone, width }) {
+  const { tones } = useColors();
+  const { fill } = tones[tone];
+  const step = (width - 2 * INSET) / (rows.length - 1);
+  const points = rows.map((row, index) => ({ ...row, x: INSET + index * step, y: yOf(row.score) }));
   return (
-    <ChartFrame label={`${AREAS[area]} over time: ${history}`} height={BOTTOM + 44}>
+    <Svg width={width} height={HEIGHT}>
       {BAND_RANGES.map(({ band, from, to }) => (
-        <G key={band}>
-          <Rect
-            x={LEFT}
-            y={yOf(to)}
-            width={CHART_WIDTH - LEFT}
-            height={yOf(from) - yOf(to) - 1}
-            fill={colors.tones[BAND_LOOKS[band].tone].tint}
-          />
-          <ChartText x={0} y={yOf((from + to) / 2) + 4} textAnchor="start" color={BAND_LOOKS[band].tone}>
-            {BANDS[band]}
-          </ChartText>
-        </G>
+        <Rect
+          key={band}
+          y={yOf(to)}
+          width={width}
+          height={yOf(from) - yOf(to) - 2}
+          rx={4}
+          fill={tones[BAND_LOOKS[band].tone].tint}
+        />
       ))}
       <Polyline points={points.map(({ x, y }) => `${x},${y}`).join(' ')} fill="none" stroke={fill} strokeWidth={3} />
-      {points.map(({ id, x, y, scores, localDate }) => (
-        <G key={id}>
+      {points.map(({ x, y, score, name }) => (
+        <G key={x}>
           <Circle cx={x} cy={y} r={KNOB} fill={fill} />
-          <ChartText x={x} y={y + 4} color="onFill">
-            {String(scores[area])}
-          </ChartText>
-          <ChartText x={x} y={BOTTOM + 27} color="muted">
-            {showDate(localDate).slice(0, -5)}
-          </ChartText>
-          <ChartText x={x} y={BOTTOM + 41} color="muted">
-            {localDate.slice(0, 4)}
-          </ChartText>
+          <Label x={x} y={y + 4} color="onFill">
+            {String(score)}
+          </Label>
+          <Label x={x} y={BOTTOM + 27} color="muted">
+            {name.slice(0, -5)}
+          </Label>
+          <Label x={x} y={BOTTOM + 42} color="muted">
+            {name.slice(-4)}
+          </Label>
         </G>
       ))}
-    </ChartFrame>
+    </Svg>
   );
 }
+
+/** One area's scores in two or more results, oldest first. A drawing's text cannot grow, so large text gets bars. */
+export function TrendChart({ area, results }) {
+  const [width, setWidth] = useState(0);
+  const rows = results.map(({ scores, localDate }) => ({ name: showDate(localDate), score: scores[area] }));
+  const label = `${AREAS[area]} over time: ${rows.map(({ name, score }) => `${score} on ${name}`).join(', ')}`;
+  if (useLargeText()) return <ScoreBars label={label} rows={rows} />;
+  return (
+    <>
+      <View
+        accessible
+        role="img"
+        aria-label={label}
+        style={styles.frame}
+        onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
+      >
+        {width > 0 && <Drawing rows={rows} tone={AREA_LOOKS[area].tone} width={width} />}
+      </View>
+      <Inline wrap gap="xs">
+        {BAND_RANGES.map(({ band }) => (
+          <Badge key={band} text={BANDS[band]} tone={BAND_LOOKS[band].tone} />
+        ))}
+      </Inline>
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ frame: { height: HEIGHT } });

@@ -1,3 +1,5 @@
+import { AHEAD_ABOVE, ON_TRACK_FROM } from '#core/assessments/scoring.js';
+
 export const AREA_LOOKS = {
   language: { icon: 'record-voice-over', tone: 'blue' },
   cognitive: { icon: 'extension', tone: 'violet' },
@@ -11,6 +13,12 @@ export const BAND_LOOKS = {
   onTrack: { icon: 'check', tone: 'blue' },
   ahead: { icon: 'star', tone: 'green' },
 };
+
+export const BAND_RANGES = [
+  { band: 'practise', from: 0, to: ON_TRACK_FROM },
+  { band: 'onTrack', from: ON_TRACK_FROM, to: AHEAD_ABOVE },
+  { band: 'ahead', from: AHEAD_ABOVE, to: 100 },
+];
 
 export const NEXT_STEP_LOOKS = {
   careToday: { title: 'Get care today', icon: 'local-hospital', tone: 'coral' },

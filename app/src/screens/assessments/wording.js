@@ -1,9 +1,27 @@
-import { AREAS, areasToPractise } from '#core/assessments/scoring.js';
+import { AHEAD_ABOVE, AREAS, areasToPractise, ON_TRACK_FROM } from '#core/assessments/scoring.js';
 import { recheckDate, stageName, standingOn } from '#core/assessments/stages.js';
 import { showDate } from '../../utils/when';
 
 export const NOT_A_DIAGNOSIS =
   'This is advice, not a diagnosis. If you are worried, talk to your doctor, whatever the scores say.';
+
+export const CARE_TODAY =
+  'You ticked a sign that a doctor should see the same day. Call your doctor or go to urgent care now.';
+
+export const BANDS_EXPLAINED = `“On track” is ${ON_TRACK_FROM} to ${AHEAD_ABOVE}. “Ahead” means doing everything listed for this stage.`;
+
+export const AREA_MEANINGS = {
+  language: 'Listening, understanding and talking',
+  cognitive: 'Noticing, remembering and working things out',
+  fine: 'Using hands and fingers',
+  gross: 'Moving the whole body',
+  social: 'Feelings, and being with people',
+};
+
+const LONGEST_NAME_IN_TITLE = 11;
+export const nameFitsTitle = (baby) => baby.name.length <= LONGEST_NAME_IN_TITLE;
+export const checkTitle = (baby, stage) =>
+  nameFitsTitle(baby) ? `${baby.name}’s ${stageName(stage)}` : stageName(stage);
 
 export const FIT_NOTES = {
   above: 'This stage is above your child’s age, so “not yet” is expected and is no cause for worry.',
@@ -23,7 +41,7 @@ export function explainNextStep(result, baby, sets) {
   const standing = standingOn(result.localDate, baby, sets, []);
   switch (result.nextStep) {
     case 'careToday':
-      return 'You ticked a sign that a doctor should see the same day. Call your doctor or go to urgent care now.';
+      return CARE_TODAY;
     case 'doctor':
       return result.warningSigns.length
         ? 'You ticked a sign that is worth asking a doctor about, whatever the scores. Book a visit soon, and take the summary with you.'
