@@ -28,6 +28,7 @@ function Option({ option, color, inBar, style, ...props }) {
 export function Choices({ label, options, value, onChange }) {
   const styles = useStyles();
   const many = Array.isArray(value);
+  const isGrid = !useLargeText() && options.length > 4 && options.every(({ icon }) => icon);
   const toggled = (choice) => (value.includes(choice) ? value.filter((other) => other !== choice) : [...value, choice]);
   return (
     <View role={many ? 'group' : 'radiogroup'} aria-label={label} style={styles.choices}>
@@ -40,7 +41,7 @@ export function Choices({ label, options, value, onChange }) {
             role={many ? 'checkbox' : 'radio'}
             aria-checked={isOn}
             color={isOn ? 'onFill' : 'blue'}
-            style={[styles.choice, options.length > 4 && styles.third, isOn && styles.filled]}
+            style={[styles.choice, isGrid && styles.gridCell, isOn && styles.filled]}
             onPress={() => onChange(many ? toggled(option.value) : option.value)}
           />
         );
@@ -116,7 +117,7 @@ const useStyles = themed((colors) => ({
     borderRadius: radius.control,
     backgroundColor: colors.card,
   },
-  third: { minWidth: '30%' },
+  gridCell: { flexBasis: '30%', flexDirection: 'column', gap: 0, minHeight: 52 },
   filled: { borderColor: colors.tones.blue.fill, backgroundColor: colors.tones.blue.fill },
   pillStrip: { flexGrow: 0, flexShrink: 0, marginHorizontal: -space.l },
   pills: { flexDirection: 'row', gap: space.s, paddingHorizontal: space.l },

@@ -45,5 +45,5 @@ export const useInputStyles = themed((colors) => ({
     color: colors.ink,
     backgroundColor: colors.card,
   },
-  multiline: { minHeight: 104, textAlignVertical: 'top' },
+  multiline: { minHeight: 3.5 * atTextScale(typeScale.body).lineHeight + 2 * space.m, textAlignVertical: 'top' },
 }));

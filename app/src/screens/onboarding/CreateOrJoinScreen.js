@@ -21,10 +21,11 @@ export default function CreateOrJoinScreen({ route, navigation }) {
   const create = useRuledForm({
     schema: familyFields,
     defaultValues: { name: '' },
-    onSubmit(fields) {
-      // Chosen first, so that the app goes straight to the baby step when the family arrives.
+    async onSubmit(fields) {
+      // Marked first, so that a first family goes straight to the baby step when it arrives.
+      choose({ justCreated: id });
+      await actions.create({ ...fields, id });
       choose({ familyId: id, justCreated: id });
-      return actions.create({ ...fields, id });
     },
   });
   const join = useRuledForm({

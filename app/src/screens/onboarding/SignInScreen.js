@@ -18,20 +18,22 @@ function SignInButton() {
     setBusy(true);
     return signIn().finally(() => setBusy(false));
   });
-  return <Button title="Sign in" busy={busy} disabled={!signIn} onPress={onPress} />;
+  return <Button inBar title="Sign in" busy={busy} disabled={!signIn} onPress={onPress} />;
 }
 
 export default function SignInScreen() {
   const expired = useSession((session) => session.expired);
   const obstacle = signInObstacle();
-  const footer = (
-    <Stack style={{ paddingBottom: useSafeAreaInsets().bottom }}>
-      {expired && <Callout text="Please sign in again. Anything not yet sent is kept for you." />}
-      {obstacle ? <Callout tone="coral" icon="error-outline" text={obstacle} /> : <SignInButton />}
+  const paddingBottom = useSafeAreaInsets().bottom;
+  const footer = !obstacle && (
+    <Stack style={{ paddingBottom }}>
+      <SignInButton />
     </Stack>
   );
   return (
     <Screen footer={footer}>
+      {expired && <Callout text="Please sign in again. Anything not yet sent is kept for you." />}
+      {obstacle && <Callout tone="coral" icon="error-outline" text={obstacle} />}
       <Stack gap="s" style={styles.brand}>
         <Image source={require('../../../assets/splash-icon.png')} alt="" aria-hidden style={styles.mark} />
         <Txt variant="display" center>

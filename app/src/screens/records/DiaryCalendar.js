@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import Calendar from 'react-native-calendars/src/calendar';
 import { addMonths } from '#core/calendar.js';
 import { RoundButton } from '../../components/Button';
@@ -8,7 +8,7 @@ import { Card, Row } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { Tap } from '../../components/Tap';
 import { Txt } from '../../components/Txt';
-import { radius, space } from '../../constants/theme';
+import { radius, space, TOUCH_SIZE } from '../../constants/theme';
 import { useRecordedDays } from '../../services/diary';
 import { themed, useColors } from '../../utils/themed';
 import { useToday } from '../../utils/useNow';
@@ -41,6 +41,8 @@ export function DiaryCalendar({ baby }) {
   const [styles, colors, today] = [useStyles(), useColors(), useToday()];
   const [first, setFirst] = useState(`${today.slice(0, 7)}-01`);
   const recorded = useRecordedDays(baby.id, first.slice(0, 7));
+  // On the narrowest phones the card takes some of the page's margin, so that each day is a full target.
+  const isNarrow = useWindowDimensions().width < WEEKDAYS.length * TOUCH_SIZE + 2 * (space.l + space.xs);
   const open = (date) => navigation.navigate('DiaryDay', { date });
   const turn = (icon, label, months) => (
     <RoundButton kind="plain" icon={icon} label={label} onPress={() => setFirst(addMonths(first, months))} />
@@ -48,11 +50,11 @@ export function DiaryCalendar({ baby }) {
 
   return (
     <>
-      <Card gap="xs" style={styles.card}>
+      <Card gap="xs" style={[styles.card, isNarrow && styles.wideCard]}>
         <Inline style={styles.heading}>
           {turn('keyboard-double-arrow-left', 'Previous year', -12)}
           {turn('chevron-left', 'Previous month', -1)}
-          <Txt variant="heading" center style={styles.fill}>
+          <Txt variant="heading" center maxFontSizeMultiplier={1.3} style={styles.fill}>
             {showMonth(first)}
           </Txt>
           {turn('chevron-right', 'Next month', 1)}
@@ -93,6 +95,7 @@ export function DiaryCalendar({ baby }) {
 
 const useStyles = themed((colors) => ({
   card: { paddingHorizontal: space.xs, paddingVertical: space.s },
+  wideCard: { marginHorizontal: -10, paddingHorizontal: 0 },
   calendar: { paddingLeft: 0, paddingRight: 0 },
   heading: { gap: 0 },
   fill: { flex: 1 },

@@ -1,5 +1,7 @@
+import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
-import { MINUTE_MS, toIso } from '#core/localTime.js';
+import { StyleSheet } from 'react-native';
+import { describeDuration, MINUTE_MS, toIso } from '#core/localTime.js';
 import { canBeTimed, DIAPER_KINDS, FEED_METHODS, SIDES } from '#core/notes/vocabulary.js';
 import { Button } from '../../components/Button';
 import { optionsFrom } from '../../components/choices';
@@ -7,12 +9,13 @@ import { ChoiceField, DateTimeField, TextField } from '../../components/form/fie
 import { Inline } from '../../components/layout';
 import { space } from '../../constants/theme';
 
+const RECENT_MS = 180 * MINUTE_MS;
 const ENDINGS = optionsFrom({ none: 'No end', timer: 'Run a timer', ended: 'Set the end' });
 
 function RecentTimes({ form }) {
   const set = (minutes) => form.setValue('occurredAt', toIso(Date.now() - minutes * MINUTE_MS), { shouldDirty: true });
   return (
-    <Inline wrap style={{ marginBottom: space.xs }}>
+    <Inline wrap style={styles.recentTimes}>
       {[5, 15, 30].map((minutes) => (
         <Button
           key={minutes}
@@ -20,15 +23,31 @@ function RecentTimes({ form }) {
           compact
           title={`${minutes} min ago`}
           onPress={() => set(minutes)}
-          style={{ flexGrow: 1 }}
+          style={styles.recentTime}
         />
       ))}
     </Inline>
   );
 }
 
-/** The fields that depend on the category, and the times. */
-export function NoteDetailFields({ form, clock, zone }) {
+function EndField({ form, clock }) {
+  const [start, end] = useWatch({ control: form.control, name: ['occurredAt', 'endedAt'] });
+  const minutes = (Date.parse(end) - Date.parse(start)) / MINUTE_MS;
+  return (
+    <DateTimeField
+      form={form}
+      name="endedAt"
+      label="End"
+      hint={minutes >= 1 && `Lasted ${describeDuration(minutes)}`}
+      clock={clock}
+    />
+  );
+}
+
+/** The fields that depend on the category, and the times. `openedAt` is the note's time before any change. */
+export function NoteDetailFields({ form, openedAt, clock, zone }) {
+  // On an older note, a slip onto "5 min ago" would move it to today.
+  const [isRecent] = useState(() => Date.now() - Date.parse(openedAt) < RECENT_MS);
   const [category, method, ending] = useWatch({
     control: form.control,
     name: ['category', 'details.method', 'ending'],
@@ -48,10 +67,12 @@ export function NoteDetailFields({ form, clock, zone }) {
         <ChoiceField form={form} name="details.kind" label="Kind" options={optionsFrom(DIAPER_KINDS)} />
       )}
       <DateTimeField form={form} name="occurredAt" label={isTimed ? 'Start' : 'When'} hint={zone} clock={clock}>
-        <RecentTimes form={form} />
+        {isRecent && <RecentTimes form={form} />}
       </DateTimeField>
       {isTimed && <ChoiceField form={form} name="ending" label="How long" options={ENDINGS} />}
-      {isTimed && ending === 'ended' && <DateTimeField form={form} name="endedAt" label="End" clock={clock} />}
+      {isTimed && ending === 'ended' && <EndField form={form} clock={clock} />}
     </>
   );
 }
+
+const styles = StyleSheet.create({ recentTimes: { marginBottom: space.xs }, recentTime: { flexGrow: 1 } });

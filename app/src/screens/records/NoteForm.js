@@ -9,6 +9,7 @@ import { optionsFrom } from '../../components/choices';
 import { ChoiceField, TextField } from '../../components/form/fields';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
+import { Txt } from '../../components/Txt';
 import { CATEGORY_LOOKS } from '../../constants/categories';
 import { useFamily } from '../../context/FamilyContext';
 import { dropFile } from '../../services/device/heldFiles';
@@ -19,20 +20,26 @@ import { NoteMediaField } from './NoteMediaField';
 import { checkNoteForm, noteForm } from './noteValues';
 
 const LONGEST_SAVE_TITLE = 20;
+const PROMPTS = {
+  other: 'A moment to remember',
+  milestone: 'A first smile, a first step…',
+  health: 'A temperature, a medicine, a visit…',
+};
 const CATEGORY_OPTIONS = optionsFrom(CATEGORIES).map((option) => ({
   ...option,
   icon: CATEGORY_LOOKS[option.value].icon,
 }));
 
 function NoteText({ form, autoFocus }) {
-  const length = countCharacters(tidyText(useWatch({ control: form.control, name: 'text' })));
+  const [text, category] = useWatch({ control: form.control, name: ['text', 'category'] });
+  const length = countCharacters(tidyText(text));
   const hint = length > LIMITS.noteLength * 0.9 && `${length} of ${LIMITS.noteLength} characters`;
   return (
     <TextField
       form={form}
       name="text"
       label="What happened?"
-      placeholder="Optional"
+      placeholder={PROMPTS[category] ?? 'Optional'}
       hint={hint}
       multiline
       autoFocus={autoFocus}
@@ -83,6 +90,7 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
           <Button kind="text" title="Discard" onPress={discardDraft} />
         </Callout>
       )}
+      {hasSiblings && note && saveLabel.length > LONGEST_SAVE_TITLE && <Txt variant="label">About {names[0]}</Txt>}
       <NoteText form={form} autoFocus={!note} />
       {hasSiblings && !note && (
         <ChoiceField
@@ -93,7 +101,12 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
         />
       )}
       <ChoiceField form={form} name="category" label="Category" options={CATEGORY_OPTIONS} />
-      <NoteDetailFields form={form} clock={note && clockOf(note)} zone={note && showZone(note)} />
+      <NoteDetailFields
+        form={form}
+        openedAt={blank.occurredAt}
+        clock={note && clockOf(note)}
+        zone={note && showZone(note)}
+      />
       <NoteMediaField form={form} babyId={blank.babyIds[0]} note={note} onBusy={setPicking} />
       {onDelete && <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete note" onPress={onDelete} />}
     </FormScreen>
