@@ -29,7 +29,8 @@ test('the album files photos by when they were taken, upright and without a loca
   await expect(pictures(page)).toHaveCount(2);
   for (const words of ['May 2024', '6 months', 'December 2023']) await expect(text(page, words)).toBeVisible();
 
-  const download = page.waitForResponse(/\/media\/[\da-f-]+\.jpg$/);
+  const [, sideways] = await albumOf(owner, baby);
+  const download = page.waitForResponse(`**/media/${sideways.key}`);
   await tap(page, 'Photo, 30 Dec 2023');
   const stored = await page.request.fetch((await download).request());
   const { width, height, exif } = await sharp(await stored.body()).metadata();

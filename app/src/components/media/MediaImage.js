@@ -1,12 +1,12 @@
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { thumbKeyOf } from '#core/media.js';
 import { StoredImage } from '../../services/device/StoredImage';
 import { useAccount, useOffline } from '../../services/session';
 import { themed } from '../../utils/themed';
 import { Icon } from '../Icon';
 
-function Picture({ mediaKey, fit }) {
+function Picture(picture) {
   const account = useAccount();
   const isOffline = useOffline();
   // `failure` remembers the connection it happened on, so that the picture is tried again once that is back.
@@ -14,25 +14,17 @@ function Picture({ mediaKey, fit }) {
   if (failure && isOffline && !failure.wasOffline) setFailure({ wasOffline: true });
   if (failure?.wasOffline && !isOffline) setFailure(null);
   if (failure) return <Icon name={isOffline ? 'cloud-off' : 'broken-image'} color="muted" />;
-  return (
-    <StoredImage
-      account={account}
-      mediaKey={mediaKey}
-      fit={fit}
-      style={StyleSheet.absoluteFill}
-      onError={() => setFailure({})}
-    />
-  );
+  return <StoredImage {...picture} account={account} onError={() => setFailure({})} />;
 }
 
 /** A stored photo, or with `thumb` the thumbnail of a photo or video. `style` gives its size. */
-export function MediaImage({ mediaKey, thumb, label, fit = 'cover', style }) {
+export function MediaImage({ mediaKey, thumb, label, fit = 'cover', style, onSize }) {
   const styles = useStyles();
   const shownKey = thumb ? thumbKeyOf(mediaKey) : mediaKey;
   const access = label ? { accessible: true, role: 'img', 'aria-label': label } : { 'aria-hidden': true };
   return (
     <View {...access} style={[styles.frame, fit === 'cover' && styles.filled, style]}>
-      <Picture key={shownKey} mediaKey={shownKey} fit={fit} />
+      <Picture key={shownKey} mediaKey={shownKey} fit={fit} onSize={onSize} />
     </View>
   );
 }

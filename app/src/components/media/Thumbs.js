@@ -6,28 +6,36 @@ import { heldFile, previewOf } from '../../services/device/heldFiles';
 import { themed } from '../../utils/themed';
 import { Icon } from '../Icon';
 import { Tap } from '../Tap';
+import { Txt } from '../Txt';
 import { MediaImage } from './MediaImage';
 
 export const THUMB_COLUMNS = 3;
 
-function PlayMark() {
+const showLength = (seconds) => `${Math.floor(seconds / 60)}:${String(seconds % 60).padStart(2, '0')}`;
+
+function PlayMark({ seconds }) {
   const styles = useStyles();
   return (
     <View style={styles.play}>
-      <Icon name="play-arrow" color="onFill" />
+      <Icon name="play-arrow" color="onFill" size={20} />
+      {seconds > 0 && (
+        <Txt variant="caption" color="onFill" maxFontSizeMultiplier={1.3} style={styles.length} aria-hidden>
+          {showLength(seconds)}
+        </Txt>
+      )}
     </View>
   );
 }
 
 /** A stored photo or video, as a square. */
-export function Thumb({ mediaKey, label, onPress }) {
+export function Thumb({ mediaKey, seconds, label, onPress }) {
   const styles = useStyles();
   const type = typeOfKey(mediaKey);
   const Frame = onPress ? Tap : View;
   return (
     <Frame style={styles.square} testID="thumb" {...(onPress && { onPress, label: label ?? MEDIA_TYPES[type] })}>
       <MediaImage mediaKey={mediaKey} thumb style={StyleSheet.absoluteFill} />
-      {type === 'video' && <PlayMark />}
+      {type === 'video' && <PlayMark seconds={seconds} />}
     </Frame>
   );
 }
@@ -87,5 +95,15 @@ const useStyles = themed((colors) => ({
     borderRadius: radius.control,
     backgroundColor: colors.tones.muted.tint,
   },
-  play: { padding: space.xs, borderRadius: radius.round, backgroundColor: colors.scrim },
+  play: {
+    position: 'absolute',
+    left: space.xs,
+    bottom: space.xs,
+    flexDirection: 'row',
+    alignItems: 'center',
+    padding: space.xs / 2,
+    borderRadius: radius.round,
+    backgroundColor: colors.scrim,
+  },
+  length: { marginRight: space.xs },
 }));

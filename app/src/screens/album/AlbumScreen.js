@@ -1,4 +1,4 @@
-import { useMemo, useState } from 'react';
+import { memo, useCallback, useMemo, useState } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { MEDIA_LIMITS, MEDIA_TYPES } from '#core/media.js';
 import { Card } from '../../components/Card';
@@ -19,6 +19,7 @@ import { showDate, showMonth } from '../../utils/when';
 import { albumRows } from './albumRows';
 
 const MOST_AT_ONCE = 30;
+const UPLOADS_SHOWN = 3;
 const FILTERS = [
   { value: 'all', label: 'All' },
   { value: 'photo', label: 'Photos' },
@@ -28,48 +29,70 @@ const FILTERS = [
 function AddCard({ baby }) {
   const account = useAccount();
   const queued = useUploads(({ babyId }) => babyId === baby.id);
+  // A long queue would push the pictures off the screen. Failures always show, since they need a tap.
+  const waiting = queued.filter(({ error }) => !error).slice(UPLOADS_SHOWN);
   async function add(picked) {
     await account.uploads.add([{ ...(await holdPicked(account, baby.id, picked)), babyId: baby.id, purpose: 'album' }]);
   }
   return (
-    <Card title={`Add to ${baby.name}’s album`}>
+    <Card title="Add to the album">
       <PickButtons limit={MOST_AT_ONCE} onPick={add} />
-      {queued.map((entry) => (
-        <UploadRow key={entry.id} entry={entry} />
-      ))}
+      {queued.map((entry) => !waiting.includes(entry) && <UploadRow key={entry.id} entry={entry} />)}
+      {waiting.length > 0 && (
+        <Txt variant="small" color="muted">
+          {waiting.length} more waiting to upload
+        </Txt>
+      )}
     </Card>
   );
 }
 
-function AlbumRow({ row: { month, age, items }, onOpen }) {
-  if (month) {
-    return (
-      <Inline spread wrap style={styles.month}>
-        <Txt variant="heading">{showMonth(month)}</Txt>
-        <Txt variant="label">{age}</Txt>
-      </Inline>
-    );
-  }
+function Heading({ month, age }) {
+  return (
+    <Inline spread wrap style={styles.month}>
+      {month && <Txt variant="heading">{showMonth(month)}</Txt>}
+      <Txt variant="label" style={styles.age}>
+        {age}
+      </Txt>
+    </Inline>
+  );
+}
+
+const haveSameItems = (one, other) =>
+  one.onOpen === other.onOpen &&
+  one.items.length === other.items.length &&
+  one.items.every((item, index) => item === other.items[index]);
+
+const Squares = memo(function Squares({ items, onOpen }) {
   return (
     <ThumbGrid>
-      {items.map(({ key, type, localDate }) => (
+      {items.map(({ key, type, localDate, durationSec }) => (
         <Thumb
           key={key}
           mediaKey={key}
+          seconds={durationSec}
           label={`${MEDIA_TYPES[type]}, ${showDate(localDate)}`}
           onPress={() => onOpen(key)}
         />
       ))}
     </ThumbGrid>
   );
-}
+}, haveSameItems);
 
 function Album({ baby, navigation }) {
   const [filter, setFilter] = useState('all');
   const type = filter === 'all' ? undefined : filter;
   const { items, loadMore, ...status } = useRecords('media', { babyId: baby.id, type });
   const rows = useMemo(() => albumRows(baby, items), [baby, items]);
-  const open = (mediaKey) => navigation.navigate('MediaViewer', { mediaKey, ...(type && { type }) });
+  const open = useCallback(
+    (mediaKey) => navigation.navigate('MediaViewer', { mediaKey, ...(type && { type }) }),
+    [navigation, type],
+  );
+  const renderRow = useCallback(
+    ({ item: row }) =>
+      row.items ? <Squares items={row.items} onOpen={open} /> : <Heading month={row.month} age={row.age} />,
+    [open],
+  );
   const top = (
     <>
       <BabySwitcher />
@@ -92,9 +115,11 @@ function Album({ baby, navigation }) {
     <Screen root title="Album" scroll={false} top={top}>
       <FlatList
         data={rows}
-        renderItem={({ item }) => <AlbumRow row={item} onOpen={open} />}
+        renderItem={renderRow}
         onEndReached={loadMore}
-        windowSize={7}
+        initialNumToRender={6}
+        maxToRenderPerBatch={6}
+        windowSize={5}
         ListHeaderComponent={<AddCard baby={baby} />}
         ListEmptyComponent={empty}
         contentContainerStyle={[pageStyles.content, styles.list]}
@@ -113,5 +138,6 @@ export default function AlbumScreen({ navigation }) {
 
 const styles = StyleSheet.create({
   list: { gap: space.xs },
+  age: { marginLeft: 'auto' },
   month: { marginTop: space.m, marginBottom: space.xs },
 });

@@ -1,47 +1,47 @@
 import { useEffect } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { describeBabyAge } from '#core/age.js';
-import { idOfKey, typeOfKey } from '#core/media.js';
+import { idOfKey } from '#core/media.js';
 import { mayChange } from '#core/permissions.js';
 import { RoundButton } from '../../components/Button';
-import { Inline, Stack } from '../../components/layout';
-import { MediaImage } from '../../components/media/MediaImage';
+import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Blank } from '../../components/states';
+import { ToastPlace } from '../../components/Toast';
 import { Txt } from '../../components/Txt';
-import { space } from '../../constants/theme';
+import { space, TOUCH_SIZE } from '../../constants/theme';
 import { useFamily } from '../../context/FamilyContext';
 import { confirm, showingErrors } from '../../services/messages';
 import { useQueuedWrites, useRecord, useRecords } from '../../services/records';
 import { themed } from '../../utils/themed';
 import { showDate, showTime } from '../../utils/when';
-import { VideoPlayer } from './VideoPlayer';
+import { Pager } from './Pager';
 
-/** The keys before and after this one: `among` those given, or else in the album. */
-function useNeighbours(babyId, { mediaKey, among, type }) {
+// The bars must leave the picture most of the screen.
+const BAR_TEXT = { color: 'onFill', maxFontSizeMultiplier: 1.3, numberOfLines: 2 };
+
+/** The item, and the keys before and after it: `among` those given, or else in the album. */
+function usePlace(babyId, { mediaKey = '', among, type }) {
   const { items, loadMore } = useRecords('media', { babyId, type }, { enabled: Boolean(babyId) && !among });
+  const listed = items.find(({ key }) => key === mediaKey);
+  const { record, isLoaded } = useRecord('media', listed ? null : idOfKey(mediaKey));
   const keys = among?.split(',') ?? items.map(({ key }) => key);
   const index = keys.indexOf(mediaKey);
-  const isAtEnd = !among && index === keys.length - 1;
+  const isAtEnd = !among && index >= 0 && index === keys.length - 1;
   useEffect(() => {
     if (isAtEnd) loadMore();
     // eslint-disable-next-line react-hooks/exhaustive-deps -- once for each arrival at the end, even if it fails
   }, [isAtEnd]);
-  return index < 0 ? [] : [keys[index - 1], keys[index + 1]];
-}
-
-function Picture({ mediaKey }) {
-  if (typeOfKey(mediaKey) === 'video') return <VideoPlayer key={mediaKey} mediaKey={mediaKey} />;
-  return <MediaImage mediaKey={mediaKey} label="Photo" fit="contain" style={StyleSheet.absoluteFill} />;
+  const [previous, next] = index < 0 ? [] : [keys[index - 1], keys[index + 1]];
+  const item = listed ?? record;
+  return { item, isGone: isLoaded && !item, mediaKey, previous, next };
 }
 
 export default function MediaViewerScreen({ route: { params = {} }, navigation }) {
   const [styles, insets] = [useStyles(), useSafeAreaInsets()];
   const { baby, viewer, nameOf } = useFamily();
-  const { mediaKey = '' } = params;
-  const { record: item, isLoaded } = useRecord('media', idOfKey(mediaKey));
-  const [previous, next] = useNeighbours(baby?.id, params);
+  const { item, isGone, ...keys } = usePlace(baby?.id, params);
   const writes = useQueuedWrites('media');
 
   const remove = showingErrors(async () => {
@@ -50,44 +50,44 @@ export default function MediaViewerScreen({ route: { params = {} }, navigation }
     navigation.goBack();
     await writes.remove(item);
   });
+  const show = (mediaKey) => navigation.setParams({ mediaKey });
   const turn = (icon, label, key) => (
-    <RoundButton icon={icon} label={label} disabled={!key} onPress={() => navigation.setParams({ mediaKey: key })} />
+    <RoundButton icon={icon} label={label} disabled={!key} onPress={() => show(key)} />
   );
 
   return (
     <View style={[styles.stage, { paddingTop: insets.top, paddingBottom: insets.bottom }]}>
       <Inline gap="m" style={styles.bar}>
         <RoundButton icon="arrow-back" label="Back" onPress={() => navigation.goBack()} />
-        <Txt variant="title" color="onFill" style={styles.fill}>
-          {item ? showDate(item.localDate) : 'Album'}
-        </Txt>
+        <View style={styles.fill}>
+          <Txt variant="title" {...BAR_TEXT}>
+            {item ? showDate(item.localDate) : 'Album'}
+          </Txt>
+          {item && baby && (
+            <Txt variant="small" {...BAR_TEXT}>
+              {describeBabyAge(baby, item.localDate)}
+            </Txt>
+          )}
+        </View>
         {item && mayChange(viewer, item.uploaderId) && (
           <RoundButton icon="delete-outline" tone="coral" label="Delete" onPress={remove} />
         )}
       </Inline>
-      <View style={styles.picture}>
-        {isLoaded && !item ? (
+      {isGone ? (
+        <View style={styles.notice}>
           <Blank icon="delete-outline" tone="muted" title="This has been deleted" />
-        ) : (
-          <Picture mediaKey={mediaKey} />
-        )}
-      </View>
+        </View>
+      ) : (
+        <Pager {...keys} onTurn={show} />
+      )}
       <Inline style={styles.bar}>
-        {turn('chevron-left', 'Previous', previous)}
-        <Stack grow gap="xs">
-          {item && baby && (
-            <>
-              <Txt variant="label" color="onFill" center>
-                {joinFacts(baby.name, describeBabyAge(baby, item.localDate))}
-              </Txt>
-              <Txt variant="small" color="onFill" center>
-                {joinFacts(showTime(item.takenAt, item.utcOffsetMinutes), `Added by ${nameOf(item.uploaderId)}`)}
-              </Txt>
-            </>
-          )}
-        </Stack>
-        {turn('chevron-right', 'Next', next)}
+        {turn('chevron-left', 'Previous', keys.previous)}
+        <Txt variant="small" center {...BAR_TEXT} style={styles.fill}>
+          {item && joinFacts(showTime(item.takenAt, item.utcOffsetMinutes), `Added by ${nameOf(item.uploaderId)}`)}
+        </Txt>
+        {turn('chevron-right', 'Next', keys.next)}
       </Inline>
+      <ToastPlace bottom={insets.bottom + TOUCH_SIZE + 2 * space.m} />
     </View>
   );
 }
@@ -96,5 +96,5 @@ const useStyles = themed((colors) => ({
   stage: { flex: 1, backgroundColor: colors.stage },
   bar: { paddingHorizontal: space.l, paddingVertical: space.m },
   fill: { flex: 1 },
-  picture: { flex: 1, justifyContent: 'center' },
+  notice: { flex: 1, justifyContent: 'center', padding: space.l },
 }));

@@ -2,30 +2,40 @@ import { ageOn } from '#core/age.js';
 import { countOf } from '#core/text.js';
 import { THUMB_COLUMNS } from '../../components/media/Thumbs';
 
-/** The baby's age over a month's pictures, such as "3–4 months". */
-function describeAges({ birthDate }, dates) {
-  const months = dates.flatMap((date) => ageOn(birthDate, date)?.months ?? []);
-  if (!months.length) return 'Before birth';
-  const [least, most] = [Math.min(...months), Math.max(...months)];
-  if (most === 0) return 'First month';
-  if (least >= 24) return countOf(Math.floor(most / 12), 'year');
-  return least === most ? countOf(most, 'month') : `${least}–${most} months`;
+function describeAgeOn({ birthDate }, date) {
+  const age = ageOn(birthDate, date);
+  if (!age) return 'Before birth';
+  if (age.months === 0) return 'First month';
+  return age.months < 24 ? countOf(age.months, 'month') : countOf(Math.floor(age.months / 12), 'year');
 }
 
-/** A heading for each month, then its items a row at a time, so that a long album draws only what is on show. */
-export function albumRows(baby, items) {
-  const months = new Map();
+function groupBy(items, nameOf) {
+  const groups = new Map();
   for (const item of items) {
-    const month = item.localDate.slice(0, 7);
-    if (!months.has(month)) months.set(month, []);
-    months.get(month).push(item);
+    const name = nameOf(item);
+    if (!groups.has(name)) groups.set(name, []);
+    groups.get(name).push(item);
   }
-  return [...months].flatMap(([month, ofMonth]) => {
-    const dates = ofMonth.map(({ localDate }) => localDate);
-    const rows = Array.from({ length: Math.ceil(ofMonth.length / THUMB_COLUMNS) }, (_, row) => ({
-      key: `${month}:${row}`,
-      items: ofMonth.slice(row * THUMB_COLUMNS, (row + 1) * THUMB_COLUMNS),
-    }));
-    return [{ key: month, month, age: describeAges(baby, dates) }, ...rows];
-  });
+  return [...groups];
+}
+
+const inRows = (key, items) =>
+  Array.from({ length: Math.ceil(items.length / THUMB_COLUMNS) }, (_, row) => ({
+    key: `${key}:${row}`,
+    items: items.slice(row * THUMB_COLUMNS, (row + 1) * THUMB_COLUMNS),
+  }));
+
+/**
+ * Items grouped by month, and within it by the baby's age. Each group is a heading `{ month?, age }`
+ * and then rows of `{ items }`, so that a long album draws only what is on show.
+ */
+export function albumRows(baby, items) {
+  const ages = {};
+  const ageAt = ({ localDate }) => (ages[localDate] ??= describeAgeOn(baby, localDate));
+  return groupBy(items, ({ localDate }) => localDate.slice(0, 7)).flatMap(([month, ofMonth]) =>
+    groupBy(ofMonth, ageAt).flatMap(([age, ofAge], index) => {
+      const key = `${month}:${age}`;
+      return [{ key, age, month: index === 0 ? month : null }, ...inRows(key, ofAge)];
+    }),
+  );
 }

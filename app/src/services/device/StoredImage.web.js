@@ -1,13 +1,24 @@
 import { useEffect, useEffectEvent, useState } from 'react';
-import { Image } from 'react-native';
-import { storedImageUrl } from './imageCache';
+import { storedImage } from './imageCache';
 
-/** An `<img>` cannot send the token, so the picture is fetched first. */
-export function StoredImage({ account, mediaKey, fit, style, onError }) {
-  const [uri, setUri] = useState(null);
+const FILLING = { position: 'absolute', width: '100%', height: '100%', pointerEvents: 'none' };
+
+/** An `<img>` cannot send the token, so the picture is fetched first. One that is scrolled past stops loading. */
+export function StoredImage({ account, mediaKey, fit, onSize, onError }) {
+  const [url, setUrl] = useState(null);
   const fail = useEffectEvent(onError);
   useEffect(() => {
-    storedImageUrl(account, mediaKey).then(setUri, () => fail());
+    const leaving = new AbortController();
+    let made;
+    storedImage(account, mediaKey, leaving.signal).then(
+      (blob) => leaving.signal.aborted || setUrl((made = URL.createObjectURL(blob))),
+      () => leaving.signal.aborted || fail(),
+    );
+    return () => {
+      leaving.abort();
+      if (made) URL.revokeObjectURL(made);
+    };
   }, [account, mediaKey]);
-  return uri && <Image source={{ uri }} resizeMode={fit} style={style} />;
+  const onLoad = ({ target }) => onSize?.({ width: target.naturalWidth, height: target.naturalHeight });
+  return url && <img src={url} alt="" decoding="async" style={{ ...FILLING, objectFit: fit }} onLoad={onLoad} />;
 }

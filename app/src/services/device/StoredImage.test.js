@@ -1,0 +1,40 @@
+import { fireEvent, render, screen } from '@testing-library/react-native';
+import { Image } from 'expo-image';
+import { StoredImage } from './StoredImage';
+
+const account = { token: 'secret', userId: 'ana' };
+
+/** The view that expo-image hands to the phone, after its own code has read our props. */
+const nativeView = () => screen.root;
+
+test('the phone is given the token as a header, and caches the picture for this account alone', () => {
+  render(<StoredImage account={account} mediaKey="a.thumb.jpg" fit="cover" />);
+  expect(nativeView().props).toMatchObject({
+    source: [
+      {
+        uri: expect.stringMatching(/\/media\/a\.thumb\.jpg$/),
+        headers: { Authorization: 'Bearer secret' },
+        cacheKey: 'ana:a.thumb.jpg',
+      },
+    ],
+    contentFit: 'cover',
+    allowDownscaling: true,
+  });
+});
+
+test('a whole picture keeps its detail, and reports its size or its failure', () => {
+  const [onSize, onError] = [jest.fn(), jest.fn()];
+  render(<StoredImage account={account} mediaKey="a.jpg" fit="contain" onSize={onSize} onError={onError} />);
+  expect(nativeView().props.allowDownscaling).toBe(false);
+  fireEvent(nativeView(), 'load', { nativeEvent: { source: { url: 'a.jpg', width: 1536, height: 2048 } } });
+  fireEvent(nativeView(), 'error', { nativeEvent: { error: 'Not found' } });
+  expect([onSize.mock.calls, onError.mock.calls.length]).toEqual([[[{ width: 1536, height: 2048 }]], 1]);
+});
+
+test('the image cache has a limit on iOS, and is cleared from memory and disk', async () => {
+  const calls = ['configureCache', 'clearMemoryCache', 'clearDiskCache'].map((name) =>
+    jest.spyOn(Image, name).mockImplementation(() => {}),
+  );
+  await require('./imageCache').clearImageCache();
+  expect(calls.map(({ mock }) => mock.calls)).toEqual([[[{ maxDiskSize: 250e6 }]], [[]], [[]]]);
+});
