@@ -1,4 +1,4 @@
-// When a photo was taken, from its EXIF data.
+// When a photo or video was taken, from the file's own data.
 import { isCalendarDate } from './calendar.js';
 import { instantAt, isInFuture, toIso } from './localTime.js';
 
@@ -47,4 +47,34 @@ export function captureTime(tags, clock, now) {
   const minute = offset ? Date.parse(`${date}T${time}:00${offset}`) : instantAt(`${date}T${time}`, clock);
   const takenAt = toIso(minute + seconds * 1000);
   return isInFuture(takenAt, now) ? null : takenAt;
+}
+
+const MP4_EPOCH_MS = Date.UTC(1904, 0, 1);
+const MOST_BOXES = 100;
+
+/** Where the content of the first box of `type` starts, looking from `start` on. */
+function findBox(read, start, type) {
+  for (let [at, count] = [start, 0]; count < MOST_BOXES; count++) {
+    const head = read(at, 16);
+    const isLong = head.getUint32(0) === 1;
+    if ([...type].every((letter, i) => head.getUint8(4 + i) === letter.charCodeAt(0))) return at + (isLong ? 16 : 8);
+    at += isLong ? head.getUint32(8) * 2 ** 32 + head.getUint32(12) : head.getUint32(0);
+  }
+  throw new RangeError(`There is no ${type} box.`);
+}
+
+/** When an MP4 or MOV was shot, or null. `readBytes(start, length)` gives a part of the file. */
+export function videoTime(readBytes, now) {
+  function read(start, length) {
+    const bytes = readBytes(start, length);
+    return new DataView(bytes.buffer, bytes.byteOffset, bytes.length);
+  }
+  try {
+    const header = read(findBox(read, findBox(read, 0, 'moov'), 'mvhd'), 12);
+    const takenAt = toIso(MP4_EPOCH_MS + header.getUint32(header.getUint8(0) === 1 ? 8 : 4) * 1000);
+    return takenAt < '1971' || isInFuture(takenAt, now) ? null : takenAt;
+  } catch {
+    // Another format, or a damaged file, which the server will judge.
+    return null;
+  }
 }

@@ -7,6 +7,7 @@ export const MEDIA_LIMITS = {
   megapixels: 120,
   videoSeconds: 60,
   fileBytes: 100 * 1024 * 1024,
+  posterBytes: 5 * 1024 * 1024,
 };
 
 export const MEDIA_TYPES = { photo: 'Photo', video: 'Video' };

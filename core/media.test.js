@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { captureTime, readTimeTags } from './captureTime.js';
+import { captureTime, readTimeTags, videoTime } from './captureTime.js';
 import { fixedClock, localDateAt } from './localTime.js';
 import { checkVideoLength, fitWithin } from './media.js';
 import { anyDate, holds } from './testing/property.js';
@@ -42,3 +42,27 @@ test('damaged tags give no time, and no error', () =>
   holds(fc.uint8Array({ maxLength: 200 }), (bytes) => {
     assert.equal(captureTime(readTimeTags(Buffer.concat([Buffer.from('Exif\0\0'), bytes])), fixedClock(0), NOW), null);
   }));
+
+function box(type, ...contents) {
+  const bytes = Buffer.concat([Buffer.from(`size${type}`), ...contents]);
+  bytes.writeUInt32BE(bytes.length);
+  return bytes;
+}
+
+const timeOf = (file) => videoTime((start, length) => file.subarray(start, start + length), NOW);
+
+test('a video’s time is found behind its pictures, in both forms of the header', () =>
+  holds(anyDate, fc.uint8Array(), fc.boolean(), (date, pictures, isLong) => {
+    const takenAt = `${date}T23:04:21.000Z`;
+    const header = Buffer.alloc(100).fill(Number(isLong), 0, 1);
+    header.writeUInt32BE(Date.parse(takenAt) / 1000 + 2_082_844_800, isLong ? 8 : 4);
+    assert.equal(
+      timeOf(Buffer.concat([box('ftyp'), box('mdat', pictures), box('moov', box('mvhd', header))])),
+      takenAt,
+    );
+  }));
+
+test('a video whose clock was never set, or a file of another kind, has no time', () => {
+  assert.equal(timeOf(box('moov', box('mvhd', Buffer.alloc(100)))), null);
+  return holds(fc.uint8Array({ maxLength: 200 }), (bytes) => assert.equal(timeOf(bytes), null));
+});

@@ -5,8 +5,6 @@ import { MEDIA_LIMITS, TOO_LARGE } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
 import { ApiError } from '../http/errors.js';
 
-const POSTER_BYTES = 5 * 1024 * 1024;
-
 export const FORM_LIMITS = { fileSize: MEDIA_LIMITS.fileBytes, fieldSize: 1000, parts: 20 };
 
 const brokenForm = () => new RuleError('The upload was cut off, or is not a valid multipart form.', 'file');
@@ -15,7 +13,8 @@ async function readPoster(stream) {
   const chunks = [];
   let size = 0;
   for await (const chunk of stream) {
-    if ((size += chunk.length) > POSTER_BYTES) throw new RuleError('The poster can be at most 5 MB.', 'poster');
+    if ((size += chunk.length) > MEDIA_LIMITS.posterBytes)
+      throw new RuleError('The poster can be at most 5 MB.', 'poster');
     chunks.push(chunk);
   }
   return Buffer.concat(chunks);

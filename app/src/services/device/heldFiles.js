@@ -7,10 +7,13 @@ function folder() {
   return held;
 }
 
-export async function dropFile(name) {
-  const file = new File(folder(), name);
+/** For a file that was made from a held one, such as a compressed video. */
+export async function dropCopy(uri) {
+  const file = new File(uri);
   if (file.exists) file.delete();
 }
+
+export const dropFile = async (name) => dropCopy(new File(folder(), name).uri);
 
 export const holdFile = async (name, uri) => new File(uri).copy(new File(folder(), name));
 

@@ -3,6 +3,8 @@ import { createStore, del, get, keys, set } from 'idb-keyval';
 const store = createStore('parenting-uploads', 'files');
 
 export const dropFile = (name) => del(name, store);
+/** A blob goes by itself once nothing refers to it. */
+export const dropCopy = async () => {};
 export const holdFile = (name, blob) => set(name, blob, store);
 export const heldFile = (name) => get(name, store);
 export const heldNames = () => keys(store);

@@ -1,7 +1,8 @@
 // A picked file is `{ type, file, takenAt }`, where `file` is what heldFiles.js and `toFormPart` take.
+import { File, FileMode } from 'expo-file-system';
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
 import * as ImagePicker from 'expo-image-picker';
-import { captureTime } from '#core/captureTime.js';
+import { captureTime, videoTime } from '#core/captureTime.js';
 import { deviceClock } from '#core/localTime.js';
 import { checkVideoLength, fitWithin, MEDIA_LIMITS } from '#core/media.js';
 
@@ -27,11 +28,22 @@ export async function chooseFiles({ source, limit, photosOnly }) {
   }
 }
 
+function readPart(uri, start, length) {
+  const handle = new File(uri).open(FileMode.ReadOnly);
+  try {
+    handle.offset = start;
+    return handle.readBytes(length);
+  } finally {
+    handle.close();
+  }
+}
+
 /** Shrinks a photo, or checks a video's length. */
 export async function readChoice({ type, uri, duration, exif }) {
   if (type === 'video') {
     checkVideoLength((duration ?? 0) / 1000);
-    return { type, file: uri, takenAt: null };
+    // Read now, because compressing a video stamps it with the time of that.
+    return { type, file: uri, takenAt: videoTime((start, length) => readPart(uri, start, length), Date.now()) };
   }
   // The picker's own width and height can be those from before the photo was turned upright.
   const upright = await ImageManipulator.manipulate(uri).renderAsync();

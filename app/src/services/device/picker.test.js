@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+import { File, Paths } from 'expo-file-system';
 import { readChoice } from './picker';
 
 jest.mock('expo-image-picker', () => ({}));
@@ -23,9 +25,13 @@ test('a sideways photo is sized as it stands upright, and keeps its capture time
   expect(new Date(takenAt)).toEqual(new Date(2023, 11, 30, 23, 4, 21));
 });
 
-test('a video’s length is read as milliseconds', async () => {
-  await expect(readChoice({ type: 'video', uri: 'clip.mp4', duration: 59_000 })).resolves.toMatchObject({
-    file: 'clip.mp4',
+test('a video keeps the time it was shot, and its length is read as milliseconds', async () => {
+  const clip = new File(Paths.cache, 'clip.mp4');
+  clip.write(new Uint8Array(readFileSync(`${__dirname}/../../../../server/media/testing/short.mp4`)));
+  await expect(readChoice({ type: 'video', uri: clip.uri, duration: 59_000 })).resolves.toEqual({
+    type: 'video',
+    file: clip.uri,
+    takenAt: '2024-05-16T09:00:00.000Z',
   });
-  await expect(readChoice({ type: 'video', uri: 'clip.mp4', duration: 75_000 })).rejects.toThrow('60');
+  await expect(readChoice({ type: 'video', uri: clip.uri, duration: 75_000 })).rejects.toThrow('60');
 });

@@ -1,5 +1,5 @@
 // Loaded on first use: the compressor's native module is not in Expo Go.
-const compressor = () => import('react-native-compressor');
+const compressor = async () => require('react-native-compressor');
 
 const asUri = (path) => (path.includes('://') ? path : `file://${path}`);
 

@@ -33,7 +33,8 @@ export async function openUploadQueue({ account, send, dropFile, exclusively }) 
   }
 
   async function discard({ id, fileName }) {
-    if (sending?.id === id) sending.abort();
+    // Once it is all sent the server will store it, so its answer is awaited and then undone.
+    if (sending?.id === id && state.getState().progress[id] < 1) sending.abort();
     await storage.remove(PREFIX + id);
     await reload();
     await dropFile(fileName);
@@ -49,8 +50,10 @@ export async function openUploadQueue({ account, send, dropFile, exclusively }) 
       sending = null;
       state.setState({ progress: {} });
     });
+    const wanted = await read(id);
+    if (!wanted) return outbox.add({ kind: 'media', action: 'delete', recordId: id, base: record });
     await cache.applyReply({ kind: 'media', id, record });
-    for (const recordId of (await read(id))?.noteIds ?? []) {
+    for (const recordId of wanted.noteIds) {
       await outbox.add({ kind: 'note', action: 'attach', recordId, fields: { key: record.key } });
     }
     await discard(entry);

@@ -56,3 +56,21 @@ test('a refusal is shown at once', async () => {
   const { send, entry } = await queueWith({ failure: { status: 400, message: 'Too long' } });
   expect([send.mock.calls.length, entry.error]).toEqual([1, 'Too long']);
 });
+
+test('a file whose notes were all deleted is dropped without a word', async () => {
+  const { entry, dropFile, outbox } = await queueWith({ failure: { status: 410, field: 'noteIds' } });
+  expect([entry, dropFile.mock.calls, outbox.add.mock.calls]).toEqual([undefined, [['photo.jpg']], []]);
+});
+
+test('an upload that is cancelled after its last byte is deleted again', async () => {
+  const { queue, send, outbox, entry } = await queueWith({ failure: { status: 400, message: 'Refused' } });
+  send.mockImplementation(async (_, { signal, onProgress }) => {
+    onProgress(1);
+    await queue.discard(entry);
+    if (signal.aborted) throw new Error('Cancelled');
+    return { key: 'photo.jpg' };
+  });
+  await queue.retry(entry);
+  await queue.flush();
+  expect(outbox.add.mock.calls).toMatchObject([[{ kind: 'media', action: 'delete', recordId: 'photo' }]]);
+});

@@ -1,7 +1,7 @@
-import { checkFileSize } from '#core/media.js';
+import { checkFileSize, MEDIA_LIMITS } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
 import { exclusively } from '../device/exclusively';
-import { dropFile, heldFile, heldNames, sizeOf } from '../device/heldFiles';
+import { dropCopy, dropFile, heldFile, heldNames, sizeOf } from '../device/heldFiles';
 import { clearImageCache } from '../device/imageCache';
 import { compressVideo, posterOf } from '../device/videoTools';
 import { sendFiles } from './send';
@@ -9,31 +9,54 @@ import { openUploadQueue } from './uploadQueue';
 
 /** Videos are compressed here and not when picked, so that a note never waits for one. */
 function createFilePreparer() {
+  // The latest video's files are kept for its retries.
   let latest = null;
-  return async function filesOf({ id, type, fileName }) {
-    if (latest?.id === id) return latest.files;
-    const original = await heldFile(fileName);
-    if (!original) throw new RuleError('The file is no longer on this phone. Remove it and add it again.', 'file');
-    if (type === 'photo') return { file: original };
+
+  async function dropCopies() {
+    const copies = latest?.copies ?? [];
+    latest = null;
+    // The system clears its cache in the end, so failing here costs little.
+    await Promise.allSettled(copies.map(dropCopy));
+  }
+
+  async function prepareVideo(fileName, original) {
+    await dropCopies();
     const file = (await compressVideo(original)) ?? original;
-    checkFileSize(sizeOf(file));
-    latest = { id, files: { poster: await posterOf(file), file } };
-    return latest.files;
+    const poster = await posterOf(file);
+    const files = { poster: poster && sizeOf(poster) <= MEDIA_LIMITS.posterBytes ? poster : null, file };
+    latest = { fileName, files, copies: [file, poster].filter((each) => each && each !== original) };
+    return files;
+  }
+
+  return {
+    async filesOf({ type, fileName }) {
+      const original = await heldFile(fileName);
+      if (!original) throw new RuleError('The file is no longer on this phone. Remove it and add it again.', 'file');
+      if (type === 'photo') return { file: original };
+      const isReady = latest?.fileName === fileName && sizeOf(latest.files.file) > 0;
+      const files = isReady ? latest.files : await prepareVideo(fileName, original);
+      checkFileSize(sizeOf(files.file));
+      return files;
+    },
+    async drop(fileName) {
+      if (latest?.fileName === fileName) await dropCopies();
+      await dropFile(fileName);
+    },
   };
 }
 
 /** Gives an account its upload queue, as `uploads`, and clears its files when a baby or family is forgotten. */
 export async function withUploads(account) {
-  const filesOf = createFilePreparer();
+  const { filesOf, drop } = createFilePreparer();
   async function send(entry, options) {
-    const { id, babyId, purpose, takenAt, timeZone } = entry;
-    const fields = { id, babyId, purpose, takenAt, timeZone };
+    const { id, babyId, purpose, takenAt, timeZone, noteIds } = entry;
+    const fields = { id, babyId, purpose, takenAt, timeZone, noteIds: noteIds.join(',') };
     return sendFiles(account.http, '/media/upload', { fields, files: await filesOf(entry), ...options });
   }
   const uploads = await openUploadQueue({
     account,
     send,
-    dropFile,
+    dropFile: drop,
     exclusively: (work) => exclusively(`uploads:${account.userId}`, work),
   });
 
