@@ -1,49 +1,95 @@
-import { createRequire } from 'node:module';
+// SCREENSHOTS=<folder> also saves a picture of each screen.
+import { readdirSync, readFileSync } from 'node:fs';
 import { expect, test } from './support/fixtures.js';
-import { tap, text } from './support/screen.js';
+import { fullFamily } from './support/fullFamily.js';
+import { inspect } from './support/inspect.js';
+import { newUsername, PASSWORD } from './support/people.js';
+import { field, tap, text } from './support/screen.js';
+import { TOURS } from './support/tours.js';
 
-const AXE = createRequire(import.meta.url).resolve('axe-core/axe.min.js');
-const LONG_NAME = 'Maximiliana-Wilhelmina 欧阳宝宝 Featherstone';
-const TABS = ['home', 'records', 'records?view=diary', 'tools', 'album', 'me'];
-const PUSHED =
-  'note day not-sent baby names another-family notifications assessments growth measurement vaccines plans plan-editor foods recipes edit-recipe news listen'.split(
-    ' ',
-  );
+const SMALL = { width: 320, height: 568 };
+const SETTINGS = {
+  dark: { colorScheme: 'dark' },
+  small: { viewport: SMALL },
+};
 
-/** Runs in the page: controls too small for a thumb. */
-const smallTargets = () =>
-  [...document.querySelectorAll('button, input, textarea, a, [role=radio], [role=checkbox], [role=switch], [role=tab]')]
-    .map((control) => ({ name: control.ariaLabel ?? control.textContent, box: control.getBoundingClientRect() }))
-    .filter(({ box }) => box.width > 0 && Math.min(box.width, box.height) < 43.5)
-    .map(({ name }) => name);
+const TABS = ['Home', 'Records', 'Tools', 'Album', 'Me'];
+// Node would take the app's files for CommonJS.
+const importSource = (file) => import(`data:text/javascript;base64,${readFileSync(file, 'base64')}`);
+const SCREENS = new URL('../app/src/screens/', import.meta.url);
+const routeFiles = readdirSync(SCREENS, { recursive: true }).filter((file) => file.endsWith('routes.js'));
+const routeLists = (await Promise.all(routeFiles.map((file) => importSource(new URL(file, SCREENS))))).flatMap(
+  Object.values,
+);
+const PUSHED = Object.assign({}, ...routeLists);
+const addressOf = (screen) => (PUSHED[screen] ? `/app/home/${PUSHED[screen].path}` : `/app/${screen.toLowerCase()}`);
 
-for (const [colorScheme, viewport] of [
-  ['light', { width: 320, height: 568 }],
-  ['dark', { width: 390, height: 844 }],
-]) {
-  test(`every main screen is accessible at ${viewport.width} px in ${colorScheme}`, async ({
-    openPhone,
-    newFamily,
-  }) => {
+const lookAt = (page, setting) => async (name, sign) => {
+  await expect(text(page, sign).first(), name).toBeVisible();
+  await inspect(page, `${setting}/${name}`);
+};
+
+test('the tours visit every screen', () => {
+  const visited = [
+    ...Object.values(TOURS)
+      .join()
+      .matchAll(/await visit\('(\w+)'/g),
+  ].map(([, screen]) => screen);
+  expect(new Set(visited)).toEqual(new Set([...TABS, ...Object.keys(PUSHED)]));
+});
+
+for (const [setting, phone] of Object.entries(SETTINGS)) {
+  for (const [name, tour] of Object.entries(TOURS)) {
+    test(`${name}, ${setting}: every screen can be read and used`, async ({ openPhone, newFamily }) => {
+      test.slow();
+      const records = await fullFamily(newFamily);
+      const page = await openPhone(records.owner, { ...phone, path: '/health' });
+      const look = lookAt(page, setting);
+      async function visit(screen, params, sign, state = screen) {
+        await page.goto(`${addressOf(screen)}?${new URLSearchParams(params)}`);
+        await look(state, sign);
+      }
+      await tour({ page, visit, look, ...records });
+    });
+  }
+
+  test(`first run, ${setting}: every screen can be read and used`, async ({ openPhone }) => {
     test.slow();
-    const { owner } = await newFamily({ name: LONG_NAME });
-    const page = await openPhone(owner, { colorScheme, viewport, bypassCSP: true });
-    await tap(page, 'Wet diaper');
-    await expect(text(page, 'Wet diaper saved')).toBeVisible();
-    for (const screen of [...TABS, ...PUSHED.map((path) => `tools/${path}`)]) {
-      await page.goto(`/app/${screen}`);
-      await expect(page.getByRole('heading', { level: 1 }).first()).toBeVisible();
-      await expect(page.getByRole('progressbar', { name: 'Loading' })).toHaveCount(0);
-      await page.addScriptTag({ path: AXE });
-      const { violations } = await page.evaluate(() => window.axe.run({ resultTypes: ['violations'] }));
-      const serious = violations.filter(({ impact }) => ['serious', 'critical'].includes(impact));
-      expect
-        .soft(
-          serious.map(({ id, nodes }) => `${id}: ${nodes[0].html.slice(0, 160)}`),
-          screen,
-        )
-        .toEqual([]);
-      expect.soft(await page.evaluate(smallTargets), screen).toEqual([]);
-    }
+    const page = await openPhone(null, phone);
+    const look = lookAt(page, setting);
+    await look('SignIn', 'Log it in one tap');
+
+    const [popup] = await Promise.all([page.waitForEvent('popup'), tap(page, 'Sign in')]);
+    await popup.getByLabel('Username').waitFor();
+    const form = await openPhone(null, { ...phone, path: popup.url() });
+    const lookAtForm = lookAt(form, setting);
+    const follow = (link) => form.getByRole('link', { name: link }).click();
+    await lookAtForm('page-sign-in', 'Sign in to Parenting');
+    await follow('Use a recovery code');
+    await lookAtForm('page-recover', 'Recover your account');
+    await follow('Back to sign-in');
+    await follow('Create an account');
+    const username = newUsername();
+    await field(form, 'Your name').fill('欧阳妈妈');
+    await field(form, 'Username').fill(username);
+    await field(form, 'Password').fill('short');
+    await tap(form, 'Create account');
+    await form.getByRole('alert').waitFor();
+    await lookAtForm('page-sign-up', 'Create your account');
+    await field(form, 'Password').fill(PASSWORD);
+    await tap(form, 'Create account');
+    await lookAtForm('page-recovery-code', 'Keep this recovery code');
+    await form.goto('/auth/authorize');
+    await lookAtForm('page-refused', 'Can’t sign in from here');
+
+    await field(popup, 'Username').fill(username);
+    await field(popup, 'Password').fill(PASSWORD);
+    await popup.getByRole('button', { name: 'Sign in' }).click({ noWaitAfter: true });
+    await look('Welcome', 'Family name');
+    await field(page, 'Family name').fill('欧阳家');
+    await tap(page, 'Create family');
+    await look('FirstBaby', 'Birth date');
+    await tap(page, /Skip/);
+    await look('no-baby', 'No baby here yet');
   });
 }
