@@ -1,5 +1,6 @@
 import { randomBytes } from 'node:crypto';
 import { DAY_MS, toIso } from '#core/localTime.js';
+import { prepared } from '../database/prepared.js';
 import { digest } from './secrets.js';
 
 const SESSION_DAYS = 365;
@@ -14,13 +15,13 @@ export async function startSession(db, userId) {
   return token;
 }
 
+const liveSession = prepared((db, { tokenHash, now }) =>
+  db('sessions').where({ tokenHash }).where('expiresAt', '>', now).first('userId'),
+);
+
 export async function findSessionUser(db, token) {
-  const session =
-    token &&
-    (await db('sessions')
-      .where({ tokenHash: digest(token) })
-      .first());
-  return session && session.expiresAt > toIso(Date.now()) ? session.userId : null;
+  const session = token && (await liveSession(db, { tokenHash: digest(token), now: toIso(Date.now()) }));
+  return session ? session.userId : null;
 }
 
 export const endSession = (db, token) =>

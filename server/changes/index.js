@@ -1,5 +1,6 @@
 import { blankable, decimal, object, parse, text } from '#core/fields.js';
 import { findSessionUser } from '../accounts/sessions.js';
+import { prepared } from '../database/prepared.js';
 import { bearerToken, checkMembership, membersOf } from '../http/access.js';
 import { signedOut } from '../http/errors.js';
 import { familyKind } from '../records/kinds.js';
@@ -15,8 +16,18 @@ const query = object({
   wait: decimal('wait').default(LONGEST_WAIT_SECONDS),
 });
 
+const findPosition = prepared((db, { id }) => db('families').where({ id }).first(positionColumns(db)));
+const findChanges = prepared((db, { familyId, first, last }) =>
+  db('changes')
+    .where({ familyId })
+    .whereBetween('sequence', [first, last])
+    .orderBy('sequence')
+    .limit(MOST_CHANGES + 1)
+    .select('recordId', 'kind', 'deleted'),
+);
+
 async function readPosition(db, familyId) {
-  const position = await db('families').where({ id: familyId }).first(positionColumns(db));
+  const position = await findPosition(db, { id: familyId });
   return { ...position, cursor: position && cursorAt(position) };
 }
 
@@ -39,12 +50,8 @@ async function changesSince(app, viewer, cursor, position) {
   // The epoch changes when a backup is restored, which makes every earlier cursor meaningless.
   if (epoch !== position.epoch || !/^\d+$/.test(sequence) || sequence > position.sequence)
     return { ...answer, reset: true };
-  const changes = await app
-    .db('changes')
-    .where({ familyId: viewer.familyId })
-    .whereBetween('sequence', [Number(sequence) + 1, position.sequence])
-    .orderBy('sequence')
-    .limit(MOST_CHANGES + 1);
+  const { familyId } = viewer;
+  const changes = await findChanges(app.db, { familyId, first: Number(sequence) + 1, last: position.sequence });
   if (changes.length > MOST_CHANGES) return { ...answer, reset: true };
   return { ...answer, items: await withRecords(app, viewer, changes), reset: false };
 }

@@ -1,21 +1,35 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { isSqlite } from './open.js';
+import { prepared } from './prepared.js';
 import { inTransaction } from './transaction.js';
 
 const MOST_PER_COMMIT = 32;
 
+const [mark, undo, release] = ['savepoint', 'rollback to', 'release'].map((verb) =>
+  prepared((db) => db.raw(`${verb} one_write`)),
+);
+
+// After an error of its own, such as a full disk, SQLite may have undone the whole transaction.
+const endsTransaction = (error) => String(error.code).startsWith('SQLITE_');
+
 /** Runs each write in its own savepoint, and resolves to a function per write that answers its caller. */
 async function runTogether(transaction, writes) {
+  if (writes.length === 1) {
+    const result = await writes[0].work(transaction);
+    return [() => writes[0].resolve(result)];
+  }
   const answers = [];
   for (const { work, resolve, reject } of writes) {
+    await mark(transaction);
     try {
-      const result = await (writes.length > 1 ? inTransaction(transaction, work) : work(transaction));
+      const result = await work(transaction);
       answers.push(() => resolve(result));
     } catch (error) {
-      // After an error of its own, such as a full disk, SQLite may have undone the whole transaction.
-      if (writes.length === 1 || String(error.code).startsWith('SQLITE_')) throw error;
+      if (endsTransaction(error)) throw error;
+      await undo(transaction);
       answers.push(() => reject(error));
     }
+    await release(transaction);
   }
   return answers;
 }

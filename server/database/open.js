@@ -2,24 +2,12 @@ import { mkdir } from 'node:fs/promises';
 import path from 'node:path';
 import { setTimeout as pause } from 'node:timers/promises';
 import knex from 'knex';
+import { SqliteClient } from './SqliteClient.js';
 
 const migrations = { directory: path.join(import.meta.dirname, 'migrations') };
 
-const MOST_STATEMENTS = 300;
-
-// knex compiles every statement afresh, which costs more than running it.
-function reuseStatements(connection) {
-  const prepare = connection.prepare.bind(connection);
-  const statements = new Map();
-  connection.prepare = (sql) => {
-    if (statements.size > MOST_STATEMENTS) statements.clear();
-    if (!statements.has(sql)) statements.set(sql, prepare(sql));
-    return statements.get(sql);
-  };
-}
-
 const sqlite = (dataDir) => ({
-  client: 'better-sqlite3',
+  client: SqliteClient,
   connection: { filename: path.join(dataDir, 'parenting.sqlite') },
   useNullAsDefault: true,
   pool: {
@@ -27,7 +15,6 @@ const sqlite = (dataDir) => ({
     max: 1,
     afterCreate(connection, done) {
       for (const pragma of ['journal_mode = WAL', 'synchronous = FULL', 'foreign_keys = ON']) connection.pragma(pragma);
-      reuseStatements(connection);
       done();
     },
   },

@@ -1,6 +1,7 @@
 import { addDays, addMonths, isCalendarDate } from '#core/calendar.js';
 import { dayTotals } from '#core/diary.js';
 import { calendarDate, object, parse, text } from '#core/fields.js';
+import { prepared } from '../database/prepared.js';
 import { membersOf } from '../http/access.js';
 import { wholeList } from '../http/paging.js';
 import { babyKind } from '../records/kinds.js';
@@ -12,12 +13,18 @@ const monthQuery = object({
 
 /** A kind's part of the diary: its own queries, or plain ones on its date column. */
 function sectionOf({ table, present, diary }) {
-  const { dateColumn, orderBy = 'createdAt', where = {} } = diary;
-  const rowsOf = (db, babyId) => db(table).where({ babyId }).where(where);
+  const { dateColumn, orderBy = 'createdAt' } = diary;
+  const findDay = prepared((db, { babyId, date }) =>
+    db(table)
+      .where({ babyId, [dateColumn]: date })
+      .orderBy(orderBy),
+  );
+  const findDates = prepared((db, { babyId, from, to }) =>
+    db(table).where({ babyId }).whereBetween(dateColumn, [from, to]).distinct().pluck(dateColumn),
+  );
   return {
-    onDay: async (db, babyId, date) => (await rowsOf(db, babyId).where(dateColumn, date).orderBy(orderBy)).map(present),
-    datesBetween: (db, babyId, from, to) =>
-      rowsOf(db, babyId).whereBetween(dateColumn, [from, to]).distinct().pluck(dateColumn),
+    onDay: async (db, babyId, date) => (await findDay(db, { babyId, date })).map(present),
+    datesBetween: (db, babyId, from, to) => findDates(db, { babyId, from, to }),
     ...diary,
   };
 }

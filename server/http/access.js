@@ -1,6 +1,7 @@
 // Every route names its access rule, and one pair of hooks enforces them all.
-import { parse, uuid } from '#core/fields.js';
+import { uuid } from '#core/fields.js';
 import { findSessionUser } from '../accounts/sessions.js';
+import { prepared } from '../database/prepared.js';
 import { ApiError, forbidden, gone, notFound, signedOut } from './errors.js';
 import { createThrottle } from './throttle.js';
 
@@ -16,16 +17,19 @@ export const ownerOf = (kind, field = 'id') => ({ config: { access: { kind, fiel
 
 const recordId = uuid('The id');
 
+const findStanding = prepared((db, { id, kind, userId }) =>
+  db('changes')
+    .join('families', 'families.id', 'changes.familyId')
+    .leftJoin('members', (join) => join.on('members.familyId', 'families.id').andOnVal('members.userId', userId))
+    .where({ recordId: id, kind })
+    .first('changes.familyId', 'deleted', 'ownerId', 'userId'),
+);
+
 export async function checkMembership(db, userId, { kind, field, ownerOnly }, givenId) {
   const { label, name } = kind;
   if (givenId == null) throw new ApiError(400, 'invalid', `${field} is required.`, field);
-  if (!recordId.safeParse(givenId).success) throw notFound(label, field);
-  const id = parse(recordId, givenId);
-  const found = await db('changes')
-    .join('families', 'families.id', 'changes.familyId')
-    .leftJoin('members', (join) => join.on('members.familyId', 'families.id').andOnVal('members.userId', userId))
-    .where({ recordId: id, kind: name })
-    .first('changes.familyId', 'deleted', 'ownerId', 'userId');
+  const { data: id } = recordId.safeParse(givenId);
+  const found = id && (await findStanding(db, { id, kind: name, userId }));
   if (!found) throw notFound(label, field);
   if (!found.userId) throw new ApiError(403, 'not_a_member', 'You are not a member of this family.');
   if (found.deleted) throw gone(label, field);

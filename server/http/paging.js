@@ -3,13 +3,19 @@ import { RuleError } from '#core/RuleError.js';
 
 export const wholeList = (items) => ({ items, nextCursor: null });
 
+/** The place that a cursor names, as values for `pageBefore`. */
+export function readCursor(cursor) {
+  if (!cursor) return {};
+  const key = /^([\dTZ:.-]+)_([\da-f-]{36})$/.exec(cursor);
+  if (!key) throw new RuleError('The cursor must be a nextCursor from an earlier page.', 'cursor');
+  return { beforeTime: key[1], beforeId: key[2] };
+}
+
+export const pageOf = (query, column, cursor, size) => pageBefore(query, column, readCursor(cursor), size);
+
 /** Narrows a query to one page, newest first by `column`, plus a row that tells whether there is more. */
-export function pageOf(query, column, cursor, size = LIMITS.pageSize) {
-  if (cursor) {
-    const key = /^([\dTZ:.-]+)_([\da-f-]{36})$/.exec(cursor);
-    if (!key) throw new RuleError('The cursor must be a nextCursor from an earlier page.', 'cursor');
-    query.whereRaw('(??, ??) < (?, ?)', [column, 'id', key[1], key[2]]);
-  }
+export function pageBefore(query, column, { beforeTime, beforeId }, size = LIMITS.pageSize) {
+  if (beforeId) query.whereRaw('(??, ??) < (?, ?)', [column, 'id', beforeTime, beforeId]);
   return query
     .orderBy(column, 'desc')
     .orderBy('id', 'desc')

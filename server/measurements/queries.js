@@ -1,23 +1,28 @@
 import { createRequire } from 'node:module';
 import { percentilesOf } from '#core/growth/percentiles.js';
+import { prepared } from '../database/prepared.js';
 
 const standards = createRequire(import.meta.url)('#core/growth/who.json');
 
-// Percentiles are never stored, so correcting a birth date corrects them too.
-async function withPercentiles(query) {
-  const rows = await query
-    .join('babies', 'babies.id', 'measurements.babyId')
+const find = prepared((db, { ids, ...filter }) => {
+  const query = db('measurements').join('babies', 'babies.id', 'measurements.babyId');
+  if (ids) query.whereIn('measurements.id', ids);
+  return query
+    .where(filter)
+    .orderBy('date', 'desc')
+    .orderBy('measurements.id', 'desc')
     .select('measurements.*', 'sex', 'birthDate', 'dueDate');
-  return rows.map(({ sex, birthDate, dueDate, ...measurement }) => ({
-    ...measurement,
-    percentiles: percentilesOf(standards, { sex, birthDate, dueDate }, measurement),
-  }));
-}
+});
 
-export const measurementsById = (db, ids) => withPercentiles(db('measurements').whereIn('measurements.id', ids));
+// Percentiles are never stored, so correcting a birth date corrects them too.
+const withPercentiles = ({ sex, birthDate, dueDate, ...measurement }) => ({
+  ...measurement,
+  percentiles: percentilesOf(standards, { sex, birthDate, dueDate }, measurement),
+});
 
-export const measurementsOfBaby = (db, babyId) =>
-  withPercentiles(db('measurements').where({ babyId }).orderBy('date', 'desc').orderBy('measurements.id', 'desc'));
+export const measurementsById = async (db, ids) => (await find(db, { ids })).map(withPercentiles);
 
-export const measurementsOnDay = (db, babyId, date) =>
-  withPercentiles(db('measurements').where({ babyId, date }).orderBy('measurements.id'));
+export const measurementsOfBaby = async (db, babyId) => (await find(db, { babyId })).map(withPercentiles);
+
+export const measurementsOnDay = async (db, babyId, date) =>
+  (await find(db, { babyId, date })).map(withPercentiles).reverse();

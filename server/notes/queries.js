@@ -4,7 +4,8 @@ import { dayParts, partOn } from '#core/notes/timing.js';
 import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { byTime } from '#core/order.js';
 import { searchForm } from '#core/text.js';
-import { pageOf, toPage } from '../http/paging.js';
+import { prepared } from '../database/prepared.js';
+import { pageBefore, readCursor, toPage } from '../http/paging.js';
 import { presentNote } from './rows.js';
 
 // More than one, so that Home still knows the last feed after an offline Undo.
@@ -15,35 +16,52 @@ const runningNotes = (db, babyId) => notesOf(db, babyId).whereNotNull('runningSi
 const distinctNotes = (rows) =>
   [...new Map(rows.map((row) => [row.id, row])).values()].map(presentNote).sort(byTime('occurredAt'));
 
-export async function feedPage(db, babyId, { cursor, category, q }) {
-  const page = pageOf(notesOf(db, babyId).where(category ? { category } : {}), 'occurredAt', cursor);
-  if (!q) return toPage(await page, 'occurredAt', presentNote);
-  const pattern = `%${searchForm(q).replace(/[!%_]/g, '!$&')}%`;
+const findPage = prepared((db, { babyId, category, pattern, ...place }) => {
+  const page = pageBefore(notesOf(db, babyId).where(category ? { category } : {}), 'occurredAt', place);
+  if (!pattern) return page;
   const ids = page.select('id').whereRaw(`"searchText" <> '' and "searchText" like ? escape '!'`, [pattern]);
-  return toPage(await pageOf(db('notes').whereIn('id', ids), 'occurredAt'), 'occurredAt', presentNote);
+  return pageBefore(db('notes').whereIn('id', ids), 'occurredAt', {});
+});
+
+export async function feedPage(db, babyId, { cursor, category, q }) {
+  const pattern = q ? `%${searchForm(q).replace(/[!%_]/g, '!$&')}%` : undefined;
+  const rows = await findPage(db, { babyId, category: category ?? undefined, pattern, ...readCursor(cursor) });
+  return toPage(rows, 'occurredAt', presentNote);
 }
+
+const findLatest = prepared((db, { babyId }) => {
+  const newest = (category) =>
+    notesOf(db, babyId).where({ category }).orderBy('occurredAt', 'desc').limit(LATEST_PER_CATEGORY).as(category);
+  return runningNotes(db, babyId).unionAll(ROUTINE_CATEGORIES.map((category) => db.from(newest(category))));
+});
 
 /** Running timers, and the newest few feeds, sleeps and diapers. */
-export async function latestNotes(db, babyId) {
-  const newest = ROUTINE_CATEGORIES.map((category) =>
-    notesOf(db, babyId).where({ category }).orderBy('occurredAt', 'desc').limit(LATEST_PER_CATEGORY),
-  );
-  return distinctNotes((await Promise.all([runningNotes(db, babyId), ...newest])).flat()).reverse();
-}
+export const latestNotes = async (db, babyId) => distinctNotes(await findLatest(db, { babyId })).reverse();
 
-/** Notes that may reach into the dates from an earlier day. */
-const overnightNotes = (db, babyId, from, to) =>
-  notesOf(db, babyId)
-    .whereBetween('lastDate', [from, addDays(to, LIMITS.noteSpanDays + 1)])
-    .unionAll(runningNotes(db, babyId));
+const spanOf = (babyId, from, to) => ({ babyId, from, to, lastReach: addDays(to, LIMITS.noteSpanDays + 1) });
+
+/** Notes that may reach into the span from an earlier day. */
+const overnightNotes = (db, { babyId, from, lastReach }) =>
+  notesOf(db, babyId).whereBetween('lastDate', [from, lastReach]).unionAll(runningNotes(db, babyId));
+
+const findOvernight = prepared(overnightNotes);
+const findAroundDay = prepared((db, span) =>
+  overnightNotes(db, span).unionAll(notesOf(db, span.babyId).where({ localDate: span.from })),
+);
+const findDates = prepared((db, { babyId, from, to }) =>
+  notesOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate'),
+);
 
 export async function notesOnDay(db, babyId, date) {
-  const rows = await overnightNotes(db, babyId, date, date).unionAll(notesOf(db, babyId).where({ localDate: date }));
-  return distinctNotes(rows).filter((note) => note.localDate === date || partOn(note, date, Date.now()));
+  const notes = distinctNotes(await findAroundDay(db, spanOf(babyId, date, date)));
+  return notes.filter((note) => note.localDate === date || (note.localDate < date && partOn(note, date, Date.now())));
 }
 
 export async function noteDatesBetween(db, babyId, from, to) {
-  const started = await notesOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate');
-  const reached = (await overnightNotes(db, babyId, from, to)).flatMap((row) => dayParts(presentNote(row), Date.now()));
-  return [...started, ...reached.map(({ date }) => date).filter((date) => date >= from && date <= to)];
+  const span = spanOf(babyId, from, to);
+  const reached = (await findOvernight(db, span)).flatMap((row) => dayParts(presentNote(row), Date.now()));
+  return [
+    ...(await findDates(db, span)),
+    ...reached.map(({ date }) => date).filter((date) => date >= from && date <= to),
+  ];
 }

@@ -1,3 +1,4 @@
+import { prepared } from '../database/prepared.js';
 import { logFailure, notFound } from '../http/errors.js';
 
 const ROWS_PER_STATEMENT = 400;
@@ -7,6 +8,10 @@ export const inBatches = (items) =>
     items.slice(batch * ROWS_PER_STATEMENT, (batch + 1) * ROWS_PER_STATEMENT),
   );
 
+const takeNumber = prepared((db, { id }) => db('families').where({ id }).increment('sequence').returning('sequence'));
+const noteChanges = (db, rows) => db('changes').insert(rows).onConflict('recordId').merge(['sequence', 'deleted']);
+const noteChange = prepared(noteChanges);
+
 /**
  * Runs `work(write)` in one transaction. Taking the family's next change number comes first, which
  * locks the family: its writes run one at a time, and their numbers are in commit order.
@@ -15,7 +20,7 @@ export const inBatches = (items) =>
 export async function writeInFamily(app, { familyId, userId, isOwner }, work) {
   const followUps = [];
   const result = await app.transact(async (db) => {
-    const [family] = await db('families').where({ id: familyId }).increment('sequence').returning('sequence');
+    const [family] = await takeNumber(db, { id: familyId });
     if (!family) throw notFound('family');
 
     const announce = (deleted) => async (kind, records) => {
@@ -28,7 +33,7 @@ export async function writeInFamily(app, { familyId, userId, isOwner }, work) {
           sequence: family.sequence,
           deleted,
         }));
-        await db('changes').insert(rows).onConflict('recordId').merge(['sequence', 'deleted']);
+        await (rows.length > 1 ? noteChanges(db, rows) : noteChange(db, rows[0]));
       }
     };
 

@@ -1,3 +1,12 @@
+import { prepared } from '../database/prepared.js';
+
+const queriesOn = (table) => ({
+  find: prepared((db, { ids }) => db(table).whereIn('id', ids)),
+  insert: prepared((db, row) => db(table).insert(row)),
+  update: prepared((db, { id, ...columns }) => db(table).where({ id }).update(columns)),
+  delete: prepared((db, { ids }) => db(table).whereIn('id', ids).delete()),
+});
+
 /**
  * A kind of family record.
  * - `name` and `label`: in the change feed and in messages. `plural` is for deletion summaries, and `counted` narrows their rows.
@@ -5,13 +14,14 @@
  * - `load(db, ids, viewer, app)`: overrides reading, to join tables or to leave out what the viewer may not see.
  * - `ofBaby`: rows have a `babyId` and go when the baby is deleted.
  * - `author`: `{ column, onAccountDeletion: 'delete' | 'unattribute' }`.
- * - `diary`: `{ section, dateColumn, orderBy, where }`, or `{ section, onDay, datesBetween }` with its own queries.
+ * - `diary`: `{ section, dateColumn, orderBy }`, or `{ section, onDay, datesBetween }` with its own queries.
  * - `beforeDelete(write, rows)`: runs before rows of this kind are deleted by id.
  * - `dropMedia(write, id, key)`: forgets a photo or video that was deleted from the album.
  */
 export function defineKind({ present = (row) => row, ...kind }) {
-  const load = async (db, ids) => (await db(kind.table).whereIn('id', ids)).map(present);
-  return { label: kind.name, present, load, ...kind };
+  const rows = queriesOn(kind.table);
+  const load = async (db, ids) => (await rows.find(db, { ids })).map(present);
+  return { label: kind.name, present, load, rows, ...kind };
 }
 
 export const familyKind = defineKind({

@@ -2,11 +2,14 @@
 import { randomUUID } from 'node:crypto';
 import { object, parse, timestamp, uuid } from '#core/fields.js';
 import { mayChange } from '#core/permissions.js';
+import { prepared } from '../database/prepared.js';
 import { conflict, forbidden, gone, notFound } from '../http/errors.js';
 import { inBatches, writeInFamily } from './familyWrite.js';
 
 const createEnvelope = object({ id: uuid('The id').nullish() });
 const editEnvelope = object({ editedAt: timestamp('The edit time').nullish() });
+
+const findChange = prepared((db, { id }) => db('changes').where({ recordId: id }).first());
 
 export async function loadRecord({ app, db, viewer }, kind, id) {
   const [record] = await kind.load(db, [id], viewer, app);
@@ -27,29 +30,20 @@ export async function insertRow(write, kind, columns) {
     editedAt: null,
     ...columns,
   };
-  await write.db(kind.table).insert(row);
+  await kind.rows.insert(write.db, row);
   await write.changed(kind, row);
   return row;
 }
 
 export async function updateRow(write, kind, row, columns) {
-  await write
-    .db(kind.table)
-    .where({ id: row.id })
-    .update({ ...columns, updatedAt: write.now });
+  await kind.rows.update(write.db, { ...columns, id: row.id, updatedAt: write.now });
   await write.changed(kind, row);
 }
 
 export async function deleteRows(write, kind, rows) {
   for (const batch of inBatches(rows)) {
     await kind.beforeDelete?.(write, batch);
-    await write
-      .db(kind.table)
-      .whereIn(
-        'id',
-        batch.map(({ id }) => id),
-      )
-      .delete();
+    await kind.rows.delete(write.db, { ids: batch.map(({ id }) => id) });
     await write.deleted(kind, batch);
     await write.runHooks('recordsDeleted', kind, batch);
   }
@@ -60,7 +54,7 @@ export async function createRecord(request, reply, kind, insert) {
   const { id: givenId } = parse(createEnvelope, request.body);
   const id = givenId ?? randomUUID();
   return writeInFamily(request.server, request.access, async (write) => {
-    const earlier = givenId && (await write.db('changes').where({ recordId: id }).first());
+    const earlier = givenId && (await findChange(write.db, { id }));
     if (!earlier) {
       await insert(write, id);
       reply.code(201);
@@ -76,7 +70,7 @@ export async function createRecord(request, reply, kind, insert) {
 /** Runs `work(write, row)` on the record that the route names, with its family locked. */
 export const withRow = (request, kind, work) =>
   writeInFamily(request.server, request.access, async (write) => {
-    const row = await write.db(kind.table).where({ id: request.access.id }).first();
+    const [row] = await kind.rows.find(write.db, { ids: [request.access.id] });
     if (!row) throw gone(kind.label, 'id');
     return work(write, row);
   });
