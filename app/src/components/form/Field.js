@@ -42,6 +42,7 @@ export const useInputStyles = themed((colors) => ({
     borderWidth: 1,
     borderColor: colors.fieldLine,
     borderRadius: radius.control,
+    outlineColor: colors.blue,
     color: colors.ink,
     backgroundColor: colors.card,
   },

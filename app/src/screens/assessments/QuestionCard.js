@@ -20,20 +20,22 @@ export const QuestionCard = memo(function QuestionCard({ item, answer, isMissed,
   const showsHow = explained === item.skillId;
   return (
     <Card gap="s" testID="question">
-      {isMissed && (
-        <Txt variant="label" color="coral">
-          Needs an answer
-        </Txt>
-      )}
       <Txt variant="strong">{item.text}</Txt>
-      <Button
-        kind="text"
-        title="How to check"
-        icon={showsHow ? 'expand-less' : 'help-outline'}
-        aria-expanded={showsHow}
-        style={styles.how}
-        onPress={() => setExplained(showsHow ? null : item.skillId)}
-      />
+      <Inline spread wrap>
+        <Button
+          kind="text"
+          title="How to check"
+          icon={showsHow ? 'expand-less' : 'help-outline'}
+          aria-expanded={showsHow}
+          style={styles.how}
+          onPress={() => setExplained(showsHow ? null : item.skillId)}
+        />
+        {isMissed && (
+          <Txt variant="label" color="coral">
+            Needs an answer
+          </Txt>
+        )}
+      </Inline>
       {showsHow && <Callout icon="lightbulb-outline" text={item.check} />}
       <Inline wrap role="radiogroup" aria-label={item.text}>
         {ANSWERS.map(({ value, ...look }) => (
@@ -53,7 +55,7 @@ export const QuestionCard = memo(function QuestionCard({ item, answer, isMissed,
 });
 
 const styles = StyleSheet.create({
-  how: { alignSelf: 'flex-start', marginVertical: -space.s, paddingLeft: 0 },
+  how: { marginVertical: -space.s, paddingLeft: 0 },
   answer: { flex: 1, minHeight: 52 },
   wideAnswer: { width: '100%' },
 });

@@ -73,8 +73,8 @@ export function TrendChart({ area, results }) {
         {width > 0 && <Drawing rows={rows} tone={AREA_LOOKS[area].tone} width={width} />}
       </View>
       <Inline wrap gap="xs">
-        {BAND_RANGES.map(({ band }) => (
-          <Badge key={band} text={BANDS[band]} tone={BAND_LOOKS[band].tone} />
+        {BAND_RANGES.map(({ band, words }) => (
+          <Badge key={band} text={`${BANDS[band]}: ${words}`} tone={BAND_LOOKS[band].tone} />
         ))}
       </Inline>
     </>

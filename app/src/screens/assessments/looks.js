@@ -15,9 +15,9 @@ export const BAND_LOOKS = {
 };
 
 export const BAND_RANGES = [
-  { band: 'practise', from: 0, to: ON_TRACK_FROM },
-  { band: 'onTrack', from: ON_TRACK_FROM, to: AHEAD_ABOVE },
-  { band: 'ahead', from: AHEAD_ABOVE, to: 100 },
+  { band: 'practise', from: 0, to: ON_TRACK_FROM, words: `under ${ON_TRACK_FROM}` },
+  { band: 'onTrack', from: ON_TRACK_FROM, to: AHEAD_ABOVE, words: `${ON_TRACK_FROM} to ${AHEAD_ABOVE}` },
+  { band: 'ahead', from: AHEAD_ABOVE, to: 100, words: `over ${AHEAD_ABOVE}` },
 ];
 
 export const NEXT_STEP_LOOKS = {
