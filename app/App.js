@@ -6,8 +6,10 @@ import { AccountProvider } from './src/context/AccountContext';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { startCrashReports } from './src/services/crashReports';
 import { KeyboardRoot } from './src/services/device/keyboard';
+import { startAccount } from './src/services/start';
 
 startCrashReports();
+startAccount();
 
 export default function App() {
   return (

@@ -1,32 +1,41 @@
-import MaterialIcons from '@expo/vector-icons/MaterialIcons';
-import { StyleSheet, View } from 'react-native';
+import GLYPHS from '@expo/vector-icons/build/vendor/react-native-vector-icons/glyphmaps/MaterialIcons.json';
+import { Text, View } from 'react-native';
 import { radius } from '../constants/theme';
-import { useColors } from '../utils/themed';
+import { filledWith, stylesBy, textIn, useColors } from '../utils/themed';
 
-export const ICON_FONT = MaterialIcons.font;
-
-/** A MaterialIcons glyph, hidden from screen readers. `color` names a theme colour. */
+/**
+ * A MaterialIcons glyph, hidden from screen readers. `color` names a theme colour.
+ * Look loads the font once; the library's own component would check for it in every icon.
+ */
 export function Icon({ name, size = 24, color = 'ink' }) {
   return (
-    <MaterialIcons
-      name={name}
-      size={size}
-      color={useColors()[color]}
-      style={{ width: size, height: size }}
-      aria-hidden
-    />
+    <Text aria-hidden allowFontScaling={false} style={[glyphOf(size), textIn(useColors()[color])]}>
+      {String.fromCodePoint(GLYPHS[name])}
+    </Text>
   );
 }
 
 export function IconDisc({ name, tone = 'blue', size = 40 }) {
-  const backgroundColor = useColors().tones[tone].tint;
   return (
-    <View style={[styles.disc, { width: size, height: size, backgroundColor }]}>
-      <Icon name={name} color={tone} size={size * 0.55} />
+    <View style={[discOf(size), filledWith(useColors().tones[tone].tint)]}>
+      <Icon name={name} color={tone} size={Math.round(size * 0.55)} />
     </View>
   );
 }
 
-const styles = StyleSheet.create({
-  disc: { alignItems: 'center', justifyContent: 'center', borderRadius: radius.round },
-});
+const glyphOf = stylesBy((size) => ({
+  width: size,
+  height: size,
+  fontFamily: 'material',
+  fontSize: size,
+  lineHeight: size,
+  userSelect: 'none',
+}));
+
+const discOf = stylesBy((size) => ({
+  width: size,
+  height: size,
+  alignItems: 'center',
+  justifyContent: 'center',
+  borderRadius: radius.round,
+}));

@@ -1,9 +1,12 @@
 import { StyleSheet, View } from 'react-native';
 import { space } from '../constants/theme';
+import { stylesBy } from '../utils/themed';
 
-/** Children one under another. `gap` names a space. */
+const spacedBy = stylesBy((gap) => ({ gap: space[gap] ?? 0 }));
+
+/** Children one under another. `gap` names a space, or is `none`. */
 export function Stack({ gap = 'm', grow, style, ...props }) {
-  return <View {...props} style={[{ gap: space[gap] }, grow && styles.grow, style]} />;
+  return <View {...props} style={[spacedBy(gap), grow && styles.grow, style]} />;
 }
 
 /** Children side by side. */
@@ -11,14 +14,7 @@ export function Inline({ gap = 's', wrap, spread, grow, style, ...props }) {
   return (
     <View
       {...props}
-      style={[
-        styles.inline,
-        { gap: space[gap] },
-        wrap && styles.wrap,
-        spread && styles.spread,
-        grow && styles.grow,
-        style,
-      ]}
+      style={[styles.inline, spacedBy(gap), wrap && styles.wrap, spread && styles.spread, grow && styles.grow, style]}
     />
   );
 }

@@ -1,6 +1,8 @@
 import { useQuery } from '@tanstack/react-query';
-import { createContext, useContext, useEffect, useMemo, useState } from 'react';
+import { createContext, useContext, useEffect, useMemo } from 'react';
+import { useStore } from 'zustand';
 import { viewerIn } from '#core/permissions.js';
+import { chosenFrom } from '../services/choice';
 import { onWake } from '../services/device/wake';
 import { statusOf } from '../services/records';
 import { useAccount } from '../services/session';
@@ -28,33 +30,25 @@ function useLiveUpdates(account, familyId) {
 export function FamilyProvider({ children }) {
   const account = useAccount();
   const query = useQuery(account.familiesQuery);
-  const [choice, setChoice] = useState(null);
-  useEffect(() => {
-    account.storage.read('choice').then((stored) => setChoice(stored ?? {}));
-  }, [account]);
-
+  const choice = useStore(account.choice);
   const families = query.data;
-  const family = choice && (families?.find(({ id }) => id === choice.familyId) ?? families?.[0]);
+  const { family, baby } = chosenFrom(families, choice);
   const { isLoaded, error, retry } = statusOf(query);
-  useLiveUpdates(account, family?.id ?? undefined);
+  useLiveUpdates(account, family?.id);
 
   const value = useMemo(
     () => ({
       status: { isLoaded, error: isLoaded ? null : error, retry },
       families,
       family,
-      baby: family?.babies.find(({ id }) => id === choice.babyId) ?? family?.babies[0],
+      baby,
       viewer: family && viewerIn(family, account.userId),
       awaitsFirstBaby: Boolean(family) && choice.justCreated === family.id && !family.babies.length,
       nameOf: (userId) => family.members.find(({ id }) => id === userId)?.displayName ?? 'former member',
       /** Takes any of `familyId`, `babyId` and `justCreated`. */
-      choose(changes) {
-        const next = { ...choice, ...changes };
-        setChoice(next);
-        account.storage.write('choice', next).catch(() => {});
-      },
+      choose: account.choice.setState,
     }),
-    [account, families, family, choice, isLoaded, error, retry],
+    [account, families, family, baby, choice, isLoaded, error, retry],
   );
-  return choice && <ChosenFamily value={value}>{children}</ChosenFamily>;
+  return <ChosenFamily value={value}>{children}</ChosenFamily>;
 }

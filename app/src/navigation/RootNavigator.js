@@ -1,14 +1,13 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
-import { createStackNavigator } from '@react-navigation/stack';
 import { Platform } from 'react-native';
 import { Screen } from '../components/Screen';
 import { Loaded } from '../components/states';
 import { useFamily } from '../context/FamilyContext';
 import { useColors } from '../utils/themed';
+import { addressOf, stateAt } from './addresses';
 import { lazyScreen } from './lazyScreen';
-import { STACK_OPTIONS, TAB_LINKS, TabsNavigator } from './TabsNavigator';
-
-const Stack = createStackNavigator();
+import { Stages } from './StageNavigator';
+import { TabsNavigator } from './TabsNavigator';
 
 const STAGES = {
   SignIn: lazyScreen(() => import('../screens/onboarding/SignInScreen')),
@@ -21,14 +20,8 @@ const linking = {
   // On a phone the app's only link is the sign-in redirect, which is not a screen.
   enabled: Platform.OS === 'web',
   prefixes: [],
-  config: {
-    screens: {
-      SignIn: 'app/sign-in',
-      Welcome: 'app/welcome',
-      FirstBaby: 'app/first-baby',
-      Tabs: { screens: TAB_LINKS },
-    },
-  },
+  getStateFromPath: stateAt,
+  getPathFromState: addressOf,
 };
 const documentTitle = { formatter: () => 'Parenting' };
 
@@ -55,10 +48,10 @@ export function RootNavigator() {
       documentTitle={documentTitle}
       theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background } }}
     >
-      <Stack.Navigator screenOptions={STACK_OPTIONS}>
+      <Stages.Navigator>
         {/* Another family starts afresh, so none of the last one's screens stay open. */}
-        <Stack.Screen name={stage} navigationKey={chosen?.family?.id} component={STAGES[stage]} />
-      </Stack.Navigator>
+        <Stages.Screen name={stage} navigationKey={chosen?.family?.id} component={STAGES[stage]} />
+      </Stages.Navigator>
     </NavigationContainer>
   );
 }

@@ -3,7 +3,9 @@ import { useMemo } from 'react';
 import { toIso } from '#core/localTime.js';
 import { timerEnd } from '#core/notes/timing.js';
 import { deviceZone } from '../utils/when';
-import { useQueuedWrites, useRecords } from './records';
+import { listQuery, useQueuedWrites, useRecords } from './records';
+
+const LATEST_PATH = '/notes/latest';
 
 /** A baby's notes, newest first. */
 export function useFeed(babyId, { category, q } = {}) {
@@ -12,7 +14,12 @@ export function useFeed(babyId, { category, q } = {}) {
 }
 
 /** Running timers and the latest feeds, sleeps and diapers. */
-export const useLatestNotes = (babyId) => useRecords('note', { babyId }, { path: '/notes/latest' });
+export const useLatestNotes = (babyId) => useRecords('note', { babyId }, { path: LATEST_PATH });
+
+export function prefetchNotes(account, babyId) {
+  for (const path of [undefined, LATEST_PATH])
+    account.queryClient.prefetchInfiniteQuery(listQuery(account, 'note', { babyId }, path));
+}
 
 export function useNoteWrites() {
   const writes = useQueuedWrites('note');

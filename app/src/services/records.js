@@ -3,6 +3,7 @@ import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
 import { randomUUID } from 'expo-crypto';
 import { useMemo } from 'react';
 import { useStore } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
 import { useAccount } from './session';
 import { KINDS } from './sync/kinds';
 import { mergeIntoPages } from './sync/merge';
@@ -10,7 +11,12 @@ import { pendingChanges } from './sync/writes';
 
 const NO_PAGES = [{ items: [], nextCursor: null }];
 
-export const useWaitingWrites = () => useStore(useAccount().outbox.state, ({ waiting }) => waiting);
+/** The writes in the outbox, or those of one kind. */
+export const useWaitingWrites = (kind) =>
+  useStore(
+    useAccount().outbox.state,
+    useShallow(({ waiting }) => waiting.filter((write) => !kind || write.kind === kind)),
+  );
 export const useRefusedWrites = () => useStore(useAccount().outbox.state, ({ refused }) => refused);
 
 /** What `<Loaded>` needs of a query. */
@@ -39,8 +45,8 @@ export function itemsOf(kind, params, pages = NO_PAGES, waiting = []) {
 
 function useList(options) {
   const query = useInfiniteQuery(options);
-  const waiting = useWaitingWrites();
   const [, kind, params] = options.queryKey;
+  const waiting = useWaitingWrites(kind);
   const [pages, paramsJson] = [query.data?.pages, JSON.stringify(params)];
   const items = useMemo(
     () => itemsOf(kind, JSON.parse(paramsJson), pages, waiting),
@@ -59,7 +65,7 @@ export function useRecords(kind, params, { path, enabled = true, ...options } = 
 export function useRecord(kind, id) {
   const account = useAccount();
   const pageOf = (record) => ({ items: record ? [record] : [], nextCursor: null });
-  const isUnsent = useWaitingWrites().some(({ action, recordId }) => action === 'create' && recordId === id);
+  const isUnsent = useWaitingWrites(kind).some(({ action, recordId }) => action === 'create' && recordId === id);
   const { items, ...list } = useList({
     // An empty filter would match, and so collect, every record.
     ...listQuery(account, kind, { id: id ?? 'none' }),

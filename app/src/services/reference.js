@@ -31,7 +31,7 @@ export function useReference(path) {
   return { items: query.data ?? NONE, ...statusOf(query) };
 }
 
-const NEEDED_OFFLINE = ['/assessment-sets', '/vaccines', '/foods', '/articles', '/tracks'];
+const NEEDED_OFFLINE = ['/assessment-sets', '/vaccines', '/foods', '/articles', '/tracks', '/recipes/official'];
 
 export async function prefetchReference(account) {
   for (const path of NEEDED_OFFLINE) await account.queryClient.prefetchQuery(referenceQuery(account, path));

@@ -1,11 +1,15 @@
+import { Fragment } from 'react';
 import { describeBabyAge } from '#core/age.js';
 import { BabyAvatar } from '../../components/Avatar';
 import { Card } from '../../components/Card';
+import { Later } from '../../components/Later';
 import { Inline, Stack } from '../../components/layout';
 import { BabySwitcher, NoBabyYet } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
+import { useDiaryDay } from '../../services/diary';
+import { useFeed } from '../../services/notes';
 import { useToday } from '../../utils/useNow';
 import { AssessmentHomeCard } from '../assessments/AssessmentHomeCard';
 import { TodayArticleCard } from '../news/TodayArticleCard';
@@ -21,7 +25,7 @@ function WelcomeCard({ baby, family }) {
     <Card>
       <Inline gap="m">
         {baby && <BabyAvatar baby={baby} size={56} />}
-        <Stack grow style={{ gap: 0 }}>
+        <Stack grow gap="none">
           <Txt variant="display">{(baby ?? family).name}</Txt>
           <Txt color="muted">{baby ? describeBabyAge(baby, today) : 'Welcome'}</Txt>
         </Stack>
@@ -31,6 +35,25 @@ function WelcomeCard({ baby, family }) {
   );
 }
 
+/** The cards below the latest notes start out of sight, so they wait for them. */
+function AfterNotes({ baby, children }) {
+  const { isLoaded, error } = useFeed(baby.id);
+  return <Later when={isLoaded || Boolean(error)}>{children}</Later>;
+}
+
+/** Puts today's diary page on the phone before it is needed offline. */
+function TodaysPageKeeper({ baby }) {
+  useDiaryDay(baby.id, useToday());
+  return null;
+}
+
+const forEveryone = (
+  <>
+    <TodayTasksCard />
+    <TodayArticleCard />
+  </>
+);
+
 export default function HomeScreen() {
   const { family, baby } = useFamily();
   return (
@@ -38,15 +61,19 @@ export default function HomeScreen() {
       <WelcomeCard baby={baby} family={family} />
       {baby ? <QuickLogCard baby={baby} /> : <NoBabyYet />}
       <SyncNotice />
-      {baby && (
-        <Stack key={baby.id}>
+      {baby ? (
+        <Fragment key={baby.id}>
           <LatestNotesCard baby={baby} />
-          <AssessmentHomeCard baby={baby} />
-          <NextDoseCard baby={baby} />
-        </Stack>
+          <AfterNotes baby={baby}>
+            <AssessmentHomeCard baby={baby} />
+            <NextDoseCard baby={baby} />
+            {forEveryone}
+            <TodaysPageKeeper baby={baby} />
+          </AfterNotes>
+        </Fragment>
+      ) : (
+        forEveryone
       )}
-      <TodayTasksCard />
-      <TodayArticleCard />
     </Screen>
   );
 }

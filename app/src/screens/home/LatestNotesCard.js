@@ -3,7 +3,6 @@ import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { NoteRow } from '../../components/NoteRow';
 import { Loaded } from '../../components/states';
-import { useDiaryDay } from '../../services/diary';
 import { useFeed } from '../../services/notes';
 import { useToday } from '../../utils/useNow';
 import { FirstNote } from '../records/FirstNote';
@@ -14,8 +13,6 @@ export function LatestNotesCard({ baby }) {
   const navigation = useNavigation();
   const today = useToday();
   const feed = useFeed(baby.id);
-  // Loaded here so that today's page is on the phone before it is needed offline.
-  useDiaryDay(baby.id, today);
 
   if (!feed.items.length) {
     return (

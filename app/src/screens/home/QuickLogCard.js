@@ -15,16 +15,16 @@ import { useQuickLog } from './useQuickLog';
 const SINCE_LABELS = { feeding: 'Last feed', sleep: 'Last sleep', diaper: 'Last diaper' };
 const RUNNING_WORDS = { feeding: 'Feeding now', sleep: 'Asleep now' };
 
-function TimeSince({ category, status: { running, last, since } }) {
+function TimeSince({ category, isLoaded, status: { running, last, since } }) {
   const now = useNow();
   const detail = feedDetail(running ?? last ?? {});
   return (
-    <Stack grow accessible style={{ gap: 0 }}>
+    <Stack grow accessible gap="none">
       <Txt variant="caption" color="muted" center>
         {SINCE_LABELS[category]}
       </Txt>
       <Txt variant="label" color={CATEGORY_LOOKS[category].tone} center>
-        {running ? RUNNING_WORDS[category] : since ? describeTimeSince(since, now) : 'None yet'}
+        {running ? RUNNING_WORDS[category] : since ? describeTimeSince(since, now) : isLoaded ? 'None yet' : '–'}
       </Txt>
       {detail && (
         <Txt variant="caption" color="muted" center>
@@ -44,7 +44,7 @@ function StopTile({ note, title, onStop }) {
 
 export function QuickLogCard({ baby }) {
   const navigation = useNavigation();
-  const { items } = useLatestNotes(baby.id);
+  const { items, isLoaded } = useLatestNotes(baby.id);
   const { log, stop } = useQuickLog(baby);
   const status = Object.fromEntries(ROUTINE_CATEGORIES.map((category) => [category, routineStatus(items, category)]));
   const nextFeed = feedLike(status.feeding.last);
@@ -55,7 +55,7 @@ export function QuickLogCard({ baby }) {
     <Card>
       <Inline style={{ alignItems: 'flex-start' }}>
         {ROUTINE_CATEGORIES.map((category) => (
-          <TimeSince key={category} category={category} status={status[category]} />
+          <TimeSince key={category} category={category} isLoaded={isLoaded} status={status[category]} />
         ))}
       </Inline>
       <TileGrid>

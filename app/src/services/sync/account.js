@@ -1,6 +1,7 @@
 import { createStore } from 'zustand/vanilla';
 import { createAccountStorage } from './accountStorage';
 import { createCache, FAMILIES_KEY } from './cache';
+import { followFrom } from './changeFeed';
 import { createHttp, isTemporary } from './http';
 import { openOutbox } from './outbox';
 import { keepSnapshot } from './snapshot';
@@ -18,10 +19,13 @@ export async function openAccount({ session, baseURL, deviceStorage, exclusively
   const { queryClient } = cache;
   const connection = createStore(() => ({ offline: false }));
   const forgetListeners = new Set();
-  const [snapshot, savedClockOffset] = await Promise.all([
+  const [snapshot, savedClockOffset, savedChoice] = await Promise.all([
     keepSnapshot(queryClient, storage),
     storage.read('clockOffset'),
+    storage.read('choice'),
   ]);
+  const choice = createStore(() => savedChoice ?? {});
+  choice.subscribe((chosen) => storage.write('choice', chosen).catch(() => {}));
   let clockOffset = savedClockOffset ?? 0;
 
   function onReached(serverTime) {
@@ -66,7 +70,10 @@ export async function openAccount({ session, baseURL, deviceStorage, exclusively
     const { items } = await http.get('/families', { signal });
     const lost = idsIn(queryClient.getQueryData(FAMILIES_KEY)).filter((id) => !idsIn(items).includes(id));
     if (lost.length) await forget(lost);
-    return items;
+    return items.map(({ changeCursor, ...family }) => {
+      followFrom(queryClient, family, changeCursor);
+      return family;
+    });
   }
 
   function close() {
@@ -84,6 +91,7 @@ export async function openAccount({ session, baseURL, deviceStorage, exclusively
     cache,
     queryClient,
     connection,
+    choice,
     outbox,
     send,
     familiesQuery: { queryKey: FAMILIES_KEY, queryFn: fetchFamilies },

@@ -5,10 +5,21 @@ const POLL_TIMEOUT_MS = 35_000;
 const FIRST_RETRY_MS = 500;
 const LONGEST_RETRY_MS = 8000;
 
+// Reading a vaccine schedule brings it up to the published catalogue.
+const followsContent = ({ queryKey: [type, kind] }) => type === 'reference' || (type === 'list' && kind === 'dose');
+
+const cursorKeyOf = (familyId) => ['cursor', { familyId }];
+
+/** A family that is new to this phone has nothing cached, so its changes can start from now. */
+export function followFrom(queryClient, { id }, cursor) {
+  const isKnown = queryClient.getQueryData(FAMILIES_KEY)?.some((family) => family.id === id);
+  if (!isKnown) queryClient.setQueryData(cursorKeyOf(id), cursor);
+}
+
 /** One long poll, with its changes applied. */
 export async function pollChanges({ http, cache }, familyId, { wait, signal } = {}) {
   const { queryClient } = cache;
-  const cursorKey = ['cursor', { familyId }];
+  const cursorKey = cursorKeyOf(familyId);
   const params = { familyId, cursor: queryClient.getQueryData(cursorKey), wait };
   const { items, nextCursor, reset, contentChanged } = await http.get('/changes', {
     params,
@@ -20,7 +31,7 @@ export async function pollChanges({ http, cache }, familyId, { wait, signal } = 
     await cache.startOver({ familyId, babyIds: babies.map(({ id }) => id) });
   }
   if (items.length) await cache.applyFromFeed(items);
-  if (contentChanged && params.cursor) await cache.refetch(({ queryKey }) => queryKey[0] === 'reference');
+  if (contentChanged && params.cursor) await cache.refetch(followsContent);
   if (nextCursor !== params.cursor) queryClient.setQueryData(cursorKey, nextCursor);
 }
 
