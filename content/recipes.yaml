@@ -1,8 +1,10 @@
 # The official recipes. Model-written; no specialist has reviewed them and none has been test-cooked.
 # `foodIds` names the ingredients that are in foods.yaml. None may be "avoid" from `minAgeMonths` on.
+# The pictures, in recipe-pictures/, are drawings made in code.
 
 - id: pumpkin-millet-porridge
   title: Pumpkin and millet porridge
+  picture: pumpkin-millet-porridge.svg
   minAgeMonths: 6
   ingredients:
     - 20 g millet
@@ -18,6 +20,7 @@
 
 - id: beef-sweet-potato-puree
   title: Beef and sweet potato purée
+  picture: beef-sweet-potato-puree.svg
   minAgeMonths: 6
   ingredients:
     - 50 g lean beef mince
@@ -34,6 +37,7 @@
 
 - id: pork-yam-puree
   title: Pork and Chinese yam purée
+  picture: pork-yam-puree.svg
   minAgeMonths: 6
   ingredients:
     - 40 g lean pork mince
@@ -50,6 +54,7 @@
 
 - id: avocado-banana-mash
   title: Avocado and banana mash
+  picture: avocado-banana-mash.svg
   minAgeMonths: 6
   ingredients:
     - ¼ ripe avocado
@@ -64,6 +69,7 @@
 
 - id: pear-oat-porridge
   title: Pear and oat porridge
+  picture: pear-oat-porridge.svg
   minAgeMonths: 6
   ingredients:
     - 15 g rolled oats
@@ -78,6 +84,7 @@
 
 - id: first-egg-broccoli-mash
   title: First egg with broccoli and potato
+  picture: first-egg-broccoli-mash.svg
   minAgeMonths: 6
   ingredients:
     - 1 egg
@@ -94,6 +101,7 @@
 
 - id: peanut-banana-oats
   title: Banana oats with a first taste of peanut
+  picture: peanut-banana-oats.svg
   minAgeMonths: 6
   ingredients:
     - 15 g rolled oats, finely ground
@@ -111,6 +119,7 @@
 
 - id: chicken-carrot-congee
   title: Chicken and carrot congee
+  picture: chicken-carrot-congee.svg
   minAgeMonths: 7
   ingredients:
     - 25 g rice
@@ -127,6 +136,7 @@
 
 - id: red-lentil-tomato-mash
   title: Red lentil, carrot and tomato mash
+  picture: red-lentil-tomato-mash.svg
   minAgeMonths: 7
   ingredients:
     - 40 g split red lentils
@@ -144,6 +154,7 @@
 
 - id: apple-yoghurt
   title: Soft apple with yoghurt
+  picture: apple-yoghurt.svg
   minAgeMonths: 7
   ingredients:
     - 1 small sweet apple
@@ -160,6 +171,7 @@
 
 - id: steamed-egg-custard
   title: Silky steamed egg
+  picture: steamed-egg-custard.svg
   minAgeMonths: 8
   ingredients:
     - 1 egg
@@ -174,6 +186,7 @@
 
 - id: salmon-pea-mash
   title: Salmon, pea and potato mash
+  picture: salmon-pea-mash.svg
   minAgeMonths: 8
   ingredients:
     - 40 g fresh, skinless salmon fillet
@@ -191,6 +204,7 @@
 
 - id: tofu-pumpkin-stew
   title: Golden tofu and pumpkin
+  picture: tofu-pumpkin-stew.svg
   minAgeMonths: 8
   ingredients:
     - 50 g silken tofu
@@ -207,6 +221,7 @@
 
 - id: cod-bok-choy-congee
   title: Cod and bok choy congee
+  picture: cod-bok-choy-congee.svg
   minAgeMonths: 9
   ingredients:
     - 25 g rice
@@ -224,6 +239,7 @@
 
 - id: tomato-egg-noodles
   title: Tomato and egg noodles
+  picture: tomato-egg-noodles.svg
   minAgeMonths: 9
   ingredients:
     - 20 g thin, unsalted wheat noodles
@@ -241,6 +257,7 @@
 
 - id: banana-oat-pancakes
   title: Banana and oat pancake fingers
+  picture: banana-oat-pancakes.svg
   minAgeMonths: 9
   ingredients:
     - ½ ripe banana
@@ -257,6 +274,7 @@
 
 - id: broccoli-cheese-pasta
   title: Broccoli and cheese pasta stars
+  picture: broccoli-cheese-pasta.svg
   minAgeMonths: 10
   ingredients:
     - 25 g tiny pasta stars
@@ -273,6 +291,7 @@
 
 - id: pork-winter-melon-rice
   title: Pork and winter melon soft rice
+  picture: pork-winter-melon-rice.svg
   minAgeMonths: 10
   ingredients:
     - 30 g rice
@@ -291,6 +310,7 @@
 
 - id: little-cottage-pie
   title: Little cottage pies
+  picture: little-cottage-pie.svg
   minAgeMonths: 12
   ingredients:
     - 100 g beef mince
@@ -310,6 +330,7 @@
 
 - id: prawn-tofu-steamed-egg
   title: Steamed egg with prawn and tofu
+  picture: prawn-tofu-steamed-egg.svg
   minAgeMonths: 12
   ingredients:
     - 2 raw prawns
@@ -326,6 +347,7 @@
 
 - id: spinach-omelette-strips
   title: Spinach and cheese omelette strips
+  picture: spinach-omelette-strips.svg
   minAgeMonths: 12
   ingredients:
     - 1 egg
@@ -342,6 +364,7 @@
 
 - id: sesame-chicken-noodles
   title: Sesame noodles with shredded chicken
+  picture: sesame-chicken-noodles.svg
   minAgeMonths: 15
   ingredients:
     - 30 g unsalted wheat noodles
@@ -359,6 +382,7 @@
 
 - id: mild-chickpea-curry
   title: Mild chickpea and sweet potato curry
+  picture: mild-chickpea-curry.svg
   minAgeMonths: 15
   ingredients:
     - 80 g tinned chickpeas with no added salt, drained
@@ -378,6 +402,7 @@
 
 - id: vegetable-egg-fried-rice
   title: Soft egg fried rice
+  picture: vegetable-egg-fried-rice.svg
   minAgeMonths: 18
   ingredients:
     - 80 g soft rice, freshly cooked
@@ -396,6 +421,7 @@
 
 - id: family-bolognese
   title: Family pasta bolognese
+  picture: family-bolognese.svg
   minAgeMonths: 18
   ingredients:
     - 200 g beef mince
@@ -416,6 +442,7 @@
 
 - id: tomato-braised-beef-rice
   title: Tomato braised beef with rice
+  picture: tomato-braised-beef-rice.svg
   minAgeMonths: 24
   ingredients:
     - 200 g beef brisket, trimmed and cubed
@@ -434,6 +461,7 @@
 
 - id: berry-almond-baked-oats
   title: Blueberry and almond baked oats
+  picture: berry-almond-baked-oats.svg
   minAgeMonths: 24
   ingredients:
     - 80 g rolled oats

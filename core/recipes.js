@@ -44,3 +44,6 @@ export const maySeeRecipe = (viewer, recipe) => recipe.visibility !== 'private' 
 export const mayEditRecipe = (viewer, recipe) => recipe.authorId === viewer.userId;
 
 export const suitsAge = (recipe, months) => recipe.minAgeMonths <= months;
+
+/** An official recipe's picture may be a drawing, which is small enough to be its own thumbnail. */
+export const isDrawing = (photoKey) => photoKey.endsWith('.svg');

@@ -15,6 +15,10 @@ test('official recipes are filtered by age, and open with their steps', async ({
   await choose(page, '6 months');
   await expect(byTestId(page, 'recipe').filter({ hasNotText: 'From 6 months' })).toHaveCount(0);
   await tap(page, /^Pumpkin and millet porridge/);
+  await expect(field(page, 'Drawing of Pumpkin and millet porridge').locator('img')).toHaveJSProperty(
+    'naturalWidth',
+    800,
+  );
   await expect(text(page, '20 g millet')).toBeVisible();
   await expect(text(page, /^Rinse the millet/)).toBeVisible();
   await expect(button(page, /(Edit|Delete) recipe/)).toHaveCount(0);

@@ -16,6 +16,7 @@ import {
   updateRow,
 } from '../records/writes.js';
 import { officialRecipes, recipeCollection } from './official.js';
+import { sendPicture } from './pictures.js';
 
 const recipeEdit = recipeFields.partial();
 
@@ -89,6 +90,7 @@ async function routes(app) {
     return wholeList(await recipesIn([id], userId));
   });
   app.get('/recipes/official', signedIn, async () => wholeList(await officialRecipes(app)));
+  app.get('/media/dish-:rest', signedIn, sendPicture);
   app.get('/recipes/:id', ofRecipe, (request) => readRecord(request, recipeKind));
 
   app.post('/recipes', ofFamily, (request, reply) =>

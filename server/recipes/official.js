@@ -1,13 +1,15 @@
 import { list } from '#core/fields.js';
 import { MILK_ONLY_ADVICE, SOLIDS_FROM_MONTHS, stageAvoidedFrom } from '#core/foods.js';
 import { dishShape, RECIPE_LIMITS } from '#core/recipes.js';
-import { contentId, entry, entryList } from '../content/schemas.js';
+import { contentId, entry, entryList, fileName } from '../content/schemas.js';
 import { foodCollection } from '../foods/collection.js';
+import { checkPicture, installPictures, PICTURE_FOLDER } from './pictures.js';
 
 const officialRecipe = entry({
   id: contentId,
   ...dishShape,
   minAgeMonths: dishShape.minAgeMonths.refine((months) => months >= SOLIDS_FROM_MONTHS, MILK_ONLY_ADVICE),
+  picture: fileName('The picture', PICTURE_FOLDER).optional(),
   foodIds: list('The food ids', contentId, RECIPE_LIMITS.lines).default([]),
 });
 
@@ -27,11 +29,16 @@ const checkedAgainst = (foods) =>
 export const recipeCollection = {
   name: 'recipes',
   path: 'recipes.yaml',
-  read(folder, earlier) {
+  installFiles: installPictures,
+  async read(folder, earlier) {
     const foods = 'foods' in earlier ? earlier.foods : foodCollection.read(folder);
-    return folder
-      .yaml('recipes.yaml', entryList(foods ? checkedAgainst(foods) : officialRecipe))
-      ?.value.map((recipe) => ({ ...recipe, ownerFamilyId: null, authorId: null, visibility: 'official' }));
+    const listed = folder.yaml('recipes.yaml', entryList(foods ? checkedAgainst(foods) : officialRecipe));
+    const recipes = [];
+    for (const recipe of listed?.value ?? []) {
+      const photoKey = recipe.picture ? await checkPicture(folder, recipe) : null;
+      recipes.push({ ...recipe, photoKey, ownerFamilyId: null, authorId: null, visibility: 'official' });
+    }
+    return recipes;
   },
 };
 

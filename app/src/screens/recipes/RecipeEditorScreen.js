@@ -5,8 +5,7 @@ import { ChoiceField, TextField } from '../../components/form/fields';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
 import { PhotoField } from '../../components/media/PhotoField';
-import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
+import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
 import { newId, useDirectWrites, useRecord } from '../../services/records';
 
@@ -61,10 +60,6 @@ export default function RecipeEditorScreen({ route, navigation }) {
 
   if (!recipeId || opened) return <RecipeForm recipe={opened} navigation={navigation} />;
   return (
-    <Screen title="Edit recipe">
-      <Loaded status={status}>
-        <Blank icon="soup-kitchen" tone="muted" title="This recipe is no longer here" />
-      </Loaded>
-    </Screen>
+    <Missing screenTitle="Edit recipe" status={status} icon="soup-kitchen" title="This recipe is no longer here" />
   );
 }

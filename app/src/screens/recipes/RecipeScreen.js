@@ -1,16 +1,16 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { MILK_ONLY_ADVICE, SOLIDS_FROM_MONTHS } from '#core/foods.js';
 import { mayChange } from '#core/permissions.js';
-import { mayEditRecipe } from '#core/recipes.js';
-import { Callout } from '../../components/Badge';
+import { isDrawing, mayEditRecipe } from '#core/recipes.js';
+import { Badge, Callout } from '../../components/Badge';
 import { Button, RoundButton } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { MediaImage } from '../../components/media/MediaImage';
+import { Missing } from '../../components/Missing';
 import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
-import { radius } from '../../constants/theme';
+import { radius, space } from '../../constants/theme';
 import { useFamily } from '../../context/FamilyContext';
 import { confirm, showingErrors } from '../../services/messages';
 import { useDirectWrites, useRecord } from '../../services/records';
@@ -32,6 +32,20 @@ function Lines({ title, lines, numbered }) {
   );
 }
 
+function Picture({ recipe: { photoKey, title } }) {
+  const kind = isDrawing(photoKey) ? 'Drawing' : 'Photo';
+  return (
+    <View>
+      <MediaImage mediaKey={photoKey} label={`${kind} of ${title}`} style={styles.photo} />
+      {kind === 'Drawing' && (
+        <Inline aria-hidden style={styles.caption}>
+          <Badge text={kind} icon="brush" />
+        </Inline>
+      )}
+    </View>
+  );
+}
+
 export default function RecipeScreen({ route, navigation }) {
   const { officialId, recipeId } = route.params ?? {};
   const { viewer } = useFamily();
@@ -47,11 +61,12 @@ export default function RecipeScreen({ route, navigation }) {
 
   if (!recipe) {
     return (
-      <Screen title="Recipe">
-        <Loaded status={officialId ? official : ours}>
-          <Blank icon="soup-kitchen" tone="muted" title="This recipe is no longer here" />
-        </Loaded>
-      </Screen>
+      <Missing
+        screenTitle="Recipe"
+        status={officialId ? official : ours}
+        icon="soup-kitchen"
+        title="This recipe is no longer here"
+      />
     );
   }
   const edit = mayEditRecipe(viewer, recipe) && (
@@ -59,9 +74,7 @@ export default function RecipeScreen({ route, navigation }) {
   );
   return (
     <Screen title="Recipe" action={edit}>
-      {Boolean(recipe.photoKey) && (
-        <MediaImage mediaKey={recipe.photoKey} label={`Photo of ${recipe.title}`} style={styles.photo} />
-      )}
+      {Boolean(recipe.photoKey) && <Picture recipe={recipe} />}
       <Card title={recipe.title}>
         <RecipeFacts recipe={recipe} />
         {recipe.minAgeMonths < SOLIDS_FROM_MONTHS && <Callout tone="amber" text={MILK_ONLY_ADVICE} />}
@@ -80,6 +93,7 @@ export default function RecipeScreen({ route, navigation }) {
 
 const styles = StyleSheet.create({
   photo: { aspectRatio: 4 / 3, borderRadius: radius.card },
+  caption: { position: 'absolute', right: space.s, bottom: space.s },
   line: { alignItems: 'flex-start' },
   marker: { minWidth: 20, flexShrink: 0 },
 });

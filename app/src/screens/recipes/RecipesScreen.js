@@ -1,10 +1,10 @@
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
-import { suitsAge } from '#core/recipes.js';
+import { FlatList, StyleSheet } from 'react-native';
+import { isDrawing, suitsAge } from '#core/recipes.js';
 import { Card, Row } from '../../components/Card';
 import { optionsFrom, Pills, Segments } from '../../components/choices';
 import { MediaImage } from '../../components/media/MediaImage';
-import { Screen } from '../../components/Screen';
+import { pageStyles, Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { radius } from '../../constants/theme';
 import { useFamily } from '../../context/FamilyContext';
@@ -20,6 +20,18 @@ const AGES = [
 ];
 
 const nearestAgeFirst = (a, b) => b.minAgeMonths - a.minAgeMonths;
+
+function RecipeCard({ recipe, onPress }) {
+  const { photoKey, title } = recipe;
+  const picture = photoKey && <MediaImage mediaKey={photoKey} thumb={!isDrawing(photoKey)} style={styles.thumb} />;
+  return (
+    <Card testID="recipe">
+      <Row icon="soup-kitchen" tone="coral" leading={picture} title={title} onPress={onPress}>
+        <RecipeFacts recipe={recipe} />
+      </Row>
+    </Card>
+  );
+}
 
 export default function RecipesScreen({ route, navigation }) {
   const { family } = useFamily();
@@ -60,25 +72,16 @@ export default function RecipesScreen({ route, navigation }) {
   );
 
   return (
-    <Screen title="Recipes" top={filters} add={{ label: 'New recipe', onPress: write }}>
-      <Loaded status={source}>
-        {recipes.map((recipe) => (
-          <Card key={recipe.id} testID="recipe">
-            <Row
-              icon="soup-kitchen"
-              tone="coral"
-              leading={recipe.photoKey && <MediaImage mediaKey={recipe.photoKey} thumb style={styles.thumb} />}
-              title={recipe.title}
-              onPress={() => open(recipe)}
-            >
-              <RecipeFacts recipe={recipe} />
-            </Row>
-          </Card>
-        ))}
-        {!recipes.length && nothing}
-      </Loaded>
+    <Screen title="Recipes" top={filters} add={{ label: 'New recipe', onPress: write }} scroll={false}>
+      <FlatList
+        key={`${isOfficial} ${age}`}
+        data={recipes}
+        renderItem={({ item }) => <RecipeCard recipe={item} onPress={() => open(item)} />}
+        ListEmptyComponent={<Loaded status={source}>{nothing}</Loaded>}
+        contentContainerStyle={[pageStyles.content, pageStyles.aboveAddButton]}
+      />
     </Screen>
   );
 }
 
-const styles = StyleSheet.create({ thumb: { width: 56, height: 56, borderRadius: radius.control } });
+const styles = StyleSheet.create({ thumb: { width: 76, height: 57, borderRadius: radius.control } });
