@@ -1,7 +1,7 @@
+import { MINUTE_MS } from './localTime.js';
+
 export const TRACK_CATEGORIES = { rhymes: 'Rhymes', stories: 'Stories', classics: 'Classics', sleep: 'Sleep' };
 export const SLEEP_TIMER_MINUTES = [15, 30, 60];
-
-const MINUTE_MS = 60_000;
 
 export const loops = (track) => track.category === 'sleep';
 

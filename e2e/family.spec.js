@@ -127,3 +127,13 @@ test('signing out revokes the token and clears the phone', async ({ openPhone, n
   expect(await server.db('sessions').where({ userId: owner.id })).toHaveLength(1);
   expect(await page.evaluate(() => Object.keys(localStorage))).toEqual([]);
 });
+
+test('a member who follows a link to an owner’s form is told why there is none', async ({ openPhone, newFamily }) => {
+  const { member, baby } = await newFamily();
+  const page = await openPhone(member);
+  for (const path of [`/app/me/baby?babyId=${baby.id}`, '/app/tools/plan-editor']) {
+    await page.goto(path);
+    await expect(text(page, /^Only the family’s owner can/)).toBeVisible();
+    await expect(button(page, 'Save')).toHaveCount(0);
+  }
+});

@@ -81,3 +81,11 @@ test('the diary shows the day’s measurements', async ({ newFamily, openPhone }
   await tap(page, 'Today’s diary');
   await expect(text(page, 'Weight 7.5 kg · Head 42 cm')).toBeVisible();
 });
+
+test('with large text, each entry names its figures and still opens', async ({ newFamily, openPhone }) => {
+  const { owner, baby } = await newFamily();
+  await owner.api.post('/measurements', { babyId: baby.id, date: '2024-07-10', weightKg: 7.5 });
+  const page = await openPhone(owner, { path: '/app/tools/growth', textScale: 2 });
+  await tap(page, /Weight 7.5 kg, 59th percentile/);
+  await expect(field(page, 'Weight (kg)')).toHaveValue('7.5');
+});

@@ -47,6 +47,7 @@ export default function FoodsScreen() {
         onChangeText={setTyped}
       />
       <Button
+        inBar
         kind="outlined"
         icon="expand-more"
         title={`For ${isMothersStage(stage) ? 'the mother' : 'a child'}: ${STAGE_LABELS[stage]}`}

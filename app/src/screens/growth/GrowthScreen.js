@@ -15,7 +15,11 @@ function Growth({ baby, onAdd }) {
   const [tab, setTab] = useState(TABS[0].value);
   const { items, ...status } = useRecords('measurement', { babyId: baby.id });
   return (
-    <Screen title="Growth" add={{ label: 'Add a measurement', onPress: onAdd }}>
+    <Screen
+      title="Growth"
+      top={<Segments options={TABS} value={tab} onChange={setTab} />}
+      add={{ label: 'Add a measurement', onPress: onAdd }}
+    >
       <BabySwitcher />
       <Loaded status={status}>
         {!items.length && (
@@ -28,7 +32,6 @@ function Growth({ baby, onAdd }) {
           />
         )}
       </Loaded>
-      <Segments options={TABS} value={tab} onChange={setTab} />
       <MeasureCard baby={baby} measure={MEASURES.find(({ name }) => name === tab)} measurements={items} />
       <SyncNotice />
       {items.length > 0 && <MeasurementTable baby={baby} measurements={items} />}

@@ -1,7 +1,6 @@
 import { useState } from 'react';
 import { NeedsBaby } from '../../components/NeedsBaby';
-import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
+import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
 import { useRecord, useRefusedWrites } from '../../services/records';
 import { MeasurementForm } from './MeasurementForm';
@@ -19,13 +18,7 @@ export default function MeasurementEditorScreen({ route }) {
   // A refused edit whose measurement is gone is saved as a new one.
   const canOpen = opened || (refused ? status.isLoaded || status.error?.status : !measurementId);
   if (!canOpen) {
-    return (
-      <Screen title="Measurement">
-        <Loaded status={status}>
-          <Blank icon="delete-outline" tone="muted" title="This measurement has been deleted" />
-        </Loaded>
-      </Screen>
-    );
+    return <Missing screenTitle="Measurement" status={status} title="This measurement has been deleted" />;
   }
   const { babyId } = opened ?? { ...refused?.base, ...refused?.fields };
   const ownBaby = families.flatMap(({ babies }) => babies).find(({ id }) => id === babyId);

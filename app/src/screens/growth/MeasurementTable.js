@@ -1,9 +1,10 @@
 import { View } from 'react-native';
-import { describeMeasure, MEASURES } from '#core/growth/measures.js';
+import { describeMeasure, MEASURES, measuresIn } from '#core/growth/measures.js';
 import { describeGrowthAge, describeRank, percentilesOf } from '#core/growth/percentiles.js';
 import standards from '#core/growth/who.json';
 import { PendingBadge } from '../../components/Badge';
-import { Card } from '../../components/Card';
+import { Card, Row } from '../../components/Card';
+import { useLargeText } from '../../components/largeText';
 import { Tap } from '../../components/Tap';
 import { Txt } from '../../components/Txt';
 import { space } from '../../constants/theme';
@@ -46,26 +47,56 @@ function Entry({ baby, measurement, onPress }) {
   );
 }
 
-export function MeasurementTable({ baby, measurements }) {
+/** Large text has no room for columns. */
+function StackedEntry({ baby, measurement, onPress }) {
+  const percentiles = percentilesOf(standards, baby, measurement);
+  const rankOf = ({ name }) => (percentiles[name] === null ? '' : `, ${describeRank(percentiles[name])} percentile`);
+  return (
+    <View testID="measurement" style={useStyles().entry}>
+      <Row title={showDate(measurement.date)} detail={describeGrowthAge(baby, measurement.date)} onPress={onPress}>
+        {measuresIn(measurement).map((measure) => (
+          <Txt key={measure.name} variant="small">
+            {`${measure.label} ${describeMeasure(measure, measurement)}${rankOf(measure)}`}
+          </Txt>
+        ))}
+        <PendingBadge record={measurement} />
+      </Row>
+    </View>
+  );
+}
+
+function ColumnTitles() {
   const styles = useStyles();
+  return (
+    <View style={styles.row}>
+      {['Date', ...MEASURES.map(({ label }) => label)].map((title, column) => (
+        <Txt key={title} variant="caption" color="muted" style={column ? styles.amount : styles.date}>
+          {title}
+        </Txt>
+      ))}
+    </View>
+  );
+}
+
+export function MeasurementTable({ baby, measurements }) {
+  const isLarge = useLargeText();
   const openerOf = useMeasurementOpener();
+  const Line = isLarge ? StackedEntry : Entry;
+  const hints = [
+    !isLarge && 'Under each figure is its percentile.',
+    measurements.some(openerOf) && 'Tap an entry to edit or delete it.',
+  ].filter(Boolean);
   return (
     <Card title="All measurements">
       <View>
-        <View style={styles.row}>
-          {['Date', ...MEASURES.map(({ label }) => label)].map((title, column) => (
-            <Txt key={title} variant="caption" color="muted" style={column ? styles.amount : styles.date}>
-              {title}
-            </Txt>
-          ))}
-        </View>
+        {!isLarge && <ColumnTitles />}
         {measurements.map((measurement) => (
-          <Entry key={measurement.id} baby={baby} measurement={measurement} onPress={openerOf(measurement)} />
+          <Line key={measurement.id} baby={baby} measurement={measurement} onPress={openerOf(measurement)} />
         ))}
       </View>
-      {measurements.some(openerOf) && (
+      {hints.length > 0 && (
         <Txt variant="small" color="muted">
-          Tap an entry to edit or delete it.
+          {hints.join(' ')}
         </Txt>
       )}
     </Card>
@@ -74,7 +105,7 @@ export function MeasurementTable({ baby, measurements }) {
 
 const useStyles = themed((colors) => ({
   row: { flexDirection: 'row', gap: space.xs, paddingVertical: space.s },
-  entry: { borderTopWidth: 1, borderColor: colors.line },
+  entry: { paddingVertical: space.s, borderTopWidth: 1, borderColor: colors.line },
   date: { flex: 3, alignItems: 'flex-start' },
   amount: { flex: 2 },
 }));

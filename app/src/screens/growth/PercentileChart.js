@@ -1,18 +1,21 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import Svg, { Circle, G, Line, Polygon, Polyline, Text } from 'react-native-svg';
+import { useLargeText } from '../../components/largeText';
 import { faces } from '../../constants/theme';
 import { useColors } from '../../utils/themed';
 
 const HEIGHT = 280;
 const MARGIN = { top: 24, right: 28, bottom: 22, left: 28 };
+// With large text the whole drawing is enlarged, lettering and all.
+const LARGE_ZOOM = 1.35;
 const LETTERING = { fontSize: 11, fontFamily: faces.medium };
 // Moves text from its baseline to its middle.
 const HALF_LINE = 4;
 
 const scale = (ticks, from, to) => (value) => from + ((value - ticks[0]) / (ticks.at(-1) - ticks[0])) * (to - from);
 
-function Drawing({ chart: { points, curves, monthTicks, valueTicks }, unit, width }) {
+function Drawing({ chart: { points, curves, monthTicks, valueTicks }, unit, width, zoom }) {
   const colors = useColors();
   const [right, bottom] = [width - MARGIN.right, HEIGHT - MARGIN.bottom];
   const [x, y] = [scale(monthTicks, MARGIN.left, right), scale(valueTicks, bottom, MARGIN.top)];
@@ -27,7 +30,7 @@ function Drawing({ chart: { points, curves, monthTicks, valueTicks }, unit, widt
     return Math.abs(own - middle) > Math.abs(fanned - middle) ? own : fanned;
   };
   return (
-    <Svg width={width} height={HEIGHT}>
+    <Svg width={width * zoom} height={HEIGHT * zoom} viewBox={`0 0 ${width} ${HEIGHT}`}>
       <Text {...axisText} x={MARGIN.left - 6} y={LETTERING.fontSize} textAnchor="end">
         {unit}
       </Text>
@@ -84,15 +87,16 @@ function Drawing({ chart: { points, curves, monthTicks, valueTicks }, unit, widt
 /** Draws a chart from core's `growthChart`, as wide as its card. */
 export function PercentileChart({ chart, unit, label }) {
   const [width, setWidth] = useState(0);
+  const zoom = useLargeText() ? LARGE_ZOOM : 1;
   return (
     <View
       accessible
       role="img"
       aria-label={label}
-      style={{ height: HEIGHT }}
+      style={{ height: HEIGHT * zoom }}
       onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
     >
-      {width > 0 && <Drawing chart={chart} unit={unit} width={width} />}
+      {width > 0 && <Drawing chart={chart} unit={unit} width={width / zoom} zoom={zoom} />}
     </View>
   );
 }

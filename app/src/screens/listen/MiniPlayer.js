@@ -2,6 +2,7 @@ import { View } from 'react-native';
 import { minutesLeft, showSeconds } from '#core/listening.js';
 import { RoundButton } from '../../components/Button';
 import { IconDisc } from '../../components/Icon';
+import { BAR_TEXT_SCALE, useLargeText } from '../../components/largeText';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { PAGE_MAX_WIDTH, space } from '../../constants/theme';
@@ -10,10 +11,13 @@ import { themed } from '../../utils/themed';
 import { useNow } from '../../utils/useNow';
 import { CATEGORY_LOOKS } from './looks';
 
+const ONE_LINE = { numberOfLines: 1, maxFontSizeMultiplier: BAR_TEXT_SCALE };
+
 function PlayerBar() {
   const styles = useStyles();
   const { track, isPlaying, seconds, timer, controls } = useNowPlaying();
   const now = useNow();
+  const isLarge = useLargeText();
   const { icon, tone } = CATEGORY_LOOKS[track.category];
   return (
     <View role="region" aria-label="Player" style={styles.bar}>
@@ -21,14 +25,15 @@ function PlayerBar() {
         <View style={[styles.played, { width: `${Math.min(100, (100 * seconds) / track.durationSec)}%` }]} />
       </View>
       <Inline gap="xs" style={styles.content}>
-        <IconDisc name={icon} tone={tone} />
+        {!isLarge && <IconDisc name={icon} tone={tone} />}
         <View style={styles.words}>
-          <Txt variant="label" numberOfLines={1}>
+          <Txt variant="label" {...ONE_LINE}>
             {track.title}
           </Txt>
-          <Txt variant="caption" color="muted" numberOfLines={1}>
-            {showSeconds(seconds)} / {showSeconds(track.durationSec)}
-            {timer && ` · ${minutesLeft(timer, now)} min left`}
+          <Txt variant="caption" color="muted" {...ONE_LINE}>
+            {timer
+              ? `${minutesLeft(timer, now)} min left`
+              : `${showSeconds(seconds)} / ${showSeconds(track.durationSec)}`}
           </Txt>
         </View>
         <RoundButton

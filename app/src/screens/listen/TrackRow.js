@@ -1,15 +1,16 @@
-import { ActivityIndicator } from 'react-native-paper';
+import { ActivityIndicator } from 'react-native';
 import { loops, showSeconds } from '#core/listening.js';
 import { Badge } from '../../components/Badge';
 import { RoundButton } from '../../components/Button';
 import { Row } from '../../components/Card';
 import { Inline } from '../../components/layout';
+import { Txt } from '../../components/Txt';
 import { TOUCH_SIZE } from '../../constants/theme';
 import { useSavedTracks } from '../../services/listen/downloads';
 import { useNowPlaying } from '../../services/listen/nowPlaying';
 import { play, toggle } from '../../services/listen/player';
 import { useOffline } from '../../services/session';
-import { Txt } from '../../components/Txt';
+import { useColors } from '../../utils/themed';
 import { CATEGORY_LOOKS } from './looks';
 
 export function TrackRow({ track }) {
@@ -18,10 +19,11 @@ export function TrackRow({ track }) {
   const isLoading = useNowPlaying((now) => now.loadingId === track.id);
   const isSaved = useSavedTracks(({ keys }) => keys.includes(track.audioKey));
   const isOffline = useOffline();
+  const colors = useColors();
   const label = `${isPlaying ? 'Pause' : 'Play'} ${track.title}`;
   const onPress = isCurrent ? toggle : () => play(track);
   const control = isLoading ? (
-    <ActivityIndicator aria-label="Loading" style={{ width: TOUCH_SIZE }} />
+    <ActivityIndicator aria-label="Loading" color={colors.blue} style={{ width: TOUCH_SIZE }} />
   ) : (
     <RoundButton
       kind={isCurrent ? 'filled' : 'plain'}

@@ -5,6 +5,7 @@ import { ChoiceField, DateField, TextField } from '../../components/form/fields'
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
 import { PhotoField } from '../../components/media/PhotoField';
+import { Missing } from '../../components/Missing';
 import { Steps } from '../../components/Steps';
 import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
@@ -18,10 +19,8 @@ const SEXES = [
   { value: 'm', label: 'Boy', icon: 'male' },
 ];
 
-export default function BabyProfileScreen({ route, navigation }) {
-  const isOnboarding = route.name === 'FirstBaby';
+function BabyForm({ baby, isOnboarding, navigation }) {
   const { family, choose } = useFamily();
-  const [baby] = useState(family.babies.find(({ id }) => id === route.params?.babyId));
   const [id] = useState(newId);
   const actions = useFamilyActions();
   const askToDelete = useDeletion();
@@ -68,4 +67,15 @@ export default function BabyProfileScreen({ route, navigation }) {
       {baby && <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete baby" onPress={remove} />}
     </FormScreen>
   );
+}
+
+export default function BabyProfileScreen({ route, navigation }) {
+  const { family, viewer, status } = useFamily();
+  const babyId = route.params?.babyId;
+  const [baby] = useState(family.babies.find(({ id }) => id === babyId));
+  if (viewer.isOwner && (baby || !babyId)) {
+    return <BabyForm baby={baby} isOnboarding={route.name === 'FirstBaby'} navigation={navigation} />;
+  }
+  const title = viewer.isOwner ? 'This profile has been deleted' : 'Only the family’s owner can add or change a baby';
+  return <Missing screenTitle="Baby profile" status={status} icon="child-care" title={title} />;
 }

@@ -4,6 +4,7 @@ import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { Pills } from '../../components/choices';
 import { Screen } from '../../components/Screen';
+import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useToday } from '../../utils/useNow';
 import { SyncNotice } from '../records/SyncNotice';
@@ -33,6 +34,11 @@ export default function MeScreen({ navigation }) {
         title="Babies"
         action={viewer.isOwner && <Button kind="text" icon="add" title="Add a baby" onPress={opens('BabyProfile')} />}
       >
+        {!family.babies.length && (
+          <Txt color="muted">
+            {viewer.isOwner ? 'Add your baby when the day comes.' : 'The family’s owner can add the baby.'}
+          </Txt>
+        )}
         {family.babies.map((baby) => (
           <Row
             key={baby.id}

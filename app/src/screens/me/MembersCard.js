@@ -1,7 +1,9 @@
-import { RoundButton } from '../../components/Button';
+import { StyleSheet } from 'react-native';
+import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
+import { space } from '../../constants/theme';
 import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
 import { confirm, showingErrors } from '../../services/messages';
@@ -29,9 +31,9 @@ function OwnerControls({ family, member: { id, displayName } }) {
     () => removeMember(family, id),
   );
   return (
-    <Inline gap="xs">
-      <RoundButton kind="plain" tone="muted" icon="key" label={`Make ${displayName} the owner`} onPress={promote} />
-      <RoundButton kind="plain" tone="coral" icon="person-remove" label={`Remove ${displayName}`} onPress={remove} />
+    <Inline wrap gap="xs" style={styles.controls}>
+      <Button kind="text" title="Make owner" label={`Make ${displayName} the owner`} onPress={promote} />
+      <Button kind="text" tone="coral" title="Remove" label={`Remove ${displayName}`} onPress={remove} />
     </Inline>
   );
 }
@@ -49,8 +51,7 @@ function LeaveRow() {
     };
     return <Row {...look} onPress={afterAsking(question, () => removeMember(family, viewer.userId))} />;
   }
-  if (family.members.length > 1)
-    return <Row {...look} tone="muted" detail="First make someone else the owner, with the key beside their name." />;
+  if (family.members.length > 1) return <Row {...look} tone="muted" detail="First make someone else the owner." />;
   const remove = showingErrors(() =>
     askToDelete(`/families/${family.id}`, { title: `Delete ${family.name}?`, action: 'Delete family' }),
   );
@@ -69,11 +70,15 @@ export function MembersCard() {
             icon="person"
             title={member.displayName}
             detail={joinFacts(member.id === family.ownerId ? 'Owner' : 'Member', isMe && 'you')}
-            trailing={viewer.isOwner && !isMe && <OwnerControls family={family} member={member} />}
-          />
+          >
+            {viewer.isOwner && !isMe && <OwnerControls family={family} member={member} />}
+          </Row>
         );
       })}
       <LeaveRow />
     </Card>
   );
 }
+
+// The buttons' words line up with the name above them.
+const styles = StyleSheet.create({ controls: { marginLeft: -space.s, marginBottom: -space.s } });

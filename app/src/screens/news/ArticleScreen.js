@@ -1,8 +1,8 @@
 import { publishedBy } from '#core/articles.js';
 import { Callout } from '../../components/Badge';
 import { Card } from '../../components/Card';
+import { Missing } from '../../components/Missing';
 import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
 import { useReference } from '../../services/reference';
 import { useToday } from '../../utils/useNow';
@@ -12,7 +12,7 @@ import { ArticleFacts } from './ArticleFacts';
 function Article({ article }) {
   const origin = article.author ? `Written by ${article.author}.` : 'Model-written, and not reviewed by a specialist.';
   return (
-    <>
+    <Screen title="Article">
       <Card gap="s">
         <ArticleFacts article={article} />
         <Txt variant="display">{article.title}</Txt>
@@ -27,23 +27,22 @@ function Article({ article }) {
           </Txt>
         ))}
       </Card>
-    </>
+    </Screen>
   );
 }
 
 export default function ArticleScreen({ route, navigation }) {
   const { items, ...status } = useReference('/articles');
   const article = publishedBy(items, useToday()).find(({ id }) => id === route.params?.articleId);
+  if (article) return <Article article={article} />;
   const toNews = { title: 'See all articles', onPress: () => navigation.popTo('News') };
   return (
-    <Screen title="Article">
-      <Loaded status={status}>
-        {article ? (
-          <Article article={article} />
-        ) : (
-          <Blank icon="article" tone="muted" title="This article isn’t available" action={toNews} />
-        )}
-      </Loaded>
-    </Screen>
+    <Missing
+      screenTitle="Article"
+      status={status}
+      icon="article"
+      title="This article isn’t available"
+      action={toNews}
+    />
   );
 }

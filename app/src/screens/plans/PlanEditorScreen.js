@@ -7,6 +7,7 @@ import { optionsFrom } from '../../components/choices';
 import { ChoiceField, DateTimeField, TextField, ToggleField } from '../../components/form/fields';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
+import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
 import { newId, useDirectWrites } from '../../services/records';
 import { askToNotify } from '../../services/reminders/permission';
@@ -76,6 +77,16 @@ function PlanForm({ plan, navigation }) {
 
 export default function PlanEditorScreen({ route, navigation }) {
   const planId = route.params?.planId;
+  const { viewer, status } = useFamily();
+  if (!viewer.isOwner)
+    return (
+      <Missing
+        screenTitle="Plan"
+        status={status}
+        icon="checklist"
+        title="Only the family’s owner can make or change a plan"
+      />
+    );
   if (!planId) return <PlanForm navigation={navigation} />;
   return <WithPlan planId={planId}>{(plan) => <PlanForm plan={plan} navigation={navigation} />}</WithPlan>;
 }

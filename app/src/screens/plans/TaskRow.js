@@ -4,6 +4,7 @@ import { isOverdue, mayTick } from '#core/plans/progress.js';
 import { Badge } from '../../components/Badge';
 import { Row } from '../../components/Card';
 import { Icon } from '../../components/Icon';
+import { joinFacts } from '../../components/NoteRow';
 import { CheckRow } from '../../components/Toggle';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
@@ -32,7 +33,7 @@ export function TaskRow({ plan, task, now, namesPlan }) {
   const under = (
     <>
       <Txt variant="small" color="muted">
-        {details.filter(Boolean).join(' · ')}
+        {joinFacts(...details)}
       </Txt>
       {isOverdue(task, now) && <Badge text="Overdue" icon="schedule" tone="coral" />}
     </>

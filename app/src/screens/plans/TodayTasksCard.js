@@ -14,9 +14,7 @@ export function TodayTasksCard() {
   const now = useNow();
   const due = tasksForDay(usePlans(useFamily().family.id).items, deviceDate(now), deviceClock);
   if (!due.length) return null;
-  const allPlans = (
-    <Button kind="text" icon="checklist" title="All plans" onPress={() => navigation.navigate('Plans')} />
-  );
+  const allPlans = <Button kind="text" title="All plans" onPress={() => navigation.navigate('Plans')} />;
   return (
     <Card title="Today’s tasks" action={allPlans}>
       {due.map(({ plan, task }) => (

@@ -1,5 +1,4 @@
-import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
+import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
 import { usePlans } from '../../services/plans';
 
@@ -9,10 +8,12 @@ export function WithPlan({ planId, children }) {
   const plan = plans.items.find(({ id }) => id === planId);
   if (plan) return children(plan);
   return (
-    <Screen title="Plan">
-      <Loaded status={plans}>
-        <Blank icon="checklist" tone="muted" title="This plan was deleted" message="Go back to see the others." />
-      </Loaded>
-    </Screen>
+    <Missing
+      screenTitle="Plan"
+      status={plans}
+      icon="checklist"
+      title="This plan was deleted"
+      message="Go back to see the others."
+    />
   );
 }

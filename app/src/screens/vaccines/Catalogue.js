@@ -7,6 +7,7 @@ import { Card, Row } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Blank, Loaded } from '../../components/states';
+import { Txt } from '../../components/Txt';
 import { useCatalogue, useDoses } from '../../services/vaccines';
 import { PriceBadge } from './PriceBadge';
 
@@ -27,8 +28,13 @@ function VaccineGroup({ title, vaccines, doses = [] }) {
           )}
           onPress={() => navigation.navigate('Vaccine', { vaccineId: vaccine.id })}
         >
-          <Inline wrap gap="xs">
+          <Inline wrap>
             <PriceBadge vaccine={vaccine} />
+            {Boolean(vaccine.localName) && (
+              <Txt variant="small" color="muted">
+                {vaccine.localName}
+              </Txt>
+            )}
             {isAdded(vaccine, doses) && <Badge text="In my schedule" icon="check" tone="blue" />}
           </Inline>
         </Row>

@@ -52,6 +52,8 @@ export function DoseForm({ dose, baby }) {
   });
   const [status, dueDate] = useWatch({ control: form.control, name: ['status', 'dueDate'] });
   const caution = cautionOf({ ...dose, status, dueDate: dueDate || dose.dueDate });
+  const reminderHint =
+    dueDate < today ? 'Choose a new due date to be reminded.' : 'At 09:00 on the day before it is due.';
 
   return (
     <FormScreen form={form} title={`Dose ${dose.doseIndex}`}>
@@ -59,7 +61,7 @@ export function DoseForm({ dose, baby }) {
         <Row
           icon="vaccines"
           title={dose.vaccineName}
-          detail={`Recommended: ${describeDoseAge(dose.ageMonths).toLowerCase()}`}
+          detail={`For ${baby.name}, ${dose.ageMonths ? `at ${describeDoseAge(dose.ageMonths)}` : 'at birth'}`}
           onPress={() => navigation.navigate('Vaccine', { vaccineId: dose.vaccineId })}
         />
       </Card>
@@ -71,7 +73,7 @@ export function DoseForm({ dose, baby }) {
       {caution && <Callout icon="warning-amber" tone="amber" text={describeCaution(caution)} />}
       {status === 'planned' && (
         <Card gap="xs">
-          <ToggleField form={form} name="remind" label="Reminder" hint="At 09:00 on the day before it is due." />
+          <ToggleField form={form} name="remind" label="Reminder" hint={reminderHint} />
           <NotificationsOff />
         </Card>
       )}

@@ -36,7 +36,9 @@ export function DoseRow({ dose, today, caution }) {
           </Txt>
         )}
         <Inline wrap gap="xs">
-          {dose.remind && dose.status === 'planned' && <Badge text="Reminder on" icon="notifications" tone="blue" />}
+          {dose.remind && dose.status === 'planned' && !isOverdue(dose, today) && (
+            <Badge text="Reminder on" icon="notifications" tone="blue" />
+          )}
           <PendingBadge record={dose} />
         </Inline>
       </Row>

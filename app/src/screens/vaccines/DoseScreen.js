@@ -1,5 +1,4 @@
-import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
+import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
 import { useRecord } from '../../services/records';
 import { DoseForm } from './DoseForm';
@@ -10,11 +9,5 @@ export default function DoseScreen({ route }) {
   const baby = family.babies.find(({ id }) => id === dose?.babyId);
   if (baby && viewer.isOwner) return <DoseForm key={dose.id} dose={dose} baby={baby} />;
   const title = baby ? 'Only the family’s owner can change a dose' : 'This dose is no longer in the schedule';
-  return (
-    <Screen title="Dose">
-      <Loaded status={status}>
-        <Blank icon="vaccines" tone="muted" title={title} />
-      </Loaded>
-    </Screen>
-  );
+  return <Missing screenTitle="Dose" status={status} icon="vaccines" title={title} />;
 }

@@ -2,8 +2,8 @@ import { isOptional, replacesDose } from '#core/vaccines/choices.js';
 import { describeDoseAge } from '#core/vaccines/timing.js';
 import { Card } from '../../components/Card';
 import { Inline } from '../../components/layout';
+import { Missing } from '../../components/Missing';
 import { Screen } from '../../components/Screen';
-import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useCatalogue } from '../../services/vaccines';
@@ -27,7 +27,7 @@ function VaccineFacts({ vaccine, catalogue }) {
   const { baby, viewer } = useFamily();
   const replaced = describeReplaced(vaccine, catalogue);
   return (
-    <>
+    <Screen title={vaccine.name}>
       <Card>
         <Inline wrap>
           <PriceBadge vaccine={vaccine} />
@@ -40,7 +40,7 @@ function VaccineFacts({ vaccine, catalogue }) {
       )}
       <Card title="Recommended ages" gap="s">
         {vaccine.doses.map(({ index, ageMonths }) => (
-          <Inline key={index} spread>
+          <Inline key={index} spread wrap>
             <Txt color="muted">Dose {index}</Txt>
             <Txt variant="strong">{describeDoseAge(ageMonths)}</Txt>
           </Inline>
@@ -61,27 +61,21 @@ function VaccineFacts({ vaccine, catalogue }) {
         </Txt>
       </Card>
       <ProgrammeNotice />
-    </>
+    </Screen>
   );
 }
 
 export default function VaccineScreen({ route }) {
   const catalogue = useCatalogue();
   const vaccine = catalogue.items.find(({ id }) => id === route.params?.vaccineId);
+  if (vaccine) return <VaccineFacts vaccine={vaccine} catalogue={catalogue.items} />;
   return (
-    <Screen title={vaccine?.name ?? 'Vaccine'}>
-      <Loaded status={catalogue}>
-        {vaccine ? (
-          <VaccineFacts vaccine={vaccine} catalogue={catalogue.items} />
-        ) : (
-          <Blank
-            icon="vaccines"
-            tone="muted"
-            title="Not in the catalogue"
-            message="Ask your clinic about this vaccine."
-          />
-        )}
-      </Loaded>
-    </Screen>
+    <Missing
+      screenTitle="Vaccine"
+      status={catalogue}
+      icon="vaccines"
+      title="Not in the catalogue"
+      message="Ask your clinic about this vaccine."
+    />
   );
 }
