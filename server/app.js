@@ -1,5 +1,5 @@
-import helmet from '@fastify/helmet';
 import Fastify from 'fastify';
+import helmet from 'helmet';
 import { createChangeSignal } from './changes/signal.js';
 import { installBundledContent } from './content/publish.js';
 import { createContentStore } from './content/store.js';
@@ -10,7 +10,7 @@ import { anyone, enforceAccess } from './http/access.js';
 import { BODY_LIMIT_BYTES, notFound, sendError } from './http/errors.js';
 import { serveWebApp } from './http/webApp.js';
 
-const securityHeaders = {
+const setSecurityHeaders = helmet({
   contentSecurityPolicy: {
     directives: {
       'img-src': ["'self'", 'data:', 'blob:'],
@@ -25,7 +25,7 @@ const securityHeaders = {
   // The sign-in popup hands its code to the window that opened it.
   crossOriginOpenerPolicy: false,
   strictTransportSecurity: { includeSubDomains: false },
-};
+});
 
 /** Builds the whole server on a migrated database, without listening. */
 export async function buildServer(settings) {
@@ -51,7 +51,7 @@ export async function buildServer(settings) {
     reply.header('x-server-time', Date.now());
     if (!reply.hasHeader('cache-control')) reply.header('cache-control', 'no-store');
   });
-  await app.register(helmet, securityHeaders);
+  app.addHook('onRequest', (request, reply, done) => setSecurityHeaders(request.raw, reply.raw, done));
   enforceAccess(app);
 
   app.get('/health', anyone, async () => ({ ok: true }));
