@@ -9,7 +9,7 @@ import { Button, RoundButton } from '../../components/Button';
 import { Inline } from '../../components/layout';
 import { Missing } from '../../components/Missing';
 import { NeedsBaby } from '../../components/NeedsBaby';
-import { Screen } from '../../components/Screen';
+import { Backdrop, Screen } from '../../components/Screen';
 import { Steps } from '../../components/Steps';
 import { Txt } from '../../components/Txt';
 import { useAssessments, useCheckDraft, useResultWrites } from '../../services/assessments';
@@ -154,7 +154,7 @@ function Check({ baby, ageFromMonths }) {
       />
     );
   }
-  if (draft.stored === undefined) return <Screen />;
+  if (draft.stored === undefined) return <Backdrop />;
   return (
     <CheckPages key={ageFromMonths} baby={baby} set={set} draft={draft} months={standing.months} earlier={results} />
   );

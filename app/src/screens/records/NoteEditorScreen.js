@@ -3,7 +3,7 @@ import { isCalendarDate } from '#core/calendar.js';
 import { deviceClock, instantAt, toIso } from '#core/localTime.js';
 import { Missing } from '../../components/Missing';
 import { NeedsBaby } from '../../components/NeedsBaby';
-import { Screen } from '../../components/Screen';
+import { Backdrop } from '../../components/Screen';
 import { useFamily } from '../../context/FamilyContext';
 import { useDraft } from '../../services/drafts';
 import { useNoteUploads } from '../../services/media/uploads';
@@ -75,7 +75,7 @@ function Editor({ chosenBaby, refused, date, navigation, ...opened }) {
     await finish();
   });
 
-  if (draft.stored === undefined) return <Screen />;
+  if (draft.stored === undefined) return <Backdrop />;
   // Its files are shown as they are now, since an upload may end while the note is open.
   const shown = note && { ...note, mediaKeys: (opened.note ?? note).mediaKeys };
   return <NoteForm note={shown} blank={blank} draft={draft} onSave={save} onDelete={note && remove} />;

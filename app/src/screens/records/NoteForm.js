@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useDeferredValue, useEffect, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { LIMITS } from '#core/limits.js';
 import { CATEGORIES } from '#core/notes/vocabulary.js';
@@ -52,6 +52,8 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
   const { family } = useFamily();
   const [isFromDraft, setFromDraft] = useState(Boolean(draft.stored));
   const [isPicking, setPicking] = useState(false);
+  // The text and the category are drawn first, so that typing can start sooner.
+  const isWhole = useDeferredValue(true, false);
   const earlierMedia = (note?.mediaKeys.length ?? 0) + useNoteUploads(note?.id).length;
   const form = useRuledForm({
     schema: noteForm,
@@ -101,14 +103,20 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
         />
       )}
       <ChoiceField form={form} name="category" label="Category" options={CATEGORY_OPTIONS} />
-      <NoteDetailFields
-        form={form}
-        openedAt={blank.occurredAt}
-        clock={note && clockOf(note)}
-        zone={note && showZone(note)}
-      />
-      <NoteMediaField form={form} babyId={blank.babyIds[0]} note={note} onBusy={setPicking} />
-      {onDelete && <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete note" onPress={onDelete} />}
+      {isWhole && (
+        <>
+          <NoteDetailFields
+            form={form}
+            openedAt={blank.occurredAt}
+            clock={note && clockOf(note)}
+            zone={note && showZone(note)}
+          />
+          <NoteMediaField form={form} babyId={blank.babyIds[0]} note={note} onBusy={setPicking} />
+          {onDelete && (
+            <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete note" onPress={onDelete} />
+          )}
+        </>
+      )}
     </FormScreen>
   );
 }
