@@ -1,6 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { radius, space } from '../constants/theme';
-import { useColors } from '../utils/themed';
+import { filledWith, useColors } from '../utils/themed';
 import { Icon } from './Icon';
 import { useLargeText } from './largeText';
 import { Inline } from './layout';
@@ -8,7 +8,7 @@ import { Txt } from './Txt';
 
 export function Badge({ text, icon, tone = 'muted' }) {
   return (
-    <Inline gap="xs" style={[styles.badge, { backgroundColor: useColors().tones[tone].tint }]}>
+    <Inline gap="xs" style={[styles.badge, filledWith(useColors().tones[tone].tint)]}>
       {icon && <Icon name={icon} size={14} color={tone} />}
       <Txt variant="caption" color={tone}>
         {text}
@@ -28,7 +28,7 @@ export function Callout({ text, icon = 'info-outline', tone = 'blue', children, 
   return (
     <Inline
       wrap
-      style={[styles.callout, children && styles.centred, { backgroundColor: useColors().tones[tone].tint }]}
+      style={[styles.callout, children && styles.centred, filledWith(useColors().tones[tone].tint)]}
       {...props}
     >
       {!isLarge && <Icon name={icon} size={20} color={tone} />}

@@ -1,6 +1,6 @@
 import { ActivityIndicator } from 'react-native';
 import { radius, space, TOUCH_SIZE } from '../constants/theme';
-import { themed, useColors } from '../utils/themed';
+import { filledWith, stylesBy, themed, useColors } from '../utils/themed';
 import { Icon } from './Icon';
 import { BAR_TEXT_SCALE } from './largeText';
 import { Tap } from './Tap';
@@ -21,7 +21,7 @@ export function Button({
 }) {
   const [styles, colors] = [useStyles(), useColors()];
   const color = kind === 'filled' ? 'onFill' : tone;
-  const paint = { filled: { backgroundColor: colors.tones[tone].fill }, outlined: { borderColor: colors[tone] } }[kind];
+  const paint = kind === 'filled' ? filledWith(colors.tones[tone].fill) : edgedWith(colors[tone]);
   return (
     <Tap
       disabled={disabled || busy}
@@ -49,11 +49,14 @@ export function Button({
 export function RoundButton({ icon, label, kind = 'raised', tone, size = TOUCH_SIZE, style, ...props }) {
   const styles = useStyles();
   return (
-    <Tap label={label} style={[styles.round, styles[`${kind}Round`], { width: size, height: size }, style]} {...props}>
+    <Tap label={label} style={[styles.round, styles[`${kind}Round`], squareOf(size), style]} {...props}>
       <Icon name={icon} color={kind === 'filled' ? 'onFill' : tone} />
     </Tap>
   );
 }
+
+const edgedWith = stylesBy((borderColor) => ({ borderColor }));
+const squareOf = stylesBy((size) => ({ width: size, height: size }));
 
 const useStyles = themed((colors) => ({
   button: {

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 import { radius, space } from '../constants/theme';
-import { themed } from '../utils/themed';
+import { stylesBy, themed } from '../utils/themed';
 import { Icon, IconDisc } from './Icon';
 import { useLargeText } from './largeText';
 import { Tap } from './Tap';
@@ -11,7 +11,7 @@ export function Card({ title, action, gap = 'm', style, children, ...props }) {
   const [styles, isLarge] = [useStyles(), useLargeText()];
   const heading = Boolean(title) && <Txt variant="heading">{title}</Txt>;
   return (
-    <View style={[styles.card, { gap: space[gap] }, isLarge && styles.snugCard, style]} {...props}>
+    <View style={[styles.card, gapOf(gap), isLarge && styles.snugCard, style]} {...props}>
       {heading && action ? (
         <View style={styles.titleRow}>
           {heading}
@@ -62,6 +62,7 @@ export function Row({ icon, tone, leading, title, detail, detailColor = 'muted',
   );
 }
 
+const gapOf = stylesBy((gap) => ({ gap: space[gap] }));
 const wrappingRow = { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' };
 
 const useStyles = themed((colors) => ({

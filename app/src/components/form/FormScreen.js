@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
+import { StyleSheet } from 'react-native';
 import { confirm } from '../../services/messages';
 import { Callout } from '../Badge';
 import { Button } from '../Button';
@@ -37,7 +38,7 @@ export function FormScreen({ form, saveTitle = 'Save', saveLabel, keepsDraft, ch
       icon="check"
       busy={form.busy}
       onPress={form.submit}
-      style={{ maxWidth: '60%' }}
+      style={styles.save}
     />
   );
   return (
@@ -46,3 +47,5 @@ export function FormScreen({ form, saveTitle = 'Save', saveLabel, keepsDraft, ch
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({ save: { maxWidth: '60%' } });

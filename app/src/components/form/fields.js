@@ -1,10 +1,11 @@
 // Fields for a form from `useRuledForm`. Each takes `form`, `name`, `label` and an optional `hint`.
 import { useController } from 'react-hook-form';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { deviceClock, instantAt, toIso, wallTime } from '#core/localTime.js';
 import { isCalendarDate } from '#core/calendar.js';
 import { useTextScale } from '../../services/device/textScale';
 import { WhenInput } from '../../services/device/WhenInput';
+import { stylesBy } from '../../utils/themed';
 import { RoundButton } from '../Button';
 import { Choices } from '../choices';
 import { Inline } from '../layout';
@@ -52,7 +53,7 @@ export function DateField({ max, optional, ...props }) {
   return (
     <Field {...frame}>
       <Inline>
-        <View style={{ flex: 1 }}>
+        <View style={styles.fill}>
           <WhenInput
             mode="date"
             label={props.label}
@@ -81,7 +82,7 @@ export function DateTimeField({ clock = deviceClock, max, children, ...props }) 
     <Field {...frame}>
       {children}
       <Inline wrap>
-        <View style={{ flexGrow: 1, flexShrink: 1, flexBasis: 150 * textScale }}>
+        <View style={partOf(150 * textScale)}>
           <WhenInput
             mode="date"
             label={`${props.label} date`}
@@ -91,7 +92,7 @@ export function DateTimeField({ clock = deviceClock, max, children, ...props }) 
             style={input}
           />
         </View>
-        <View style={{ flexGrow: 1, flexShrink: 1, flexBasis: 125 * textScale }}>
+        <View style={partOf(125 * textScale)}>
           <WhenInput
             mode="time"
             label={`${props.label} time`}
@@ -104,3 +105,6 @@ export function DateTimeField({ clock = deviceClock, max, children, ...props }) 
     </Field>
   );
 }
+
+const partOf = stylesBy((flexBasis) => ({ flexGrow: 1, flexShrink: 1, flexBasis }));
+const styles = StyleSheet.create({ fill: { flex: 1 } });

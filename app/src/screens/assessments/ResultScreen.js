@@ -1,5 +1,4 @@
 import { useNavigation } from '@react-navigation/native';
-import { useDeferredValue } from 'react';
 import { describeBabyAge } from '#core/age.js';
 import { answeredItems, AREA_IDS, AREAS, bandOf, BANDS } from '#core/assessments/scoring.js';
 import { stageName, tickedSigns } from '#core/assessments/stages.js';
@@ -9,6 +8,7 @@ import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { IconDisc } from '../../components/Icon';
 import { useLargeText } from '../../components/largeText';
+import { Later } from '../../components/Later';
 import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Screen } from '../../components/Screen';
@@ -71,8 +71,6 @@ function Result({ result, set, baby }) {
   const { viewer, nameOf } = useFamily();
   const { sets, results, standing } = useAssessments(baby);
   const { remove } = useResultWrites();
-  // What is below the first screenful is drawn just after it.
-  const isWhole = useDeferredValue(true, false);
   const items = answeredItems(set, result.answers);
   const author = nameOf(result.authorId);
   const earlier = results.filter(({ takenAt }) => takenAt < result.takenAt);
@@ -104,25 +102,23 @@ function Result({ result, set, baby }) {
         <Button kind="outlined" icon="picture-as-pdf" title={SUMMARY_TITLE} onPress={print} />
       </NextStepCard>
       <ScoresCard scores={result.scores} />
-      {isWhole && (
-        <>
-          {previous && <ChangesCard baby={baby} items={items} previous={previous} />}
-          {AREA_IDS.map((area) => (
-            <AreaCard
-              key={area}
-              baby={baby}
-              area={area}
-              score={result.scores[area]}
-              guidance={set.guidance[area]}
-              items={items.filter((item) => item.area === area)}
-            />
-          ))}
-          <Button kind="outlined" icon="replay" title="Retake this check" onPress={() => take(result)} />
-          {mayChange(viewer, result.authorId) && (
-            <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete result" onPress={deleteResult} />
-          )}
-        </>
-      )}
+      <Later>
+        {previous && <ChangesCard baby={baby} items={items} previous={previous} />}
+        {AREA_IDS.map((area) => (
+          <AreaCard
+            key={area}
+            baby={baby}
+            area={area}
+            score={result.scores[area]}
+            guidance={set.guidance[area]}
+            items={items.filter((item) => item.area === area)}
+          />
+        ))}
+        <Button kind="outlined" icon="replay" title="Retake this check" onPress={() => take(result)} />
+        {mayChange(viewer, result.authorId) && (
+          <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete result" onPress={deleteResult} />
+        )}
+      </Later>
     </Screen>
   );
 }

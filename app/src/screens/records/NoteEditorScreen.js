@@ -1,6 +1,11 @@
+// Named imports run on first use. These run when the screen is preloaded, and not on the tap that opens it.
+import '@hookform/resolvers/zod';
+import 'react-hook-form';
+import './noteValues';
 import { useRef, useState } from 'react';
 import { isCalendarDate } from '#core/calendar.js';
 import { deviceClock, instantAt, toIso } from '#core/localTime.js';
+import { useEditedRecord } from '../../components/form/useEditedRecord';
 import { Missing } from '../../components/Missing';
 import { NeedsBaby } from '../../components/NeedsBaby';
 import { Backdrop } from '../../components/Screen';
@@ -9,7 +14,6 @@ import { useDraft } from '../../services/drafts';
 import { useNoteUploads } from '../../services/media/uploads';
 import { confirm, showingErrors } from '../../services/messages';
 import { useNoteWrites } from '../../services/notes';
-import { useRecord, useRefusedWrites } from '../../services/records';
 import { useAccount } from '../../services/session';
 import { today } from '../../utils/useNow';
 import { NoteForm } from './NoteForm';
@@ -83,15 +87,7 @@ function Editor({ chosenBaby, refused, date, navigation, ...opened }) {
 
 export default function NoteEditorScreen({ route, navigation }) {
   const { noteId, refusedKey, date } = route.params ?? {};
-  const refusedWrites = useRefusedWrites();
-  const [refused] = useState(refusedWrites.find(({ key }) => key === refusedKey));
-  const { record, ...status } = useRecord('note', refused?.action === 'edit' ? refused.recordId : noteId);
-  // If the note is deleted while it is open, what was typed can still be saved, and lands under "Not sent".
-  const [wasFound, setFound] = useState(false);
-  if (record && !wasFound) setFound(true);
-
-  // A refused edit whose note is gone is saved as a new note.
-  const canOpen = wasFound || (refused ? status.isLoaded || status.error?.status : !noteId);
+  const { record, refused, status, canOpen } = useEditedRecord('note', noteId, refusedKey);
   if (!canOpen) return <Missing screenTitle="Edit note" status={status} title="This note has been deleted" />;
   return (
     <NeedsBaby title="New note">

@@ -1,4 +1,4 @@
-import { useDeferredValue, useEffect, useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { LIMITS } from '#core/limits.js';
 import { CATEGORIES } from '#core/notes/vocabulary.js';
@@ -9,6 +9,7 @@ import { optionsFrom } from '../../components/choices';
 import { ChoiceField, TextField } from '../../components/form/fields';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
+import { Later } from '../../components/Later';
 import { Txt } from '../../components/Txt';
 import { CATEGORY_LOOKS } from '../../constants/categories';
 import { useFamily } from '../../context/FamilyContext';
@@ -52,8 +53,6 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
   const { family } = useFamily();
   const [isFromDraft, setFromDraft] = useState(Boolean(draft.stored));
   const [isPicking, setPicking] = useState(false);
-  // The text and the category are drawn first, so that typing can start sooner.
-  const isWhole = useDeferredValue(true, false);
   const earlierMedia = (note?.mediaKeys.length ?? 0) + useNoteUploads(note?.id).length;
   const form = useRuledForm({
     schema: noteForm,
@@ -103,20 +102,18 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
         />
       )}
       <ChoiceField form={form} name="category" label="Category" options={CATEGORY_OPTIONS} />
-      {isWhole && (
-        <>
-          <NoteDetailFields
-            form={form}
-            openedAt={blank.occurredAt}
-            clock={note && clockOf(note)}
-            zone={note && showZone(note)}
-          />
-          <NoteMediaField form={form} babyId={blank.babyIds[0]} note={note} onBusy={setPicking} />
-          {onDelete && (
-            <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete note" onPress={onDelete} />
-          )}
-        </>
-      )}
+      <Later>
+        <NoteDetailFields
+          form={form}
+          openedAt={blank.occurredAt}
+          clock={note && clockOf(note)}
+          zone={note && showZone(note)}
+        />
+        <NoteMediaField form={form} babyId={blank.babyIds[0]} note={note} onBusy={setPicking} />
+        {onDelete && (
+          <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete note" onPress={onDelete} />
+        )}
+      </Later>
     </FormScreen>
   );
 }
