@@ -1,7 +1,7 @@
 import Fastify from 'fastify';
 import helmet from 'helmet';
 import { createChangeSignal } from './changes/signal.js';
-import { installBundledContent } from './content/publish.js';
+import { installApart } from './content/publish.js';
 import { createContentStore } from './content/store.js';
 import { createGroupCommit } from './database/groupCommit.js';
 import { openDatabase } from './database/open.js';
@@ -58,7 +58,7 @@ export async function buildServer(settings) {
   await serveWebApp(app);
   for (const { routes } of features) if (routes) app.register(routes);
 
-  await installBundledContent(db, settings);
+  await installApart(db, settings);
   await app.ready();
   return app;
 }

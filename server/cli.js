@@ -1,11 +1,12 @@
 #!/usr/bin/env node
 // Each command imports only what it needs, so the quick ones start quickly.
 import { program } from 'commander';
-import { readSettings } from './settings.js';
+
+const readSettings = async () => (await import('./settings.js')).readSettings();
 
 /** An action that calls `name(db, argument, settings, options)` from a module and prints what it returns. */
 const onDatabase = (module, name) => async (argument, options) => {
-  const settings = readSettings();
+  const settings = await readSettings();
   const [{ openDatabase }, commands] = await Promise.all([import('./database/open.js'), import(module)]);
   const db = await openDatabase(settings);
   try {
@@ -20,7 +21,7 @@ program.name('parenting').description('The server of Parenting Management, and i
 program
   .command('serve')
   .description('migrate the database, then listen')
-  .action(async () => (await import('./serve.js')).serve(readSettings()));
+  .action(async () => (await import('./serve.js')).serve(await readSettings()));
 
 const user = program.command('user').description('manage accounts');
 user

@@ -15,7 +15,7 @@ import recipes from './recipes/index.js';
 import tracks from './tracks/index.js';
 import vaccines from './vaccines/index.js';
 
-/** Each is `{ routes, kinds, collection, hooks }`, all optional; docs/architecture.md describes them. */
+/** Each is `{ routes, kinds, hooks }`, all optional; docs/architecture.md describes them. */
 export const features = [
   accounts,
   families,

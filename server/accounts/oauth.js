@@ -1,10 +1,7 @@
-import OAuth2Server from '@node-oauth/oauth2-server';
 import { toIso } from '#core/localTime.js';
 import { ApiError } from '../http/errors.js';
 import { digest } from './secrets.js';
 import { startSession } from './sessions.js';
-
-const { OAuthError, Request, Response } = OAuth2Server;
 
 const CLIENT_ID = 'parenting-app';
 // Long enough to write down the recovery code that is shown on the way.
@@ -48,22 +45,24 @@ const allowedRedirects = (request) => [
   ...request.server.settings.extraRedirects,
 ];
 
-function oauthFor(request) {
+/** Resolves to `step(server, library)`, or refuses with `message`. The library is loaded at the first sign-in. */
+async function withOAuth(request, message, step) {
+  const { default: OAuth2Server } = await import('@node-oauth/oauth2-server');
   const client = { id: CLIENT_ID, grants: ['authorization_code'], redirectUris: allowedRedirects(request) };
-  return new OAuth2Server({
+  const server = new OAuth2Server({
     model: modelOn(request.server.db, client),
     requirePKCE: true,
     requireClientAuthentication: { authorization_code: false },
     authorizationCodeLifetime: CODE_LIFETIME_SECONDS,
   });
+  return step(server, OAuth2Server).catch((error) => {
+    throw error instanceof OAuth2Server.OAuthError && error.code < 500
+      ? new ApiError(400, 'sign_in_failed', message)
+      : (error.inner ?? error);
+  });
 }
 
-const refuse = (message) => (error) => {
-  throw error instanceof OAuthError && error.code < 500
-    ? new ApiError(400, 'sign_in_failed', message)
-    : (error.inner ?? error);
-};
-
+const SPENT_CODE = 'That sign-in has expired or was already used. Please sign in again.';
 const BAD_LINK = 'This sign-in link is not valid. Go back to the app and tap Sign in.';
 
 /** Refuses a bad link before anyone types a password into its page. */
@@ -82,25 +81,21 @@ export function checkSignInLink(request) {
 }
 
 /** The address, with a one-time code, that takes the browser back to the app. */
-export async function grantCode(request, userId) {
-  const response = new Response();
-  await oauthFor(request)
-    .authorize(new Request({ method: 'GET', headers: {}, query: { ...request.query } }), response, {
-      authenticateHandler: { handle: () => ({ id: userId }) },
-    })
-    .catch(refuse(BAD_LINK));
-  return response.get('location');
-}
-
-export async function redeemCode(request) {
-  const exchange = new Request({
-    method: 'POST',
-    query: {},
-    headers: { 'content-type': 'application/x-www-form-urlencoded', 'transfer-encoding': 'chunked' },
-    body: { ...request.body, grant_type: 'authorization_code', client_id: CLIENT_ID },
+export const grantCode = (request, userId) =>
+  withOAuth(request, BAD_LINK, async (server, { Request, Response }) => {
+    const [link, response] = [new Request({ method: 'GET', headers: {}, query: { ...request.query } }), new Response()];
+    await server.authorize(link, response, { authenticateHandler: { handle: () => ({ id: userId }) } });
+    return response.get('location');
   });
-  const { accessToken, user } = await oauthFor(request)
-    .token(exchange, new Response())
-    .catch(refuse('That sign-in has expired or was already used. Please sign in again.'));
-  return { token: accessToken, userId: user.id };
-}
+
+export const redeemCode = (request) =>
+  withOAuth(request, SPENT_CODE, async (server, { Request, Response }) => {
+    const exchange = new Request({
+      method: 'POST',
+      query: {},
+      headers: { 'content-type': 'application/x-www-form-urlencoded', 'transfer-encoding': 'chunked' },
+      body: { ...request.body, grant_type: 'authorization_code', client_id: CLIENT_ID },
+    });
+    const { accessToken, user } = await server.token(exchange, new Response());
+    return { token: accessToken, userId: user.id };
+  });

@@ -77,4 +77,4 @@ async function routes(app) {
   app.delete('/assessment-results/:id', ofResult, (request, reply) => deleteRecord(request, reply, resultKind));
 }
 
-export default { routes, kinds: [resultKind], collection };
+export default { routes, kinds: [resultKind] };

@@ -1,19 +1,21 @@
+import { fork } from 'node:child_process';
 import { createHash, randomBytes } from 'node:crypto';
+import { once } from 'node:events';
 import { existsSync, readdirSync, readFileSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { readState, writeState } from '../database/state.js';
-import { features } from '../features.js';
+import { collections } from './collections.js';
 
 export const BUNDLED_CONTENT = path.join(import.meta.dirname, '../../content');
 const BY_EDITOR = 'editor';
 
-const collections = features.flatMap(({ collection }) => collection ?? []);
 const foundIn = (root) => collections.filter((collection) => existsSync(path.join(root, collection.path)));
-
 /** Reads and checks the collections in a folder, or throws with every problem found. */
 export async function readContent(root, wanted = foundIn(root)) {
   if (!wanted.length) {
-    throw new Error(`No content was found in ${root}. It should hold any of: ${collections.map((each) => each.path).join(', ')}`);
+    throw new Error(
+      `No content was found in ${root}. It should hold any of: ${collections.map((each) => each.path).join(', ')}`,
+    );
   }
   const { openFolder } = await import('./folder.js');
   const folder = openFolder(root);
@@ -22,7 +24,8 @@ export async function readContent(root, wanted = foundIn(root)) {
   for (const { name, path: place, read } of wanted) {
     const problemsBefore = folder.problems.length;
     entries[name] = await read(folder, entries);
-    if (!entries[name]?.length && folder.problems.length === problemsBefore) folder.report(place, 'there are no entries.');
+    if (!entries[name]?.length && folder.problems.length === problemsBefore)
+      folder.report(place, 'there are no entries.');
   }
   if (folder.problems.length) throw new Error(folder.problems.join('\n'));
   return wanted.map((collection) => ({ collection, entries: entries[collection.name], folder }));
@@ -30,7 +33,8 @@ export async function readContent(root, wanted = foundIn(root)) {
 
 /** Each collection replaces the published one. Entries left out are retired, so records still find them. */
 async function store(db, settings, readCollections, originOf) {
-  for (const { collection, entries, folder } of readCollections) await collection.installFiles?.(entries, folder, settings, db);
+  for (const { collection, entries, folder } of readCollections)
+    await collection.installFiles?.(entries, folder, settings, db);
   return db.transaction(async (transaction) => {
     await writeState(transaction, 'contentRevision', randomBytes(6).toString('hex'));
     const outcome = [];
@@ -38,7 +42,10 @@ async function store(db, settings, readCollections, originOf) {
       const { name } = collection;
       const retired = await transaction('content')
         .where({ collection: name, retired: false })
-        .whereNotIn('id', entries.map(({ id }) => id))
+        .whereNotIn(
+          'id',
+          entries.map(({ id }) => id),
+        )
         .update({ retired: true });
       for (const [position, entry] of entries.entries()) {
         const row = { collection: name, id: entry.id, position, body: JSON.stringify(entry), retired: false };
@@ -51,22 +58,40 @@ async function store(db, settings, readCollections, originOf) {
   });
 }
 
-export const publishContent = async (db, settings, root) => store(db, settings, await readContent(root), () => BY_EDITOR);
+export const publishContent = async (db, settings, root) =>
+  store(db, settings, await readContent(root), () => BY_EDITOR);
 
 function fingerprint(collection) {
   const top = path.join(BUNDLED_CONTENT, collection.path);
-  const files = statSync(top).isDirectory() ? readdirSync(top, { recursive: true }).map((name) => path.join(top, name)) : [top];
+  const files = statSync(top).isDirectory()
+    ? readdirSync(top, { recursive: true }).map((name) => path.join(top, name))
+    : [top];
   const hash = createHash('sha256');
   for (const file of files.sort()) if (statSync(file).isFile()) hash.update(readFileSync(file));
   return hash.digest('hex');
 }
 
-/** Brings each collection up to this release's, unless an editor has published their own. */
-export async function installBundledContent(db, settings) {
+/** The collections that differ from this release's, unless an editor has published their own. */
+async function outdatedIn(db) {
   const outdated = [];
   for (const collection of foundIn(BUNDLED_CONTENT)) {
     const origin = await readState(db, `contentOrigin.${collection.name}`);
     if (origin !== BY_EDITOR && origin !== fingerprint(collection)) outdated.push(collection);
   }
+  return outdated;
+}
+
+export async function installBundledContent(db, settings) {
+  const outdated = await outdatedIn(db);
   if (outdated.length) await store(db, settings, await readContent(BUNDLED_CONTENT, outdated), fingerprint);
+}
+
+/** Installs in a process of its own: reading content takes about 60 MB, which a server would never give back. */
+export async function installApart(db, settings) {
+  if (!(await outdatedIn(db)).length) return;
+  const installer = fork(new URL('installer.js', import.meta.url), { execArgv: [] });
+  let answer = { failure: 'Its process stopped.' };
+  installer.once('message', (message) => (answer = message)).send(settings);
+  await once(installer, 'close');
+  if (answer.failure) throw new Error(`The bundled content could not be installed. ${answer.failure}`);
 }
