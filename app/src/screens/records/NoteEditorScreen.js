@@ -1,7 +1,7 @@
 // Named imports run on first use. These run when the screen is preloaded, and not on the tap that opens it.
 import '@hookform/resolvers/zod';
 import 'react-hook-form';
-import './noteValues';
+import './noteRules';
 import { useRef, useState } from 'react';
 import { isCalendarDate } from '#core/calendar.js';
 import { deviceClock, instantAt, toIso } from '#core/localTime.js';

@@ -18,7 +18,7 @@ import { useNoteUploads } from '../../services/media/uploads';
 import { clockOf, showZone } from '../../utils/when';
 import { NoteDetailFields } from './NoteDetailFields';
 import { NoteMediaField } from './NoteMediaField';
-import { checkNoteForm, noteForm } from './noteValues';
+import { checkNoteForm, noteForm } from './noteRules';
 
 const LONGEST_SAVE_TITLE = 20;
 const PROMPTS = {

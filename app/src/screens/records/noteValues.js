@@ -1,8 +1,6 @@
 // Between a note and the editor's form.
-import { z } from 'zod';
-import { checkNote, noteFields } from '#core/notes/schema.js';
+import { noteFields } from '#core/notes/schema.js';
 import { canBeTimed, isRunning } from '#core/notes/vocabulary.js';
-import { RuleError } from '#core/RuleError.js';
 
 /** `ending` is `none`, `timer` or `ended`; the form always holds an end time, used only with the last. */
 export const formValuesOf = (note, now) => ({
@@ -32,20 +30,6 @@ export const fieldsOf = (values) => ({
   endedAt: canBeTimed(values.category) && values.ending === 'ended' ? values.endedAt : null,
   details: detailsOf(values),
 });
-
-export const noteForm = z.preprocess(
-  (values) => ({ ...fieldsOf(values), babyIds: values.babyIds, media: values.media }),
-  noteFields.extend({ babyIds: z.array(z.string()).min(1, 'Choose who this is about.'), media: z.any() }),
-);
-
-/** `earlierMedia` counts the files that the note had before this edit. */
-export function checkNoteForm(note, earlierMedia = 0) {
-  checkNote(note, Date.now());
-  const hasMedia = earlierMedia + note.media.added.length > note.media.removedKeys.length;
-  if (note.category === 'other' && !note.text && !hasMedia) {
-    throw new RuleError('Write something, add a photo, or choose a category.', 'text');
-  }
-}
 
 /** Only what was changed is sent, so an edit to the text cannot restart a timer that someone stopped. */
 export function changedFields(before, fields) {
