@@ -87,7 +87,7 @@ test('an owner hands over and leaves; the last member deletes the baby, the fami
   const { owner, member } = await newFamily();
   const [ana, ben] = [await openPhone(owner, { path: '/app/me' }), await openPhone(member)];
   await writeNote(ben, 'Soon gone');
-  await tap(ana, 'Make Ben the owner');
+  await tap(ana, 'Make owner: Ben');
   await answerDialog(ana, 'Hand over');
   await tap(ana, 'Leave family');
   await answerDialog(ana, 'Leave');

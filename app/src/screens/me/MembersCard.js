@@ -32,7 +32,7 @@ function OwnerControls({ family, member: { id, displayName } }) {
   );
   return (
     <Inline wrap gap="xs" style={styles.controls}>
-      <Button kind="text" title="Make owner" label={`Make ${displayName} the owner`} onPress={promote} />
+      <Button kind="text" title="Make owner" label={`Make owner: ${displayName}`} onPress={promote} />
       <Button kind="text" tone="coral" title="Remove" label={`Remove ${displayName}`} onPress={remove} />
     </Inline>
   );

@@ -3,11 +3,12 @@ import { SOLIDS_FROM_MONTHS } from '#core/foods.js';
 import { recipeFields } from '#core/recipes.js';
 import { ChoiceField, TextField } from '../../components/form/fields';
 import { FormScreen } from '../../components/form/FormScreen';
+import { useEditedRecord } from '../../components/form/useEditedRecord';
 import { useRuledForm } from '../../components/form/useRuledForm';
 import { PhotoField } from '../../components/media/PhotoField';
 import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
-import { newId, useDirectWrites, useRecord } from '../../services/records';
+import { newId, useDirectWrites } from '../../services/records';
 
 const AUDIENCES = [
   { value: 'family', label: 'The family', icon: 'group' },
@@ -52,13 +53,8 @@ function RecipeForm({ recipe, navigation }) {
 }
 
 export default function RecipeEditorScreen({ route, navigation }) {
-  const recipeId = route.params?.recipeId;
-  const { record, ...status } = useRecord('recipe', recipeId);
-  // The form keeps the recipe as it was on opening, so that what is typed outlives a deletion elsewhere.
-  const [opened, setOpened] = useState(record);
-  if (record && !opened) setOpened(record);
-
-  if (!recipeId || opened) return <RecipeForm recipe={opened} navigation={navigation} />;
+  const { opened, status, canOpen } = useEditedRecord('recipe', route.params?.recipeId);
+  if (canOpen) return <RecipeForm recipe={opened} navigation={navigation} />;
   return (
     <Missing screenTitle="Edit recipe" status={status} icon="soup-kitchen" title="This recipe is no longer here" />
   );
