@@ -1,10 +1,15 @@
-import { ScrollView } from 'react-native';
+import { Platform, ScrollView } from 'react-native';
 import { Dialog, Portal } from 'react-native-paper';
 import { radius, space } from '../constants/theme';
 import { themed } from '../utils/themed';
 import { Button } from './Button';
 import { Inline } from './layout';
 import { Txt } from './Txt';
+
+// A browser's keyboard would otherwise stay on the page behind.
+function takeFocus(button) {
+  if (Platform.OS === 'web') button?.focus();
+}
 
 export function QuestionDialog({ title, message, action, danger, answer }) {
   const styles = useStyles();
@@ -14,13 +19,21 @@ export function QuestionDialog({ title, message, action, danger, answer }) {
         <ScrollView
           role="alertdialog"
           aria-label={title}
+          onKeyDown={({ key }) => key === 'Escape' && answer(false)}
           style={styles.dialogScroll}
           contentContainerStyle={styles.dialogContent}
         >
           <Txt variant="heading">{title}</Txt>
           {Boolean(message) && <Txt color="muted">{message}</Txt>}
           <Inline wrap>
-            <Button title="Cancel" kind="outlined" tone="muted" style={styles.answer} onPress={() => answer(false)} />
+            <Button
+              ref={takeFocus}
+              title="Cancel"
+              kind="outlined"
+              tone="muted"
+              style={styles.answer}
+              onPress={() => answer(false)}
+            />
             <Button
               title={action}
               tone={danger ? 'coral' : 'blue'}

@@ -81,6 +81,7 @@ export function Pills({ label, options, value, onChange }) {
 /** Tabs within a screen. */
 export function Segments({ options, value, onChange }) {
   const styles = useStyles();
+  const inPairs = useLargeText() && options.length > 3;
   return (
     <View role="tablist" style={styles.segments}>
       {options.map((option) => (
@@ -91,7 +92,7 @@ export function Segments({ options, value, onChange }) {
           role="tab"
           aria-selected={value === option.value}
           color={value === option.value ? 'blue' : 'muted'}
-          style={[styles.segment, value === option.value && styles.tinted]}
+          style={[styles.segment, inPairs && styles.half, value === option.value && styles.tinted]}
           onPress={() => onChange(option.value)}
         />
       ))}
@@ -138,5 +139,6 @@ const useStyles = themed((colors) => ({
     boxShadow: colors.shadow,
   },
   segment: { flexGrow: 1, borderRadius: radius.control },
+  half: { flexBasis: '50%' },
   tinted: { backgroundColor: colors.tones.blue.tint },
 }));
