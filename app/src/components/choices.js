@@ -52,15 +52,15 @@ export function Choices({ label, options, value, onChange }) {
 
 /** Filter pills that scroll sideways. */
 export function Pills({ label, options, value, onChange }) {
-  const styles = useStyles();
+  const [styles, isLarge] = [useStyles(), useLargeText()];
   return (
     <ScrollView
       horizontal
       showsHorizontalScrollIndicator={false}
       keyboardShouldPersistTaps="handled"
-      style={styles.pillStrip}
+      style={[styles.pillStrip, isLarge && styles.snugStrip]}
     >
-      <View role="radiogroup" aria-label={label} style={styles.pills}>
+      <View role="radiogroup" aria-label={label} style={[styles.pills, isLarge && styles.snugPills]}>
         {options.map((option, index) => (
           <Option
             key={index}
@@ -122,6 +122,9 @@ const useStyles = themed((colors) => ({
   filled: { borderColor: colors.tones.blue.fill, backgroundColor: colors.tones.blue.fill },
   pillStrip: { flexGrow: 0, flexShrink: 0, marginHorizontal: -space.l },
   pills: { flexDirection: 'row', gap: space.s, paddingHorizontal: space.l },
+  // With large text, a card's padding is smaller.
+  snugStrip: { marginHorizontal: -space.m },
+  snugPills: { paddingHorizontal: space.m },
   pill: {
     maxWidth: 200,
     paddingHorizontal: space.l,
