@@ -1,7 +1,7 @@
 import { fork } from 'node:child_process';
 import { createHash, randomBytes } from 'node:crypto';
 import { once } from 'node:events';
-import { existsSync, readdirSync, readFileSync, statSync } from 'node:fs';
+import { closeSync, existsSync, openSync, readdirSync, readSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { readState, writeState } from '../database/state.js';
 import { collections } from './collections.js';
@@ -61,13 +61,22 @@ async function store(db, settings, readCollections, originOf) {
 export const publishContent = async (db, settings, root) =>
   store(db, settings, await readContent(root), () => BY_EDITOR);
 
+// One buffer for every file: the audio read whole would stay in the server's memory.
+const chunk = Buffer.alloc(64 * 1024);
+
+function hashFile(hash, file) {
+  const descriptor = openSync(file);
+  for (let size; (size = readSync(descriptor, chunk));) hash.update(chunk.subarray(0, size));
+  closeSync(descriptor);
+}
+
 function fingerprint(collection) {
   const top = path.join(BUNDLED_CONTENT, collection.path);
   const files = statSync(top).isDirectory()
     ? readdirSync(top, { recursive: true }).map((name) => path.join(top, name))
     : [top];
   const hash = createHash('sha256');
-  for (const file of files.sort()) if (statSync(file).isFile()) hash.update(readFileSync(file));
+  for (const file of files.sort()) if (statSync(file).isFile()) hashFile(hash, file);
   return hash.digest('hex');
 }
 
