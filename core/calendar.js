@@ -1,9 +1,8 @@
 // Calendar dates are "YYYY-MM-DD" strings, which sort and compare as text.
-import { addDays as shiftDays } from 'date-fns/addDays';
 import { addMonths as shiftMonths } from 'date-fns/addMonths';
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { isExists } from 'date-fns/isExists';
 import { lightFormat } from 'date-fns/lightFormat';
+import { DAY_MS, toIso } from './localTime.js';
 
 function partsOf(date) {
   const [year, month, day] = date.split('-').map(Number);
@@ -18,9 +17,10 @@ export const toNoon = (date) => new Date(...partsOf(date), 12);
 /** The date that this device's own calendar shows at a moment. */
 export const deviceDate = (moment) => lightFormat(moment, 'yyyy-MM-dd');
 
-export const addDays = (date, days) => deviceDate(shiftDays(toNoon(date), days));
+// A bare date parses as midnight in UTC, where every day is equally long.
+export const addDays = (date, days) => toIso(Date.parse(date) + days * DAY_MS).slice(0, 10);
 
 /** Month ends clamp: a month after 31 January is the last day of February. */
 export const addMonths = (date, months) => deviceDate(shiftMonths(toNoon(date), months));
 
-export const daysBetween = (from, to) => differenceInCalendarDays(toNoon(to), toNoon(from));
+export const daysBetween = (from, to) => (Date.parse(to) - Date.parse(from)) / DAY_MS;

@@ -1,8 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { addDays as shiftDays } from 'date-fns/addDays';
 import fc from 'fast-check';
 import { ageOn, describeBabyAge, developmentalAge } from './age.js';
-import { addDays, addMonths } from './calendar.js';
+import { addDays, addMonths, daysBetween, deviceDate, toNoon } from './calendar.js';
 import { dayTotals, dialSpan } from './diary.js';
 import { describeTimeSince, instantAt, localDateAt, MINUTE_MS, toIso, wallTime } from './localTime.js';
 import { dayParts, settleNote } from './notes/timing.js';
@@ -73,3 +74,9 @@ test('skewed clock: time since is never negative', () => {
   assert.equal(describeTimeSince('2024-01-01T10:03:00Z', Date.parse('2024-01-01T10:00:00Z')), 'just now');
   assert.equal(describeTimeSince('2024-01-01T08:55:00Z', Date.parse('2024-01-01T10:00:00Z')), '1 h 5 min ago');
 });
+
+test('counting days agrees with date-fns', () =>
+  holds(anyDate, fc.integer({ min: -2500, max: 2500 }), (date, days) => {
+    const later = deviceDate(shiftDays(toNoon(date), days));
+    assert.deepEqual([addDays(date, days), daysBetween(date, later)], [later, days]);
+  }));

@@ -1,9 +1,9 @@
-import { formatInTimeZone } from 'date-fns-tz/formatInTimeZone';
+import { format } from 'date-fns-tz/format';
 import { z } from 'zod';
 
 /** The clock (see localTime.js) of an IANA zone. */
 export const zoneClock = (zone) => (instant) => {
-  const [, sign, hours, minutes] = /([+-])(\d\d):(\d\d)/.exec(formatInTimeZone(instant, zone, 'xxx'));
+  const [, sign, hours, minutes] = /([+-])(\d\d):(\d\d)/.exec(format(instant, 'xxx', { timeZone: zone }));
   return (sign === '-' ? -1 : 1) * (Number(hours) * 60 + Number(minutes));
 };
 

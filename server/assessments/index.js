@@ -3,11 +3,12 @@ import { flag, list, object, parse, requiredText, timestamp } from '#core/fields
 import { isInFuture, placeInstant } from '#core/localTime.js';
 import { RuleError } from '#core/RuleError.js';
 import { timeZone, zoneClock } from '#core/zones.js';
+import { prepared } from '../database/prepared.js';
 import { membersOf, signedIn } from '../http/access.js';
 import { notFound } from '../http/errors.js';
 import { wholeList } from '../http/paging.js';
 import { babyKind, defineKind } from '../records/kinds.js';
-import { createRecord, deleteRecord, insertRow, readRecord } from '../records/writes.js';
+import { createRecord, deleteRecord, insertRow, loadRecord, readRecord } from '../records/writes.js';
 import { collection } from './content.js';
 
 const LONGEST_LIST = 200;
@@ -40,8 +41,10 @@ const resultKind = defineKind({
   diary: { section: 'assessments', dateColumn: 'localDate', orderBy: 'takenAt' },
 });
 
-const resultsOf = async (db, babyId) =>
-  (await db(resultKind.table).where({ babyId }).orderBy('takenAt', 'desc').orderBy('id', 'desc')).map(present);
+const findResults = prepared((db, { babyId }) =>
+  db(resultKind.table).where({ babyId }).orderBy('takenAt', 'desc').orderBy('id', 'desc'),
+);
+const resultsOf = async (db, babyId) => (await findResults(db, { babyId })).map(present);
 
 /** Finds retired sets too: old results refer to them, and a phone may have answered one offline. */
 async function findSet({ content }, db, id, field) {
@@ -57,7 +60,7 @@ async function insertResult(write, id, babyId, body) {
   const outcome = outcomeOf({
     ...result,
     set: await findSet(write.app, write.db, given.setId, 'setId'),
-    baby: await write.db(babyKind.table).where({ id: babyId }).first(),
+    baby: await loadRecord(write, babyKind, babyId),
     earlier: await resultsOf(write.db, babyId),
   });
   await insertRow(write, resultKind, toColumns({ ...result, ...outcome, id, babyId, authorId: write.viewer.userId }));

@@ -6,6 +6,14 @@ import { SqliteClient } from './SqliteClient.js';
 
 const migrations = { directory: path.join(import.meta.dirname, 'migrations') };
 
+const PRAGMAS = [
+  'journal_mode = WAL',
+  'synchronous = FULL',
+  'foreign_keys = ON',
+  // Otherwise each write in a shared commit copies the pages that it changes to a temporary file.
+  'temp_store = MEMORY',
+];
+
 const sqlite = (dataDir) => ({
   client: SqliteClient,
   connection: { filename: path.join(dataDir, 'parenting.sqlite') },
@@ -14,7 +22,7 @@ const sqlite = (dataDir) => ({
     min: 1,
     max: 1,
     afterCreate(connection, done) {
-      for (const pragma of ['journal_mode = WAL', 'synchronous = FULL', 'foreign_keys = ON']) connection.pragma(pragma);
+      for (const pragma of PRAGMAS) connection.pragma(pragma);
       done();
     },
   },
