@@ -1,30 +1,30 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { Springy } from '../services/device/Springy';
-import { useTextScale } from '../services/device/textScale';
 import { filledWith, useColors } from '../utils/themed';
 import { Icon } from './Icon';
+import { BAR_TEXT_SCALE, useLargeText } from './largeText';
 import { Txt } from './Txt';
 
 /** A coloured square that springs in and shrinks under the finger. It can be tapped from its first frame. */
 export function Tile({ icon, title, caption, tone = 'blue', label, onPress }) {
-  const textScale = useTextScale();
+  const isLarge = useLargeText();
   const fill = filledWith(useColors().tones[tone].fill);
   return (
     <Pressable
       role="button"
       aria-label={label}
       onPress={onPress}
-      style={({ pressed }) => [styles.cell, textScale > 1.4 && styles.wideCell, pressed && styles.pressed]}
+      style={({ pressed }) => [styles.cell, isLarge && styles.wideCell, pressed && styles.pressed]}
     >
       {({ pressed }) => (
         <Springy pressed={pressed} style={[styles.tile, fill]}>
           <Icon name={icon} size={28} color="onFill" />
-          <Txt variant="label" color="onFill" center>
+          <Txt variant="label" color="onFill" maxFontSizeMultiplier={BAR_TEXT_SCALE} center>
             {title}
           </Txt>
           {Boolean(caption) && (
-            <Txt variant="caption" color="onFill" center>
+            <Txt variant="caption" color="onFill" maxFontSizeMultiplier={BAR_TEXT_SCALE} center>
               {caption}
             </Txt>
           )}
@@ -40,8 +40,8 @@ export function TileGrid({ children }) {
 }
 
 const styles = StyleSheet.create({
-  grid: { flexDirection: 'row', flexWrap: 'wrap', margin: -5 },
-  cell: { width: '33.33%', padding: 5 },
+  grid: { flexDirection: 'row', flexWrap: 'wrap', margin: -space.xs },
+  cell: { width: '33.33%', padding: space.xs },
   wideCell: { width: '50%' },
   pressed: { opacity: 0.85 },
   tile: {
@@ -50,7 +50,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'center',
     gap: 2,
-    padding: space.xs,
+    paddingVertical: space.xs,
     borderRadius: radius.control,
   },
 });

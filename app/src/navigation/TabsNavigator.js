@@ -1,16 +1,14 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { createStackNavigator } from '@react-navigation/stack';
-import { startTransition, useEffect, useState } from 'react';
+import { Platform, StyleSheet } from 'react-native';
 import HomeScreen from '../screens/home/HomeScreen';
 import { ReminderKeeper } from '../screens/reminders/ReminderKeeper';
-import { prefetchReference } from '../services/reference';
-import { useAccount } from '../services/session';
 import { lazyScreen } from './lazyScreen';
 import { PUSHED_SCREENS } from './screens';
 import { TabBar } from './TabBar';
 import { firstScreenOf, TAB_NAMES, TABS } from './tabs';
+import { useWarmUp } from './useWarmUp';
 
-const SETTLED_MS = 1200;
 // Without a `header` of ours, the library would load its own even though it is not shown.
 const NO_HEADER = { headerShown: false, header: () => null };
 const STACK_OPTIONS = { ...NO_HEADER, cardStyle: { flex: 1 } };
@@ -23,6 +21,10 @@ const pushed = Object.entries(PUSHED_SCREENS).map(([name, { load, early }]) => (
   early,
   component: lazyScreen(load),
 }));
+const LIKELIEST_SCREENS = [
+  ...Object.values(FIRST_SCREENS),
+  ...pushed.filter(({ early }) => early).map(({ component }) => component),
+];
 
 const Tabs = createBottomTabNavigator();
 const Stack = createStackNavigator();
@@ -39,30 +41,19 @@ function TabStack({ route }) {
   );
 }
 
-/** Once the start is over, loads the likeliest screens and what is needed offline. Returns whether the tabs are loaded. */
-function useWarmUp() {
-  const account = useAccount();
-  const [isWarm, setWarm] = useState(false);
-  useEffect(() => {
-    const timer = setTimeout(async () => {
-      const early = pushed.filter((screen) => screen.early).map(({ component }) => component);
-      for (const screen of [...Object.values(FIRST_SCREENS), ...early]) await screen.preload?.().catch(() => {});
-      startTransition(() => setWarm(true));
-      await prefetchReference(account);
-    }, SETTLED_MS);
-    return () => clearTimeout(timer);
-  }, [account]);
-  return isWarm;
-}
-
 const renderBar = (props) => <TabBar {...props} />;
 
 export function TabsNavigator() {
-  const isWarm = useWarmUp();
+  const readyTabs = useWarmUp(LIKELIEST_SCREENS, TAB_NAMES.length);
+  const optionsFor = ({ route, navigation }) => ({
+    ...NO_HEADER,
+    lazy: TAB_NAMES.indexOf(route.name) >= readyTabs,
+    sceneStyle: !navigation.isFocused() && styles.closedTab,
+  });
   return (
     <>
-      {isWarm && <ReminderKeeper />}
-      <Tabs.Navigator screenOptions={{ ...NO_HEADER, lazy: !isWarm }} tabBar={renderBar}>
+      {readyTabs > 0 && <ReminderKeeper />}
+      <Tabs.Navigator screenOptions={optionsFor} tabBar={renderBar}>
         {TAB_NAMES.map((name) => (
           <Tabs.Screen key={name} name={name} component={TabStack} />
         ))}
@@ -70,3 +61,8 @@ export function TabsNavigator() {
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  // A browser would draw a closed tab behind the open one, and let the keyboard walk into it.
+  closedTab: Platform.select({ web: { contentVisibility: 'hidden' }, default: {} }),
+});

@@ -24,7 +24,13 @@ export function lazyScreen(load) {
         </CrashBoundary>
       );
     }
-    return <Screen>{error && <Loaded status={{ error, retry: () => setOutcome({}) }} />}</Screen>;
+    if (!error) return <Screen />;
+    const root = props.navigation.getState().routes[0].key === props.route.key;
+    return (
+      <Screen title="Not loaded" root={root}>
+        <Loaded status={{ error, retry: () => setOutcome({}) }} />
+      </Screen>
+    );
   }
   return Object.assign(LazyScreen, { preload });
 }

@@ -2,6 +2,7 @@ import { Fragment } from 'react';
 import { describeBabyAge } from '#core/age.js';
 import { BabyAvatar } from '../../components/Avatar';
 import { Card } from '../../components/Card';
+import { BAR_TEXT_SCALE, useLargeText } from '../../components/largeText';
 import { Later } from '../../components/Later';
 import { Inline, Stack } from '../../components/layout';
 import { BabySwitcher, NoBabyYet } from '../../components/NeedsBaby';
@@ -21,12 +22,22 @@ import { QuickLogCard } from './QuickLogCard';
 
 function WelcomeCard({ baby, family }) {
   const today = useToday();
+  const isLarge = useLargeText();
+  const { name } = baby ?? family;
   return (
     <Card>
       <Inline gap="m">
-        {baby && <BabyAvatar baby={baby} size={56} />}
+        {baby && !isLarge && <BabyAvatar baby={baby} size={56} />}
         <Stack grow gap="none">
-          <Txt variant="display">{(baby ?? family).name}</Txt>
+          {/* A long name must not push the tiles out of reach. */}
+          <Txt
+            variant={name.length > 16 ? 'strong' : 'display'}
+            role="heading"
+            aria-level={1}
+            maxFontSizeMultiplier={BAR_TEXT_SCALE}
+          >
+            {name}
+          </Txt>
           <Txt color="muted">{baby ? describeBabyAge(baby, today) : 'Welcome'}</Txt>
         </Stack>
       </Inline>

@@ -1,13 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
+import { StyleSheet, View } from 'react-native';
 import { describeTimeSince } from '#core/localTime.js';
 import { feedLike, routineStatus } from '#core/notes/routine.js';
 import { minutesOf } from '#core/notes/timing.js';
 import { feedDetail, FEED_METHODS, ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { Card } from '../../components/Card';
-import { Inline, Stack } from '../../components/layout';
+import { useLargeText } from '../../components/largeText';
 import { Tile, TileGrid } from '../../components/Tile';
 import { Txt } from '../../components/Txt';
 import { CATEGORY_LOOKS } from '../../constants/categories';
+import { space } from '../../constants/theme';
 import { useLatestNotes } from '../../services/notes';
 import { useNow } from '../../utils/useNow';
 import { useQuickLog } from './useQuickLog';
@@ -18,20 +20,21 @@ const RUNNING_WORDS = { feeding: 'Feeding now', sleep: 'Asleep now' };
 function TimeSince({ category, isLoaded, status: { running, last, since } }) {
   const now = useNow();
   const detail = feedDetail(running ?? last ?? {});
+  const unknown = isLoaded ? 'None yet' : '–';
   return (
-    <Stack grow accessible gap="none">
+    <View accessible style={useLargeText() ? styles.line : styles.column}>
       <Txt variant="caption" color="muted" center>
         {SINCE_LABELS[category]}
       </Txt>
       <Txt variant="label" color={CATEGORY_LOOKS[category].tone} center>
-        {running ? RUNNING_WORDS[category] : since ? describeTimeSince(since, now) : isLoaded ? 'None yet' : '–'}
+        {running ? RUNNING_WORDS[category] : since ? describeTimeSince(since, now) : unknown}
       </Txt>
       {detail && (
         <Txt variant="caption" color="muted" center>
           {detail}
         </Txt>
       )}
-    </Stack>
+    </View>
   );
 }
 
@@ -50,14 +53,19 @@ export function QuickLogCard({ baby }) {
   const nextFeed = feedLike(status.feeding.last);
   const nextSide = feedLike(items.find((note) => note.details?.side)).side ?? 'left';
   const logs = (category, details) => () => log({ category, details });
+  // With large text these fill the screen, so the tiles come first.
+  const isLarge = useLargeText();
+  const timesSince = (
+    <View style={isLarge ? styles.lines : styles.columns}>
+      {ROUTINE_CATEGORIES.map((category) => (
+        <TimeSince key={category} category={category} isLoaded={isLoaded} status={status[category]} />
+      ))}
+    </View>
+  );
 
   return (
     <Card>
-      <Inline style={{ alignItems: 'flex-start' }}>
-        {ROUTINE_CATEGORIES.map((category) => (
-          <TimeSince key={category} category={category} isLoaded={isLoaded} status={status[category]} />
-        ))}
-      </Inline>
+      {!isLarge && timesSince}
       <TileGrid>
         <Tile
           icon="restaurant"
@@ -84,6 +92,14 @@ export function QuickLogCard({ baby }) {
         <Tile {...CATEGORY_LOOKS.diaper} title="Dirty diaper" onPress={logs('diaper', { kind: 'dirty' })} />
         <Tile {...CATEGORY_LOOKS.other} title="Note" onPress={() => navigation.navigate('NoteEditor')} />
       </TileGrid>
+      {isLarge && timesSince}
     </Card>
   );
 }
+
+const styles = StyleSheet.create({
+  columns: { flexDirection: 'row', gap: space.s },
+  column: { flex: 1, minWidth: 0 },
+  lines: { gap: space.s },
+  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: space.s },
+});

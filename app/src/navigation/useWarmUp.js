@@ -1,0 +1,32 @@
+import { startTransition, useEffect, useState } from 'react';
+import { prefetchReference } from '../services/reference';
+import { useAccount } from '../services/session';
+
+const SETTLED_MS = 1200;
+const BETWEEN_TABS_MS = 150;
+
+/**
+ * Once the start is over, loads the code of `screens` and what is needed offline. Then it counts up to
+ * `tabCount`, so that tabs are drawn ahead of their first tap, one at a time and with room for a tap between.
+ */
+export function useWarmUp(screens, tabCount) {
+  const account = useAccount();
+  const [readyTabs, setReadyTabs] = useState(0);
+
+  useEffect(() => {
+    const timer = setTimeout(async () => {
+      for (const screen of screens) await screen.preload?.().catch(() => {});
+      setReadyTabs(1);
+      await prefetchReference(account);
+    }, SETTLED_MS);
+    return () => clearTimeout(timer);
+  }, [account, screens]);
+
+  useEffect(() => {
+    if (readyTabs === 0 || readyTabs === tabCount) return undefined;
+    const timer = setTimeout(() => startTransition(() => setReadyTabs(readyTabs + 1)), BETWEEN_TABS_MS);
+    return () => clearTimeout(timer);
+  }, [readyTabs, tabCount]);
+
+  return readyTabs;
+}
