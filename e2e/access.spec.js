@@ -11,6 +11,7 @@ const SMALL = { width: 320, height: 568 };
 const SETTINGS = {
   dark: { colorScheme: 'dark' },
   small: { viewport: SMALL },
+  'large-text': { viewport: SMALL, textScale: 2 },
 };
 
 const TABS = ['Home', 'Records', 'Tools', 'Album', 'Me'];
