@@ -1,4 +1,13 @@
 import BetterSqlite from 'knex/lib/dialects/better-sqlite3/index.js';
+import { createPoolOfOne } from './poolOfOne.js';
+
+const PRAGMAS = [
+  'journal_mode = WAL',
+  'synchronous = FULL',
+  'foreign_keys = ON',
+  // Otherwise each write in a shared commit copies the pages that it changes to a temporary file.
+  'temp_store = MEMORY',
+];
 
 const MOST_STATEMENTS = 300;
 
@@ -30,8 +39,21 @@ function compile(connection, sql) {
   };
 }
 
-/** knex's own client compiles every statement afresh, which costs more than running it. */
 export class SqliteClient extends BetterSqlite {
+  initializePool() {
+    this.pool = createPoolOfOne(async () => {
+      const connection = await this.acquireRawConnection();
+      try {
+        for (const pragma of PRAGMAS) connection.pragma(pragma);
+        return connection;
+      } catch (error) {
+        connection.close();
+        throw error;
+      }
+    });
+  }
+
+  // knex compiles every statement afresh, which costs more than running it.
   async _query(connection, query) {
     const statements = (connection.statements ??= new Map());
     if (statements.size > MOST_STATEMENTS || /^(alter|drop) /i.test(query.sql)) statements.clear();

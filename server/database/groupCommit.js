@@ -1,13 +1,41 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
+import knex from 'knex';
 import { isSqlite } from './open.js';
 import { prepared } from './prepared.js';
+import { SqliteClient } from './SqliteClient.js';
 import { inTransaction } from './transaction.js';
 
 const MOST_PER_COMMIT = 32;
 
-const [mark, undo, release] = ['savepoint', 'rollback to', 'release'].map((verb) =>
-  prepared((db) => db.raw(`${verb} one_write`)),
-);
+const statement = (sql) => prepared((db) => db.raw(sql));
+const [begin, commit] = ['begin immediate', 'commit'].map(statement);
+const [mark, undo, release] = ['savepoint', 'rollback to', 'release'].map((verb) => statement(`${verb} one_write`));
+
+/** Like `db.transaction`, without building a new knex each time, which was a tenth of a save's work. */
+function createTransactions({ client }) {
+  let held;
+  const transaction = knex({ client: SqliteClient, useNullAsDefault: true });
+  transaction.client = Object.assign(Object.create(client), {
+    transacting: true,
+    acquireConnection: async () => held ?? Promise.reject(new Error('The write is already complete.')),
+    releaseConnection: async () => {},
+  });
+  return async (work) => {
+    const connection = (held = await client.acquireConnection());
+    try {
+      await begin(transaction);
+      const result = await work(transaction);
+      await commit(transaction);
+      return result;
+    } catch (error) {
+      if (connection.inTransaction) connection.exec('rollback');
+      throw error;
+    } finally {
+      held = null;
+      client.releaseConnection(connection);
+    }
+  };
+}
 
 // After an error of its own, such as a full disk, SQLite may have undone the whole transaction.
 const endsTransaction = (error) => String(error.code).startsWith('SQLITE_');
@@ -40,6 +68,7 @@ async function runTogether(transaction, writes) {
  */
 export function createGroupCommit(db) {
   if (!isSqlite(db)) return (work) => inTransaction(db, work);
+  const inOneCommit = createTransactions(db);
   const queue = [];
   let isCommitting = false;
 
@@ -48,7 +77,7 @@ export function createGroupCommit(db) {
     while (queue.length) {
       await nextTurn();
       const writes = queue.splice(0, MOST_PER_COMMIT);
-      await inTransaction(db, (transaction) => runTogether(transaction, writes)).then(
+      await inOneCommit((transaction) => runTogether(transaction, writes)).then(
         (answers) => answers.forEach((answer) => answer()),
         (error) => writes.forEach(({ reject }) => reject(error)),
       );

@@ -6,26 +6,10 @@ import { SqliteClient } from './SqliteClient.js';
 
 const migrations = { directory: path.join(import.meta.dirname, 'migrations') };
 
-const PRAGMAS = [
-  'journal_mode = WAL',
-  'synchronous = FULL',
-  'foreign_keys = ON',
-  // Otherwise each write in a shared commit copies the pages that it changes to a temporary file.
-  'temp_store = MEMORY',
-];
-
 const sqlite = (dataDir) => ({
   client: SqliteClient,
   connection: { filename: path.join(dataDir, 'parenting.sqlite') },
   useNullAsDefault: true,
-  pool: {
-    min: 1,
-    max: 1,
-    afterCreate(connection, done) {
-      for (const pragma of PRAGMAS) connection.pragma(pragma);
-      done();
-    },
-  },
 });
 
 // Processes that start together must take turns, and knex's own lock does not cover creating its tables.
