@@ -4,8 +4,9 @@ import path from 'node:path';
 import { countOf } from '#core/text.js';
 import { isSqlite, openDatabase } from '../database/open.js';
 import { writeState } from '../database/state.js';
-import { isListed, isListedFolder, listedFiles } from '../media/listedFiles.js';
+import { isListedFolder, listedAmong, listedFiles } from '../media/listedFiles.js';
 import { holdingFiles, holdsIn, removeLooseFiles } from '../media/looseFiles.js';
+import { inBatches } from '../records/familyWrite.js';
 import { damaged, newerRelease, pack, unpack } from './archive.js';
 import { filesIn, flushAll, inScratchFolder, mirror } from './files.js';
 import { copyFromPostgres, copyToPostgres, copyToSqlite } from './tables.js';
@@ -41,9 +42,10 @@ async function gather(db, mediaDir, folder) {
     await copy('looseFiles').delete();
     const names = [...(await listedFiles(copy)), ...(await filesIn(mediaDir, (name) => !isListedFolder(name)))];
     const missing = await mirror(mediaDir, mediaIn(folder), names);
-    for (const name of missing) {
-      // Only a server of an earlier release would have removed it in spite of the hold.
-      if (!(await isListed(db, name))) throw new Error('A file was deleted during the backup. Run it again.');
+    for (const batch of inBatches(missing)) {
+      // Only a server of an earlier release would have removed one in spite of the hold.
+      if ((await listedAmong(db, batch)).length < batch.length)
+        throw new Error('A file was deleted during the backup. Run it again.');
     }
     return { missing, summary: await describe(copy, names.length - missing.length) };
   });

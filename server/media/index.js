@@ -12,7 +12,7 @@ import { familyFolder } from './folders.js';
 import { FORM_LIMITS, readFields, skipRest } from './form.js';
 import { holderOfLink, linkTo } from './links.js';
 import { removeAfterCommit } from './looseFiles.js';
-import { albumPage, maySee } from './queries.js';
+import { albumPage, findMedia, maySee } from './queries.js';
 import { keepMediaTidy } from './upkeep.js';
 import { storeUpload } from './upload.js';
 import { mediaKind, releaseMedia, releaseMediaOfBaby } from './uses.js';
@@ -46,7 +46,7 @@ const byKey = (identify) => ({
 });
 
 async function requireFile({ server: app, access, params }) {
-  const row = await app.db('media').where({ id: access.id }).first();
+  const [row] = await findMedia(app.db, { ids: [access.id] });
   const exists = row && [row.key, row.thumbKey].includes(params.key);
   if (!exists || !(await maySee({ app, db: app.db, viewer: access }, row))) throw notFound(mediaKind.label);
 }

@@ -20,10 +20,15 @@ export async function listedFiles(db) {
   return [...new Set([...media.flatMap(pathsOf), ...(await publishedAudio(db))])];
 }
 
-/** `path` is a file's, or a whole family's folder. */
-export async function isListed(db, path) {
-  const [folder, name] = path.split('/');
-  if (folder === LIBRARY) return (await publishedAudio(db)).includes(path);
-  if (!name) return Boolean(await db('families').where({ id: folder }).first('id'));
-  return (await db('media').where({ id: idOfKey(name) })).flatMap(pathsOf).includes(path);
+/** Those of `paths` that the database lists. Each is a file's, or a whole family's folder. */
+export async function listedAmong(db, paths) {
+  const parts = paths.map((path) => path.split('/'));
+  const folders = parts.flatMap(([folder, name]) => (name ? [] : folder));
+  const ids = parts.flatMap(([, name]) => (name ? idOfKey(name) : []));
+  const listed = new Set([
+    ...(await db('media').whereIn('id', ids).select('familyId', 'key', 'thumbKey')).flatMap(pathsOf),
+    ...(folders.length ? await db('families').whereIn('id', folders).pluck('id') : []),
+    ...(parts.some(([folder]) => folder === LIBRARY) ? await publishedAudio(db) : []),
+  ]);
+  return paths.filter((path) => listed.has(path));
 }

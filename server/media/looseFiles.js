@@ -2,16 +2,16 @@
 // before it is stored, and in the transaction that deletes its row. Only a noted file is ever
 // removed, so an empty or wrong database, or another server's upload in hand, costs nothing.
 import { randomUUID } from 'node:crypto';
-import { rename, rm } from 'node:fs/promises';
+import { mkdir, rename, rm } from 'node:fs/promises';
 import path from 'node:path';
 import { MINUTE_MS, toIso } from '#core/localTime.js';
 import { writeState } from '../database/state.js';
 import { inTransaction } from '../database/transaction.js';
 import { inBatches } from '../records/familyWrite.js';
 import { temporaryName, unlessGone } from './folders.js';
-import { isListed } from './listedFiles.js';
+import { listedAmong } from './listedFiles.js';
 
-const REMOVED_AT_ONCE = 100;
+const REMOVED_AT_ONCE = 200;
 const HOLD_PREFIX = 'filesHeldUntil.';
 const HOLD_MS = 30 * MINUTE_MS;
 
@@ -46,29 +46,50 @@ export async function holdingFiles(db, work) {
 
 const dueIn = (db) => db('looseFiles').where('removeAfter', '<=', toIso(Date.now()));
 
-/** Deleting its mark locks a path, so the same file cannot be stored again between the check and the move. */
-async function moveOut(transaction, settings, paths) {
-  const moved = [];
-  for (const each of paths) {
-    if (!(await dueIn(transaction).where({ path: each }).delete()) || (await isListed(transaction, each))) continue;
-    moved.push(await temporaryName(settings));
-    await rename(path.join(settings.mediaDir, each), moved.at(-1)).catch(unlessGone);
-  }
-  return moved;
+/** The marks stay locked until the files are out, so none can be stored again between the check and the move. */
+async function moveOut(transaction, { mediaDir }, paths, bin) {
+  const locked = await dueIn(transaction)
+    .whereIn('path', paths)
+    .update({ removeAfter: toIso(0) }, ['path']);
+  const marked = locked.map((row) => row.path);
+  const listed = await listedAmong(transaction, marked);
+  const move = (each, index) => rename(path.join(mediaDir, each), path.join(bin, String(index))).catch(unlessGone);
+  const moves = await Promise.allSettled(marked.filter((each) => !listed.includes(each)).map(move));
+  for (const { reason } of moves) if (reason) throw reason;
+  await unmarkLoose(transaction, marked);
 }
 
-export async function removeLooseFiles(db, settings) {
-  for (;;) {
+/** Resolves to false if files are being held. It asks only now: a backup that starts later cannot list these. */
+async function removeMarked(db, settings, paths) {
+  if (await holdsIn(db).where('value', '>', toIso(Date.now())).first()) return false;
+  const bin = await temporaryName(settings);
+  await mkdir(bin);
+  try {
+    await inTransaction(db, (transaction) => moveOut(transaction, settings, paths, bin));
+  } finally {
+    await rm(bin, { recursive: true, force: true });
+  }
+  return true;
+}
+
+export async function removeLooseFiles(db, settings, signal) {
+  while (!signal?.aborted) {
     const paths = await dueIn(db).orderBy('removeAfter').limit(REMOVED_AT_ONCE).pluck('path');
-    // Checked after reading: a backup that starts later cannot list any of these.
-    if (!paths.length || (await holdsIn(db).where('value', '>', toIso(Date.now())).first())) return;
-    const moved = await inTransaction(db, (transaction) => moveOut(transaction, settings, paths.sort()));
-    await Promise.all(moved.map((name) => rm(name, { recursive: true, force: true })));
+    if (!paths.length || !(await removeMarked(db, settings, paths))) return;
   }
 }
+
+/** The database emits this when a write has left more files than its reply should wait for. */
+export const MANY_LOOSE = 'manyLooseFiles';
+
+const looseIn = new WeakMap();
 
 /** Removes files, or a family's folder, once the write is committed. */
 export async function removeAfterCommit(write, paths) {
   await markLoose(write.db, paths);
-  write.afterCommit(() => removeLooseFiles(write.app.db, write.app.settings));
+  if (looseIn.has(write)) return void looseIn.get(write).push(...paths);
+  const { db, settings } = write.app;
+  const all = [...paths];
+  looseIn.set(write, all);
+  write.afterCommit(async () => (all.length > REMOVED_AT_ONCE ? db.emit(MANY_LOOSE) : removeMarked(db, settings, all)));
 }

@@ -1,25 +1,29 @@
 import { ALBUM_PURPOSES } from '#core/media.js';
-import { pageOf, toPage } from '../http/paging.js';
+import { prepared } from '../database/prepared.js';
+import { pageBefore, readCursor, toPage } from '../http/paging.js';
 import { inBatches } from '../records/familyWrite.js';
 
 const ALBUM_PAGE_SIZE = 60;
 
 const isInAlbum = ({ purpose }) => ALBUM_PURPOSES.includes(purpose);
 
+export const findNoteUses = prepared((db, { ids }) =>
+  db('mediaUses').where({ kind: 'note' }).whereIn('mediaId', ids).select('mediaId', 'babyId'),
+);
+
 /** Adds `babyIds`: the baby it was uploaded for, and any other whose note shows it. */
 async function withBabies(db, rows) {
-  const uses = [];
-  for (const ids of inBatches(rows.map(({ id }) => id))) {
-    uses.push(...(await db('mediaUses').where({ kind: 'note' }).whereIn('mediaId', ids)));
+  const babies = new Map(rows.map(({ id, babyId }) => [id, new Set([babyId])]));
+  for (const ids of inBatches([...babies.keys()])) {
+    for (const { mediaId, babyId } of await findNoteUses(db, { ids })) babies.get(mediaId).add(babyId);
   }
-  return rows.map((row) => {
-    const babyIds = [row, ...uses.filter(({ mediaId }) => mediaId === row.id)].flatMap(({ babyId }) => babyId ?? []);
-    return { ...row, babyIds: isInAlbum(row) ? [...new Set(babyIds)] : [] };
-  });
+  return rows.map((row) => ({ ...row, babyIds: isInAlbum(row) ? [...babies.get(row.id)].filter(Boolean) : [] }));
 }
 
+export const findMedia = prepared((db, { ids }) => db('media').whereIn('id', ids));
+
 export async function loadMedia(db, ids, viewer) {
-  const rows = await db('media').whereIn('id', ids);
+  const rows = await findMedia(db, { ids });
   return withBabies(
     db,
     rows.filter((row) => isInAlbum(row) || row.uploaderId === viewer.userId),
@@ -47,13 +51,21 @@ const albumOf = (db, babyId) =>
         ),
     );
 
+const findPage = prepared((db, { babyId, type, ...place }) =>
+  pageBefore(albumOf(db, babyId).where(type ? { type } : {}), 'takenAt', place, ALBUM_PAGE_SIZE),
+);
+const findOnDay = prepared((db, { babyId, localDate }) =>
+  albumOf(db, babyId).where({ localDate }).orderBy(['takenAt', 'id']),
+);
+const findDates = prepared((db, { babyId, from, to }) =>
+  albumOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate'),
+);
+
 export async function albumPage(db, babyId, { cursor, type }) {
-  const rows = await pageOf(albumOf(db, babyId).where(type ? { type } : {}), 'takenAt', cursor, ALBUM_PAGE_SIZE);
+  const rows = await findPage(db, { babyId, type: type ?? undefined, ...readCursor(cursor) });
   return toPage(await withBabies(db, rows), 'takenAt', (item) => item, ALBUM_PAGE_SIZE);
 }
 
-export const mediaOnDay = async (db, babyId, localDate) =>
-  withBabies(db, await albumOf(db, babyId).where({ localDate }).orderBy(['takenAt', 'id']));
+export const mediaOnDay = async (db, babyId, localDate) => withBabies(db, await findOnDay(db, { babyId, localDate }));
 
-export const mediaDatesBetween = (db, babyId, from, to) =>
-  albumOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate');
+export const mediaDatesBetween = (db, babyId, from, to) => findDates(db, { babyId, from, to });

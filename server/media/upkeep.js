@@ -5,7 +5,7 @@ import { DAY_MS, HOUR_MS } from '#core/localTime.js';
 import { RuleError } from '#core/RuleError.js';
 import { logFailure } from '../http/errors.js';
 import { familyFolder, incomingFolder, unlessGone } from './folders.js';
-import { removeLooseFiles } from './looseFiles.js';
+import { MANY_LOOSE, removeLooseFiles } from './looseFiles.js';
 import { eraseVideoTags } from './videoTags/index.js';
 
 /** Newer files may be another process's uploads. */
@@ -34,7 +34,7 @@ async function eraseOldVideosTags({ db, settings }, signal) {
 export async function tidyMedia(app, signal) {
   await clearIncoming(app.settings);
   await eraseOldVideosTags(app, signal);
-  await removeLooseFiles(app.db, app.settings);
+  await removeLooseFiles(app.db, app.settings, signal);
 }
 
 /** Tidies in the background, so that the server's start never waits for it. */
@@ -44,6 +44,7 @@ export function keepMediaTidy(app) {
   function tidy() {
     running = running.then(() => tidyMedia(app, closing.signal)).catch((error) => logFailure('Tidying media', error));
   }
+  app.db.on(MANY_LOOSE, tidy);
   app.addHook('onListen', async () => {
     tidy();
     timer = setInterval(tidy, HOUR_MS).unref();

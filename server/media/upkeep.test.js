@@ -3,6 +3,7 @@ import { randomUUID } from 'node:crypto';
 import { readdir, readFile, rm, utimes, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
+import { setTimeout as pause } from 'node:timers/promises';
 import { DAY_MS } from '#core/localTime.js';
 import { filesIn } from '../backup/files.js';
 import { up } from '../database/migrations/011-media-upkeep.js';
@@ -59,6 +60,15 @@ test('files whose deletion was committed but not carried out are removed', async
   await tidyMedia(app);
   assert.deepEqual(await filesOf(one), [kept.key, kept.thumbKey]);
   assert.ok(!(await readdir(app.settings.mediaDir)).includes(other.family.id));
+});
+
+test('a large album’s files are removed after the reply', async () => {
+  const home = await newFamily();
+  await Promise.all(Array.from({ length: 101 }, () => upload(home)));
+  assert.equal((await filesOf(home)).length, 202);
+  await home.owner.delete(`/babies/${home.baby.id}`);
+  for (let tries = 0; tries < 1200 && (await filesOf(home)).length; tries++) await pause(50);
+  assert.deepEqual(await filesOf(home), []);
 });
 
 test('the hold of a backup that was killed lapses', async (t) => {

@@ -7,7 +7,7 @@ import { defineKind } from '../records/kinds.js';
 import { deleteRows, updateRow } from '../records/writes.js';
 import { pathsOf } from './folders.js';
 import { removeAfterCommit } from './looseFiles.js';
-import { loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';
+import { findMedia, findNoteUses, loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';
 
 export { familyFolder } from './folders.js';
 
@@ -24,19 +24,22 @@ export const mediaKind = defineKind({
   load: loadMedia,
   diary: { section: 'media', onDay: mediaOnDay, datesBetween: mediaDatesBetween },
   async beforeDelete(write, rows) {
-    for (const { id, key } of rows) {
-      for (const use of await write.db('mediaUses').where({ mediaId: id }).whereNot({ kind: PROMISED })) {
-        await write.app.kinds[use.kind].dropMedia(write, use.recordId, key);
-      }
-    }
+    const keys = new Map(rows.map(({ id, key }) => [id, key]));
+    const uses = await write
+      .db('mediaUses')
+      .whereIn('mediaId', [...keys.keys()])
+      .whereNot({ kind: PROMISED });
+    for (const { kind, recordId, mediaId } of uses)
+      await write.app.kinds[kind].dropMedia(write, recordId, keys.get(mediaId));
     await removeAfterCommit(write, rows.flatMap(pathsOf));
   },
 });
 
 /** Tells phones whose albums these files are in now. A note's file moves to a baby whose note still shows it. */
 async function refile(write, ids) {
-  for (const row of await write.db('media').whereIn('id', ids)) {
-    const users = await write.db('mediaUses').where({ mediaId: row.id, kind: 'note' }).pluck('babyId');
+  const uses = await findNoteUses(write.db, { ids });
+  for (const row of await findMedia(write.db, { ids })) {
+    const users = uses.filter(({ mediaId }) => mediaId === row.id).map(({ babyId }) => babyId);
     const moves = row.purpose === 'note' && users.length > 0 && !users.includes(row.babyId);
     await updateRow(write, mediaKind, row, moves ? { babyId: users[0] } : {});
   }
@@ -85,8 +88,9 @@ export async function dropAbandonedCovers(write) {
 /** Makes `keys` the files that a record uses. `field` is named in the error for a key from elsewhere. */
 export async function setMediaUses(write, kind, { id: recordId, babyId = null }, keys, field) {
   const ids = [];
-  for (const row of await write.db('media').where({ familyId: write.familyId }).whereIn('key', keys)) {
-    if (await maySee(write, row)) ids.push(row.id);
+  // By key alone: given the family too, SQLite walks the family's whole index.
+  for (const row of keys.length ? await write.db('media').whereIn('key', keys) : []) {
+    if (row.familyId === write.familyId && (await maySee(write, row))) ids.push(row.id);
   }
   if (ids.length < new Set(keys).size) throw new RuleError('That photo or video is not in this family’s album.', field);
   if (ids.length) {
