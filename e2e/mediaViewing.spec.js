@@ -117,11 +117,11 @@ test('after scrolling 2,000 items the album holds only those near the screen', a
   const thumbs = page.getByTestId('thumb');
   let mostMounted = 0;
   while (!(await page.locator('[aria-label="Photo, 11 Jan 2024"]').count())) {
-    await page.mouse.wheel(0, 1500);
+    await page.mouse.wheel(0, 2500);
     mostMounted = Math.max(mostMounted, await thumbs.count());
   }
   await oldest.scrollIntoViewIfNeeded();
   await expect(oldest.locator('img')).toBeVisible();
   expect(mostMounted).toBeLessThan(200);
-  expect(await page.evaluate(() => window.liveUrls.size)).toBeLessThan(200);
+  await expect.poll(() => page.evaluate(() => window.liveUrls.size)).toBeLessThan(200);
 });

@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { StyleSheet } from 'react-native';
 import { CAMERA_RECORDS_VIDEO } from '../../services/device/picker';
 import { pickMedia } from '../../services/media/pick';
 import { Callout } from '../Badge';
@@ -30,6 +31,7 @@ export function PickButtons({ limit, photosOnly, onPick, onBusy, children }) {
             {...look}
             kind="outlined"
             compact
+            style={styles.source}
             busy={busySource === source}
             disabled={limit < 1 || Boolean(busySource)}
             onPress={() => pick(source)}
@@ -41,3 +43,5 @@ export function PickButtons({ limit, photosOnly, onPick, onBusy, children }) {
     </Stack>
   );
 }
+
+const styles = StyleSheet.create({ source: { flexGrow: 1 } });

@@ -1,22 +1,29 @@
 import { useController } from 'react-hook-form';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { LIMITS } from '#core/limits.js';
 import { MEDIA_TYPES, typeOfKey } from '#core/media.js';
-import { RoundButton } from '../../components/Button';
 import { Field } from '../../components/form/Field';
+import { Icon } from '../../components/Icon';
 import { PickButtons } from '../../components/media/PickButtons';
 import { HeldThumb, Thumb, ThumbGrid } from '../../components/media/Thumbs';
-import { space } from '../../constants/theme';
+import { Tap } from '../../components/Tap';
+import { radius, space } from '../../constants/theme';
 import { dropFile } from '../../services/device/heldFiles';
 import { holdPicked, useNoteUploads } from '../../services/media/uploads';
 import { useAccount } from '../../services/session';
+import { themed } from '../../utils/themed';
 
 function Removable({ type, onRemove, children }) {
+  const styles = useStyles();
   const label = `Remove ${MEDIA_TYPES[type].toLowerCase()}`;
   return (
     <View>
       {children}
-      <RoundButton icon="close" label={label} onPress={onRemove} style={styles.remove} />
+      <Tap label={label} onPress={onRemove} style={styles.remove}>
+        <View style={styles.disc}>
+          <Icon name="close" size={18} color="onFill" />
+        </View>
+      </Tap>
     </View>
   );
 }
@@ -64,4 +71,8 @@ export function NoteMediaField({ form, babyId, note, onBusy }) {
   );
 }
 
-const styles = StyleSheet.create({ remove: { position: 'absolute', top: space.xs, right: space.xs } });
+const useStyles = themed((colors) => ({
+  // The disc is smaller than its target, so that it hides little of the picture.
+  remove: { position: 'absolute', top: 0, right: 0, alignItems: 'flex-end', justifyContent: 'flex-start' },
+  disc: { margin: space.xs, padding: space.xs, borderRadius: radius.round, backgroundColor: colors.scrim },
+}));

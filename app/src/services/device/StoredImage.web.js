@@ -1,6 +1,7 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 import { storedImage } from './imageCache';
 
+const LAST_READ_MS = 1000;
 const FILLING = { position: 'absolute', width: '100%', height: '100%', pointerEvents: 'none' };
 
 /** An `<img>` cannot send the token, so the picture is fetched first. One that is scrolled past stops loading. */
@@ -16,7 +17,8 @@ export function StoredImage({ account, mediaKey, fit, onSize, onError }) {
     );
     return () => {
       leaving.abort();
-      if (made) URL.revokeObjectURL(made);
+      // The browser may be about to read it, and would report an error.
+      if (made) setTimeout(() => URL.revokeObjectURL(made), LAST_READ_MS);
     };
   }, [account, mediaKey]);
   const onLoad = ({ target }) => onSize?.({ width: target.naturalWidth, height: target.naturalHeight });
