@@ -3,6 +3,7 @@ import { open, stat, writeFile } from 'node:fs/promises';
 import { readTimeTags } from '#core/captureTime.js';
 import { checkVideoLength, MEDIA_LIMITS } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
+import { readMediaInfo } from './mediaInfo.js';
 import { eraseVideoTags } from './videoTags/index.js';
 
 const PHOTO_STARTS = /^(\xff\xd8\xff|\x89PNG|GIF8|RIFF.{4}WEBP|.{4}ftypavif)/s;
@@ -50,10 +51,7 @@ const timeTagsOf = ({ Encoded_Date: time = '' }) => ({
 });
 
 async function prepareVideo(read, size, poster) {
-  const { default: openMediaInfo } = await import('mediainfo.js');
-  const mediaInfo = await openMediaInfo();
-  const { media } = await mediaInfo.analyzeData(size, read).finally(() => mediaInfo.close());
-  const [general, video] = ['General', 'Video'].map((type) => media?.track.find((track) => track['@type'] === type));
+  const { general, video } = await readMediaInfo(size, read);
   const ending = VIDEO_ENDINGS[general?.Format];
   const seconds = Math.max(general?.Duration ?? 0, video?.Duration ?? 0);
   if (!ending || !video || !seconds || general.extra?.IsTruncated) throw unreadable('file');

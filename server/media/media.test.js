@@ -93,6 +93,16 @@ test('a bad upload is refused with its reason, and leaves nothing behind', async
   assert.deepEqual(await readdir(path.join(app.settings.dataDir, 'incoming')), []);
 });
 
+test('videos that arrive together are each judged by their own content', async () => {
+  const { owner, baby } = await newFamily();
+  const files = [SHORT_VIDEO, LONG_VIDEO, Buffer.from('Just words'), locatedVideo('tags.webm')];
+  const answers = await Promise.all(files.map((file) => tryUpload(owner, baby, { file })));
+  assert.deepEqual(
+    answers.map(({ status, body }) => body.key?.split('.')[1] ?? status),
+    ['mp4', 400, 400, 'webm'],
+  );
+});
+
 test('a form that is cut off is refused', async () => {
   const { owner, baby } = await newFamily();
   const whole = new Response(formOf({ babyId: baby.id, file: SHORT_VIDEO }));

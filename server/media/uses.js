@@ -9,8 +9,6 @@ import { pathsOf } from './folders.js';
 import { removeAfterCommit } from './looseFiles.js';
 import { findMedia, findNoteUses, loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';
 
-export { familyFolder } from './folders.js';
-
 const ABANDONED_AFTER_DAYS = 30;
 // The kind of use by a note that a file was uploaded for, and is not yet attached to.
 const PROMISED = 'promised';

@@ -2,6 +2,7 @@ import { readFile, stat } from 'node:fs/promises';
 import { flag, oneOf, requiredText } from '#core/fields.js';
 import { TRACK_CATEGORIES } from '#core/listening.js';
 import { contentId, entry, entryList } from '../content/schemas.js';
+import { mediaInfoOf } from '../media/mediaInfo.js';
 import { audioKeyOf, stockLibrary } from './library.js';
 
 const FOLDER = 'audio';
@@ -22,15 +23,12 @@ const trackList = entryList(
 );
 
 /** Resolves to `{ audioKey, durationSec }`, or to `{ problem }`. */
-async function inspect(mediaInfo, file) {
+async function inspect(file) {
   const found = await stat(file).catch(() => null);
   if (!found?.isFile()) return { problem: 'this file is missing.' };
   if (found.size > MAX_TRACK_MB * 1e6) return { problem: `this file is larger than ${MAX_TRACK_MB} MB.` };
   const bytes = await readFile(file);
-  const { media } = await mediaInfo.analyzeData(bytes.length, (size, offset) => bytes.subarray(offset, offset + size));
-  const [general, audio, video] = ['General', 'Audio', 'Video'].map((type) =>
-    media?.track.find((part) => part['@type'] === type),
-  );
+  const { general, audio, video } = await mediaInfoOf(bytes);
   const extension = EXTENSIONS[`${general?.Format}/${audio?.Format}`];
   if (!extension || video || !general.Duration) return { problem: 'this is not MP3 or M4A (AAC) audio.' };
   if (general.extra?.IsTruncated === 'Yes') return { problem: 'this file is cut short. Copy it again.' };
@@ -40,18 +38,12 @@ async function inspect(mediaInfo, file) {
 async function read(folder) {
   const listed = folder.yaml(`${FOLDER}/tracks.yaml`, trackList);
   if (!listed) return [];
-  const { default: openMediaInfo } = await import('mediainfo.js');
-  const mediaInfo = await openMediaInfo();
   const tracks = [];
-  try {
-    for (const track of listed.value) {
-      const file = `${FOLDER}/${track.file}`;
-      const { problem, ...audio } = await inspect(mediaInfo, folder.pathOf(file));
-      if (problem) folder.report(`${file} (track "${track.id}")`, problem);
-      else tracks.push({ ...track, ...audio });
-    }
-  } finally {
-    mediaInfo.close();
+  for (const track of listed.value) {
+    const file = `${FOLDER}/${track.file}`;
+    const { problem, ...audio } = await inspect(folder.pathOf(file));
+    if (problem) folder.report(`${file} (track "${track.id}")`, problem);
+    else tracks.push({ ...track, ...audio });
   }
   return tracks;
 }

@@ -1,8 +1,8 @@
 // The videos are ffmpeg test patterns of 2 and 62 seconds, in VP9, which every build of Chromium plays.
 // The short one has no tags, so it is stored byte for byte.
 import { readFileSync } from 'node:fs';
-import openMediaInfo from 'mediainfo.js';
 import sharp from 'sharp';
+import { mediaInfoOf } from '../mediaInfo.js';
 
 export const SHORT_VIDEO = readFileSync(new URL('short.mp4', import.meta.url));
 export const LONG_VIDEO = readFileSync(new URL('long.mp4', import.meta.url));
@@ -24,13 +24,8 @@ export const locatedVideo = (name) => readFileSync(new URL(`located/${name}`, im
 
 /** What an independent reader makes of a video's picture and sound. */
 export async function playingFacts(bytes) {
-  const mediaInfo = await openMediaInfo();
-  const { media } = await mediaInfo.analyzeData(bytes.length, (size, at) => bytes.subarray(at, at + size));
-  mediaInfo.close();
-  return ['Video', 'Audio'].map((type) => {
-    const { Format, Width, SamplingRate } = media.track.find((track) => track['@type'] === type);
-    return { Format, Width, SamplingRate, seconds: Math.round(media.track[0].Duration), size: bytes.length };
-  });
+  const { general, video, audio } = await mediaInfoOf(bytes);
+  return [bytes.length, Math.round(general.Duration), video.Format, video.Width, audio.Format, audio.SamplingRate];
 }
 
 const SOMEWHERE = { GPSLatitudeRef: 'N', GPSLatitude: '31/1 14/1 0/1' };
