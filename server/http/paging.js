@@ -11,8 +11,6 @@ export function readCursor(cursor) {
   return { beforeTime: key[1], beforeId: key[2] };
 }
 
-export const pageOf = (query, column, cursor, size) => pageBefore(query, column, readCursor(cursor), size);
-
 /** Narrows a query to one page, newest first by `column`, plus a row that tells whether there is more. */
 export function pageBefore(query, column, { beforeTime, beforeId }, size = LIMITS.pageSize) {
   if (beforeId) query.whereRaw('(??, ??) < (?, ?)', [column, 'id', beforeTime, beforeId]);
