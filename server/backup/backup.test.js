@@ -136,6 +136,14 @@ test('a backup says so if a listed file is not on the disk', async () => {
   assert.match(stderr, new RegExp(`^Saved .* lacks 1 file that the database lists, such as ${family.id}/${key}`));
 });
 
+test('a restore that was cut short can be run again', async (t) => {
+  const target = await installationFor(t);
+  await mkdir(path.join(target.environment.DATA_DIR, 'media/other'), { recursive: true });
+  await writeFile(path.join(target.environment.DATA_DIR, 'media/other/picture.jpg'), PHOTO.subarray(0, 10));
+  await succeed(target.environment, 'restore', file);
+  assert.deepEqual(await contentsOf(target.environment), saved);
+});
+
 test('neither command overwrites anything', async () => {
   const before = await contentsOf(environment);
   assert.match((await runCommand(environment, 'restore', file)).stderr, /already has accounts/);

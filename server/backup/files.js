@@ -1,9 +1,11 @@
-import { constants, existsSync, statSync } from 'node:fs';
-import { copyFile, link, mkdir, mkdtemp, open, readdir, rm } from 'node:fs/promises';
+// An album is tens of thousands of small files, where a synchronous call costs a quarter of an asynchronous one.
+import { closeSync, constants, existsSync, fsync, linkSync, openSync, statSync } from 'node:fs';
+import { copyFile, mkdir, mkdtemp, readdir, rm } from 'node:fs/promises';
 import path from 'node:path';
+import { promisify } from 'node:util';
 import { flushFolder, unlessGone } from '../media/folders.js';
 
-const FILES_AT_ONCE = 32;
+const FILES_AT_ONCE = 100;
 
 async function forEachFile(names, work) {
   for (let at = 0; at < names.length; at += FILES_AT_ONCE)
@@ -41,18 +43,21 @@ export async function mirror(from, to, names) {
   for (const folder of foldersOf(to, names)) await mkdir(folder, { recursive: true });
   await forEachFile(names, async (name) => {
     const [source, target] = [path.join(from, name), path.join(to, name)];
-    // A restore that was cut short leaves some files whole, and may leave one in part.
-    if (existsSync(target) && statSync(target).size === statSync(source).size) return;
-    await link(source, target)
-      .catch(() => copyFile(source, target, constants.COPYFILE_FICLONE))
-      .catch((error) => unlessGone(error) ?? missing.push(name));
+    try {
+      linkSync(source, target);
+    } catch {
+      if (!existsSync(source)) missing.push(name);
+      // A restore that was cut short leaves some files whole, and may leave one in part.
+      else if (statSync(target, { throwIfNoEntry: false })?.size !== statSync(source).size)
+        await copyFile(source, target, constants.COPYFILE_FICLONE);
+    }
   });
   return missing;
 }
 
 export async function flush(file) {
-  const handle = await open(file, 'r+');
-  await handle.sync().finally(() => handle.close());
+  const descriptor = openSync(file, 'r+');
+  await promisify(fsync)(descriptor).finally(() => closeSync(descriptor));
 }
 
 export async function flushAll(root, names) {
