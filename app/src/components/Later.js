@@ -1,6 +1,6 @@
 import { useDeferredValue } from 'react';
 
-/** Draws `children` after the rest of the screen, and in slices that let a tap through. For what starts out of sight. */
+/** Draws `children` after the rest of the screen, and in slices that let a tap through. */
 export function Later({ when = true, children }) {
   return useDeferredValue(when, false) ? children : null;
 }

@@ -38,10 +38,12 @@ export const NoteRow = memo(function NoteRow({ note, today }) {
           mayChange(viewer, note.authorId) ? () => navigation.navigate('NoteEditor', { noteId: note.id }) : undefined
         }
       >
-        <Inline wrap gap="xs">
-          {isRunning(note) && <Badge text="Timer running" icon="timer" tone="violet" />}
-          <PendingBadge record={note} />
-        </Inline>
+        {(isRunning(note) || note.pending) && (
+          <Inline wrap gap="xs">
+            {isRunning(note) && <Badge text="Timer running" icon="timer" tone="violet" />}
+            <PendingBadge record={note} />
+          </Inline>
+        )}
       </Row>
       {Boolean(note.text) && <Txt selectable>{note.text}</Txt>}
       {note.mediaKeys.length > 0 && <Gallery mediaKeys={note.mediaKeys} />}

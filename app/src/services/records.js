@@ -52,8 +52,12 @@ function useList(options) {
     () => itemsOf(kind, JSON.parse(paramsJson), pages, waiting),
     [kind, paramsJson, pages, waiting],
   );
-  const loadMore = () => query.hasNextPage && query.fetchNextPage({ cancelRefetch: false });
-  return { items, hasMore: query.hasNextPage, loadMore, ...statusOf(query) };
+  const { hasNextPage: hasMore, fetchNextPage } = query;
+  const { isLoaded, error, retry } = statusOf(query);
+  return useMemo(() => {
+    const loadMore = () => hasMore && fetchNextPage({ cancelRefetch: false });
+    return { items, hasMore, loadMore, isLoaded, error, retry };
+  }, [items, hasMore, fetchNextPage, isLoaded, error, retry]);
 }
 
 /** `{ items, hasMore, loadMore }` and the status. `params` go to the API, and filter changes by the same names. */

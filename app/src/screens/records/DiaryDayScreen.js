@@ -6,6 +6,7 @@ import { describeDuration } from '#core/localTime.js';
 import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { RoundButton } from '../../components/Button';
 import { Card } from '../../components/Card';
+import { Later } from '../../components/Later';
 import { Inline } from '../../components/layout';
 import { NeedsBaby } from '../../components/NeedsBaby';
 import { joinFacts, NoteRow } from '../../components/NoteRow';
@@ -39,13 +40,36 @@ function Summary({ notes, date, now }) {
   );
 }
 
-function DayPage({ baby, date, today, navigation }) {
+function DayRecords({ baby, day, date, today, now }) {
+  return (
+    <>
+      {groupByTimeOfDay(day.notes, date, now).map(({ title, notes }) => (
+        <Card key={notes[0].id} title={title}>
+          {notes.map((note) => (
+            <NoteRow key={note.id} note={note} today={note.localDate === date ? undefined : today} />
+          ))}
+        </Card>
+      ))}
+      {day.media.length > 0 && <DiaryMedia baby={baby} items={day.media} />}
+      {day.measurements.length > 0 && <DiaryMeasurements baby={baby} items={day.measurements} />}
+      {day.doses.length > 0 && <DiaryDoses baby={baby} items={day.doses} />}
+      {day.assessments.length > 0 && <DiaryAssessments baby={baby} items={day.assessments} />}
+    </>
+  );
+}
+
+/** Loads the days before and after, so that turning the page never waits. */
+function NeighbourLoader({ babyId, date }) {
   const account = useAccount();
+  useEffect(() => {
+    for (const step of [-1, 1]) account.queryClient.prefetchQuery(dayQuery(account, babyId, addDays(date, step)));
+  }, [account, babyId, date]);
+  return null;
+}
+
+function DayPage({ baby, date, today, navigation }) {
   const { day, isEmpty, ...status } = useDiaryDay(baby.id, date);
   const now = useNow();
-  useEffect(() => {
-    for (const step of [-1, 1]) account.queryClient.prefetchQuery(dayQuery(account, baby.id, addDays(date, step)));
-  }, [account, baby.id, date]);
 
   const turn = (icon, label, step) => (
     <RoundButton icon={icon} label={label} onPress={() => navigation.setParams({ date: addDays(date, step) })} />
@@ -68,17 +92,10 @@ function DayPage({ baby, date, today, navigation }) {
           <Summary notes={day.notes} date={date} now={now} />
         )}
       </Loaded>
-      {groupByTimeOfDay(day.notes, date, now).map(({ title, notes }) => (
-        <Card key={notes[0].id} title={title}>
-          {notes.map((note) => (
-            <NoteRow key={note.id} note={note} today={note.localDate === date ? undefined : today} />
-          ))}
-        </Card>
-      ))}
-      {day.media.length > 0 && <DiaryMedia baby={baby} items={day.media} />}
-      {day.measurements.length > 0 && <DiaryMeasurements baby={baby} items={day.measurements} />}
-      {day.doses.length > 0 && <DiaryDoses baby={baby} items={day.doses} />}
-      {day.assessments.length > 0 && <DiaryAssessments baby={baby} items={day.assessments} />}
+      <Later key={date}>
+        <DayRecords baby={baby} day={day} date={date} today={today} now={now} />
+        <NeighbourLoader babyId={baby.id} date={date} />
+      </Later>
     </Screen>
   );
 }

@@ -1,4 +1,4 @@
-import { memo, useState } from 'react';
+import { memo, useDeferredValue, useEffect, useMemo, useState } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 import { LIMITS } from '#core/limits.js';
 import { CATEGORIES } from '#core/notes/vocabulary.js';
@@ -31,39 +31,20 @@ const FeedEntry = memo(function FeedEntry({ note, startsDay, today }) {
   );
 });
 
-export function Feed({ baby }) {
-  const [category, setCategory] = useState('');
-  const [typed, setTyped] = useState('');
-  const q = useSettled(typed.trim());
-  const feed = useFeed(baby.id, { category, q });
+const keyOf = (note) => note.id;
+
+const FeedList = memo(function FeedList({ baby, feed, isFiltered, header }) {
   const today = useToday();
-
-  const header = (
-    <Stack gap="s" style={styles.entry}>
-      <Input
-        label="Search notes"
-        placeholder="Search notes"
-        inputMode="search"
-        maxLength={LIMITS.searchLength}
-        value={typed}
-        onChangeText={setTyped}
-      />
-      <Pills label="Category" options={FILTERS} value={category} onChange={setCategory} />
-      <SyncNotice />
-    </Stack>
+  const nothing = isFiltered ? (
+    <Blank icon="search-off" title="No notes match" message="Try other words, or another category." />
+  ) : (
+    <FirstNote baby={baby} />
   );
-  const nothing =
-    category || q ? (
-      <Blank icon="search-off" title="No notes match" message="Try other words, or another category." />
-    ) : (
-      <FirstNote baby={baby} />
-    );
-
   return (
     <FlatList
       testID="feed"
       data={feed.items}
-      keyExtractor={(note) => note.id}
+      keyExtractor={keyOf}
       renderItem={({ item, index }) => (
         <FeedEntry note={item} today={today} startsDay={item.localDate !== feed.items[index - 1]?.localDate} />
       )}
@@ -76,11 +57,42 @@ export function Feed({ baby }) {
       onEndReached={feed.loadMore}
       onEndReachedThreshold={2}
       initialNumToRender={8}
-      windowSize={7}
+      maxToRenderPerBatch={5}
+      windowSize={5}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={[pageStyles.content, pageStyles.aboveAddButton, styles.list]}
     />
   );
+});
+
+/** Keeps what is being typed to itself, so that a key press does not redraw the list. */
+function Filters({ category, onCategory, onSearch }) {
+  const [typed, setTyped] = useState('');
+  const q = useSettled(typed.trim());
+  useEffect(() => onSearch(q), [q, onSearch]);
+  return (
+    <Stack gap="s" style={styles.entry}>
+      <Input
+        label="Search notes"
+        placeholder="Search notes"
+        inputMode="search"
+        maxLength={LIMITS.searchLength}
+        value={typed}
+        onChangeText={setTyped}
+      />
+      <Pills label="Category" options={FILTERS} value={category} onChange={onCategory} />
+      <SyncNotice />
+    </Stack>
+  );
+}
+
+export function Feed({ baby }) {
+  const [category, setCategory] = useState('');
+  const [q, setQ] = useState('');
+  // Deferred, because the feed is usually in a closed tab when a note is logged.
+  const feed = useDeferredValue(useFeed(baby.id, { category, q }));
+  const header = useMemo(() => <Filters category={category} onCategory={setCategory} onSearch={setQ} />, [category]);
+  return <FeedList baby={baby} feed={feed} isFiltered={Boolean(category || q)} header={header} />;
 }
 
 const styles = StyleSheet.create({
