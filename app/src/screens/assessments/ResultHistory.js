@@ -4,6 +4,7 @@ import { Card } from '../../components/Card';
 import { Pills } from '../../components/choices';
 import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
+import { useGradually } from '../../utils/useGradually';
 import { AREA_LOOKS } from './looks';
 import { ResultRow } from './ResultRow';
 import { TrendChart } from './TrendChart';
@@ -27,6 +28,7 @@ function TrendCard({ results }) {
 
 export function ResultHistory({ results, status, onChooseStage }) {
   const comparable = results.filter(({ fit }) => fit === 'own');
+  const listed = useGradually(results, 5);
   if (!results.length) {
     return (
       <Loaded status={status}>
@@ -44,7 +46,7 @@ export function ResultHistory({ results, status, onChooseStage }) {
     <>
       {comparable.length > 1 && <TrendCard results={comparable} />}
       <Card title="Results">
-        {results.map((result) => (
+        {listed.map((result) => (
           <ResultRow key={result.id} result={result} />
         ))}
       </Card>

@@ -5,6 +5,7 @@ import { Badge, Callout } from '../../components/Badge';
 import { Card, Row } from '../../components/Card';
 import { joinFacts } from '../../components/NoteRow';
 import { Txt } from '../../components/Txt';
+import { useGradually } from '../../utils/useGradually';
 import { showDate } from '../../utils/when';
 import { ResultRow } from './ResultRow';
 import { SignList } from './SignList';
@@ -49,6 +50,7 @@ function StageRow({ set, standing, results }) {
 
 export function StageList({ baby, sets, results, standing, today }) {
   const { own, next, latest, months } = standing;
+  const stages = useGradually(sets, 4);
   return (
     <>
       <Card>
@@ -67,7 +69,7 @@ export function StageList({ baby, sets, results, standing, today }) {
         </Card>
       )}
       <Card title="All stages">
-        {sets.map((set) => (
+        {stages.map((set) => (
           <StageRow key={set.id} set={set} standing={standing} results={results} />
         ))}
       </Card>

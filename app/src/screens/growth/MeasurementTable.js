@@ -9,6 +9,7 @@ import { Tap } from '../../components/Tap';
 import { Txt } from '../../components/Txt';
 import { space } from '../../constants/theme';
 import { themed } from '../../utils/themed';
+import { useGradually } from '../../utils/useGradually';
 import { showDate } from '../../utils/when';
 import { useMeasurementOpener } from './useMeasurementOpener';
 
@@ -81,6 +82,7 @@ function ColumnTitles() {
 export function MeasurementTable({ baby, measurements }) {
   const isLarge = useLargeText();
   const openerOf = useMeasurementOpener();
+  const listed = useGradually(measurements, 2);
   const Line = isLarge ? StackedEntry : Entry;
   const hints = [
     !isLarge && 'Under each figure is its percentile.',
@@ -90,7 +92,7 @@ export function MeasurementTable({ baby, measurements }) {
     <Card title="All measurements">
       <View>
         {!isLarge && <ColumnTitles />}
-        {measurements.map((measurement) => (
+        {listed.map((measurement) => (
           <Line key={measurement.id} baby={baby} measurement={measurement} onPress={openerOf(measurement)} />
         ))}
       </View>

@@ -2,6 +2,7 @@ import { useEffect, useState } from 'react';
 import { SLEEP_TIMER_MINUTES, TRACK_CATEGORIES } from '#core/listening.js';
 import { Card } from '../../components/Card';
 import { Choices, optionsFrom, Segments } from '../../components/choices';
+import { Later } from '../../components/Later';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
@@ -48,13 +49,15 @@ export default function ListenScreen() {
               ))}
             </Card>
             <SleepTimerCard />
-            <Card title="Credits" gap="s">
-              {tracks.map(({ id, title, credit }) => (
-                <Txt key={id} variant="small" color="muted">
-                  <Txt variant="label">{title}</Txt> · {credit}
-                </Txt>
-              ))}
-            </Card>
+            <Later>
+              <Card title="Credits" gap="s">
+                {tracks.map(({ id, title, credit }) => (
+                  <Txt key={id} variant="small" color="muted">
+                    <Txt variant="label">{title}</Txt> · {credit}
+                  </Txt>
+                ))}
+              </Card>
+            </Later>
           </>
         ) : (
           <Blank {...CATEGORY_LOOKS[category]} title="Nothing here yet" message="Try another category." />

@@ -34,6 +34,7 @@ export default function NewsScreen() {
       <FlatList
         key={topic}
         data={articles}
+        initialNumToRender={6}
         renderItem={renderArticle}
         contentContainerStyle={pageStyles.content}
         ListEmptyComponent={

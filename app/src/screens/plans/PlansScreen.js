@@ -3,14 +3,21 @@ import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { useFamily } from '../../context/FamilyContext';
 import { usePlans } from '../../services/plans';
+import { useGradually } from '../../utils/useGradually';
 import { ProgressRing } from './ProgressRing';
 import { describeParticipants, describeProgress } from './wording';
 
 export default function PlansScreen({ navigation }) {
   const { family, viewer, nameOf } = useFamily();
   const plans = usePlans(family.id);
-  const active = plans.items.filter((plan) => !plan.archived);
-  const archived = plans.items.filter((plan) => plan.archived);
+  const active = useGradually(
+    plans.items.filter((plan) => !plan.archived),
+    6,
+  );
+  const archived = useGradually(
+    plans.items.filter((plan) => plan.archived),
+    6,
+  );
   const startPlan = () => navigation.navigate('PlanEditor');
 
   const rowOf = (plan) => (

@@ -76,6 +76,7 @@ export default function RecipesScreen({ route, navigation }) {
       <FlatList
         key={`${isOfficial} ${age}`}
         data={recipes}
+        initialNumToRender={6}
         renderItem={({ item }) => <RecipeCard recipe={item} onPress={() => open(item)} />}
         ListEmptyComponent={<Loaded status={source}>{nothing}</Loaded>}
         contentContainerStyle={[pageStyles.content, pageStyles.aboveAddButton]}

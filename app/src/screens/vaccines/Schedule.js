@@ -5,6 +5,7 @@ import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useSchedule } from '../../services/vaccines';
+import { useGradually } from '../../utils/useGradually';
 import { useToday } from '../../utils/useNow';
 import { DoseRow } from './DoseRow';
 
@@ -19,11 +20,12 @@ export function Schedule({ baby, onBrowse }) {
   const { isOwner } = useFamily().viewer;
   const today = useToday();
   const doses = useSchedule(baby, today);
+  const groups = useGradually(groupByAge(doses.items), 3);
   return (
     <Loaded status={doses}>
       {!isOwner && <Txt variant="small">Only the family’s owner can change the schedule.</Txt>}
       {!doses.items.length && <Blank icon="vaccines" title="No doses in the schedule" />}
-      {groupByAge(doses.items).map(([age, group]) => (
+      {groups.map(([age, group]) => (
         <Card key={age} title={describeDoseAge(age)}>
           {group.map((dose) => (
             <DoseRow key={dose.id} dose={dose} today={today} caution={doses.cautionOf(dose)} />
