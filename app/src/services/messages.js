@@ -5,7 +5,10 @@ export const useMessages = create(() => ({ toast: null, question: null }));
 let toastCount = 0;
 let toastTimer;
 
-export const hideToast = () => useMessages.setState({ toast: null });
+export function hideToast() {
+  clearTimeout(toastTimer);
+  useMessages.setState({ toast: null });
+}
 
 /** A passing message. `actions` are `{ label, onPress }`. */
 export function toast(text, actions = []) {

@@ -1,49 +1,16 @@
-import { execFileSync, spawn } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
-import { once } from 'node:events';
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import path from 'node:path';
 import fc from 'fast-check';
 import { itemsOf, listQuery } from '../records';
 import { pollChanges } from './changeFeed';
-import { createHttp } from './http';
 import { memoryStorage, openPhone, overHttp } from './testing/phone';
+import { startServer } from './testing/server';
 
 jest.mock('../session', () => ({}));
 jest.mock('expo-localization', () => ({ getCalendars: () => [{ timeZone: 'UTC' }] }));
 
-const CLI = path.join(__dirname, '../../../../server/cli.js');
-const env = {
-  ...process.env,
-  DATA_DIR: mkdtempSync(path.join(tmpdir(), 'parenting-test-')),
-  DATABASE_URL: '',
-  HOST: '127.0.0.1',
-  PORT: '0',
-  RATE_LIMIT_PER_MINUTE: '0',
-};
-const parenting = (...args) => execFileSync(process.execPath, [CLI, ...args], { env, encoding: 'utf8' }).trim();
-let server, baseURL, people, family;
-
-beforeAll(async () => {
-  server = spawn(process.execPath, [CLI, 'serve'], { env });
-  [baseURL] = /http:\S+/.exec((await once(server.stdout, 'data'))[0]);
-  people = [];
-  for (const name of ['ana', 'ben']) {
-    parenting('user', 'add', name);
-    const token = parenting('user', 'token', name);
-    const http = createHttp({ baseURL, token, adapter: overHttp });
-    people.push({ token, http, userId: (await http.get('/me')).id });
-  }
-  family = await people[0].http.post('/families', { name: 'Lin' });
-  await people[1].http.post('/families/join', { code: family.inviteCode });
-});
-
-afterAll(async () => {
-  server.kill();
-  await once(server, 'exit');
-  rmSync(env.DATA_DIR, { recursive: true });
-});
+let baseURL, people, family, stop;
+beforeAll(async () => ({ baseURL, people, family, stop } = await startServer()));
+afterAll(() => stop());
 
 /** A phone whose `network` is `up`, `down`, or `lossy`: the server gets each request, and the reply is lost. */
 async function phoneOf(session, babyId, acknowledged) {
