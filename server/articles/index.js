@@ -20,4 +20,4 @@ async function routes(app) {
   });
 }
 
-export default { routes, collection };
+export default { routes };

@@ -23,7 +23,8 @@ function findSyntaxSlip(document) {
     },
     // "Tip #1" would be published as "Tip".
     Scalar(_, scalar) {
-      const isCutShort = scalar.type === 'PLAIN' && typeof scalar.value === 'string' && /^\d/.test(scalar.comment ?? '');
+      const isCutShort =
+        scalar.type === 'PLAIN' && typeof scalar.value === 'string' && /^\d/.test(scalar.comment ?? '');
       if (isCutShort) note(scalar, 'All that follows # is a comment. Put the text in "quotes" to keep it.');
     },
   });
@@ -47,7 +48,10 @@ export function openFolder(root) {
       const text = new TextDecoder('utf-8', { fatal: true }).decode(readFileSync(path.join(root, file)));
       return text.replace(/\r\n?/g, '\n').replace(CODE_FENCE, '$1$2');
     } catch (error) {
-      return report(file, error.code === 'ENOENT' ? 'this file is missing.' : 'this is not UTF-8 text. Save it again as UTF-8.');
+      return report(
+        file,
+        error.code === 'ENOENT' ? 'this file is missing.' : 'this is not UTF-8 text. Save it again as UTF-8.',
+      );
     }
   }
 
@@ -78,7 +82,10 @@ export function openFolder(root) {
     problems,
     report,
     pathOf: (file) => path.join(root, file),
-    filesIn: (folder) => readdirSync(path.join(root, folder)).filter((name) => !SYSTEM_FILE.test(name)).sort(),
+    filesIn: (folder) =>
+      readdirSync(path.join(root, folder))
+        .filter((name) => !SYSTEM_FILE.test(name))
+        .sort(),
 
     /** Reports the likes of `Foods.yml`, which would otherwise be passed over. */
     reportMisnamed(rightNames) {

@@ -21,7 +21,8 @@ export const entryList = (schema) =>
       const seen = new Set();
       entries.forEach((each, index) => {
         if (each?.id === undefined) return;
-        if (seen.has(each.id)) context.addIssue({ code: 'custom', path: [index, 'id'], message: `"${each.id}" is used twice.` });
+        if (seen.has(each.id))
+          context.addIssue({ code: 'custom', path: [index, 'id'], message: `"${each.id}" is used twice.` });
         seen.add(each.id);
       });
     })

@@ -4,7 +4,6 @@ import { FOOD_STAGES, searchFoods, verdictAt } from '#core/foods.js';
 import { LIMITS } from '#core/limits.js';
 import { signedIn } from '../http/access.js';
 import { wholeList } from '../http/paging.js';
-import { foodCollection } from './collection.js';
 
 // In an address a bare "+" means a space, and the spec's own labels are written with an en dash.
 const asStageId = (typed) => (typeof typed === 'string' ? typed.replace('–', '-').replace(/^24m $/, '24m+') : typed);
@@ -27,4 +26,4 @@ async function routes(app) {
   });
 }
 
-export default { routes, collection: foodCollection };
+export default { routes };

@@ -15,7 +15,7 @@ import {
   requireAuthorOrOwner,
   updateRow,
 } from '../records/writes.js';
-import { officialRecipes, recipeCollection } from './official.js';
+import { officialRecipes } from './official.js';
 import { sendPicture } from './pictures.js';
 
 const recipeEdit = recipeFields.partial();
@@ -104,4 +104,4 @@ async function routes(app) {
   );
 }
 
-export default { routes, kinds: [recipeKind], collection: recipeCollection };
+export default { routes, kinds: [recipeKind] };

@@ -2,7 +2,6 @@ import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { signedIn } from '../http/access.js';
 import { notFound } from '../http/errors.js';
-import { collection } from './collection.js';
 import { isAudioKey, libraryOf } from './library.js';
 
 async function routes(app) {
@@ -18,4 +17,4 @@ async function routes(app) {
   });
 }
 
-export default { routes, collection };
+export default { routes };

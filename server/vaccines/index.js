@@ -58,7 +58,6 @@ async function routes(app) {
 
 export default {
   routes,
-  collection,
   kinds: [doseKind],
   hooks: { babySaved: (write, baby) => updateSchedule(write, baby) },
 };

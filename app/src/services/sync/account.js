@@ -25,7 +25,8 @@ export async function openAccount({ session, baseURL, deviceStorage, exclusively
     storage.read('choice'),
   ]);
   const choice = createStore(() => savedChoice ?? {});
-  choice.subscribe((chosen) => storage.write('choice', chosen).catch(() => {}));
+  // The snapshot goes first, or a restart could miss a family that was just joined and open another.
+  choice.subscribe(() => snapshot.save().then(() => storage.write('choice', choice.getState()).catch(() => {})));
   let clockOffset = savedClockOffset ?? 0;
 
   function onReached(serverTime) {
