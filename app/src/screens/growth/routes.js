@@ -1,4 +1,4 @@
 export const growthScreens = {
-  Growth: { path: 'growth', load: () => import('./GrowthScreen') },
+  Growth: { path: 'growth', early: true, load: () => import('./GrowthScreen') },
   MeasurementEditor: { path: 'measurement', load: () => import('./MeasurementEditorScreen') },
 };

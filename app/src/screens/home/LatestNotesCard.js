@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { memo, useDeferredValue } from 'react';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { NoteRow } from '../../components/NoteRow';
@@ -9,10 +10,9 @@ import { FirstNote } from '../records/FirstNote';
 
 const SHOWN = 3;
 
-export function LatestNotesCard({ baby }) {
+const LatestNotes = memo(function LatestNotes({ baby, feed }) {
   const navigation = useNavigation();
   const today = useToday();
-  const feed = useFeed(baby.id);
 
   if (!feed.items.length) {
     return (
@@ -29,4 +29,9 @@ export function LatestNotesCard({ baby }) {
       ))}
     </Card>
   );
+});
+
+/** Deferred, so that a quick log's tile and toast never wait for its row. */
+export function LatestNotesCard({ baby }) {
+  return <LatestNotes baby={baby} feed={useDeferredValue(useFeed(baby.id))} />;
 }

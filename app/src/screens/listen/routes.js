@@ -1,3 +1,3 @@
 export const listenScreens = {
-  Listen: { path: 'listen', load: () => import('./ListenScreen') },
+  Listen: { path: 'listen', early: true, load: () => import('./ListenScreen') },
 };

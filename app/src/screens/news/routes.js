@@ -1,4 +1,4 @@
 export const newsScreens = {
-  News: { path: 'news', load: () => import('./NewsScreen') },
+  News: { path: 'news', early: true, load: () => import('./NewsScreen') },
   Article: { path: 'article', load: () => import('./ArticleScreen') },
 };

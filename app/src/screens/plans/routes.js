@@ -1,5 +1,5 @@
 export const planScreens = {
-  Plans: { path: 'plans', load: () => import('./PlansScreen') },
+  Plans: { path: 'plans', early: true, load: () => import('./PlansScreen') },
   Plan: { path: 'plan', load: () => import('./PlanScreen') },
   PlanEditor: { path: 'plan-editor', load: () => import('./PlanEditorScreen') },
 };
