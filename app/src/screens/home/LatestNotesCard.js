@@ -31,7 +31,9 @@ const LatestNotes = memo(function LatestNotes({ baby, feed }) {
   );
 });
 
-/** Deferred, so that a quick log's tile and toast never wait for its row. */
 export function LatestNotesCard({ baby }) {
-  return <LatestNotes baby={baby} feed={useDeferredValue(useFeed(baby.id))} />;
+  const feed = useFeed(baby.id);
+  // Changes are deferred, so that a quick log's tile and toast never wait for its row.
+  const deferred = useDeferredValue(feed);
+  return <LatestNotes baby={baby} feed={deferred.isLoaded ? deferred : feed} />;
 }
