@@ -6,7 +6,7 @@ import { test } from 'node:test';
 import { setTimeout as pause } from 'node:timers/promises';
 import { DAY_MS } from '#core/localTime.js';
 import { filesIn } from '../backup/files.js';
-import { up } from '../database/migrations/011-media-upkeep.js';
+import { up } from '../database/migrations/010-media-upkeep.js';
 import { startTestServer } from '../testing/server.js';
 import { familyFolder, temporaryName } from './folders.js';
 import { holdingFiles } from './looseFiles.js';
@@ -99,7 +99,7 @@ test('a part of an upload is cleared after a day', async () => {
   await rm(recent);
 });
 
-test('an upgrade erases the locations of stored videos, and removes deleted items’ files', async () => {
+test('an upgrade removes deleted items’ files, and leaves stored videos as they are', async () => {
   const home = await newFamily();
   const [video, photo] = [await upload(home, { file: SHORT_VIDEO }), await upload(home)];
   await home.owner.delete(`/media/${photo.id}`);
@@ -110,12 +110,10 @@ test('an upgrade erases the locations of stored videos, and removes deleted item
   await writeFile(photoFile, PHOTO);
   await app.db.schema
     .dropTable('looseFiles')
-    .dropTable('taggedVideos')
     .alterTable('media', (table) => table.dropIndex(['familyId', 'sizeBytes']));
 
   await up(app.db);
   await tidyMedia(app);
   assert.deepEqual(await filesOf(home), [video.key, video.thumbKey]);
-  assert.ok(!(await readFile(videoFile)).includes('31.2304'));
-  assert.deepEqual(await app.db('taggedVideos'), []);
+  assert.deepEqual(await readFile(videoFile), locatedVideo('xyz.mov'));
 });

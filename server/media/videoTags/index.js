@@ -22,7 +22,7 @@ async function overwrite(handle, { start, end, head = Buffer.alloc(0) }) {
 }
 
 /**
- * Safe to repeat, also after being cut short. A format's function lists the blanks, each
+ * A format's function lists the blanks, each
  * `{ start, end, head? }`: `head`, then zeros. It throws a RangeError at what it cannot follow.
  */
 export async function eraseVideoTags(file, ending) {

@@ -7,12 +7,8 @@ export async function up(db) {
       table.text('removeAfter').notNullable();
       table.index('removeAfter');
     })
-    .createTable('taggedVideos', (table) => {
-      table.text('mediaId').primary().references('id').inTable('media').onDelete('CASCADE');
-    })
     .alterTable('media', (table) => table.index(['familyId', 'sizeBytes']));
-  // Earlier releases kept videos' tags, and left a deleted item's files if killed at the wrong moment.
-  await db.raw(`insert into "taggedVideos" select id from media where type = 'video'`);
+  // Earlier releases left a deleted item's files if killed at the wrong moment.
   for (const ending of ['jpg', 'thumb.jpg', 'mp4', 'webm']) {
     await db.raw(
       `insert into "looseFiles" select "familyId" || '/' || "recordId" || '.${ending}', '1970-01-01T00:00:00.000Z'
