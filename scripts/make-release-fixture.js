@@ -51,7 +51,7 @@ try {
   // The bundled content is large, and a server puts it back when it starts.
   await app.db('content').delete();
   await app.db('state').where('name', 'like', 'contentOrigin.%').delete();
-  rmSync(path.join(settings.mediaDir, 'library'), { recursive: true, force: true });
+  for (const name of ['library', 'recipe-pictures']) rmSync(path.join(settings.mediaDir, name), { recursive: true });
 
   mkdirSync(folder, { recursive: true });
   console.log(await backup(app.db, path.join(folder, 'backup.tar.gz'), settings));

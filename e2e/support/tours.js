@@ -29,7 +29,8 @@ export const TOURS = {
     await tap(page, /^Save/);
     await look('refused', 'to look at');
     await visit('NotSent', {}, 'Worth keeping');
-    await visit('NoteEditor', { noteId: note.id }, 'has been deleted', 'deleted-note');
+    // Not the note above: while the phone still has a copy, its editor opens and stays.
+    await visit('NoteEditor', { noteId: crypto.randomUUID() }, 'has been deleted', 'deleted-note');
   },
 
   async assessment({ page, visit, look, result }) {
