@@ -1,8 +1,8 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { createStackNavigator } from '@react-navigation/stack';
-import { Platform, StyleSheet } from 'react-native';
 import HomeScreen from '../screens/home/HomeScreen';
 import { ReminderKeeper } from '../screens/reminders/ReminderKeeper';
+import { coveredScreens } from '../services/device/coveredScreens';
 import { lazyScreen } from './lazyScreen';
 import { PUSHED_SCREENS } from './screens';
 import { TabBar } from './TabBar';
@@ -11,7 +11,7 @@ import { useWarmUp } from './useWarmUp';
 
 // Without a `header` of ours, the library would load its own even though it is not shown.
 const NO_HEADER = { headerShown: false, header: () => null };
-const STACK_OPTIONS = { ...NO_HEADER, cardStyle: { flex: 1 } };
+const STACK_OPTIONS = { ...NO_HEADER, ...coveredScreens.options, cardStyle: { flex: 1 } };
 
 const FIRST_SCREENS = Object.fromEntries(
   Object.entries(TABS).map(([name, { load }]) => [name, load ? lazyScreen(load) : HomeScreen]),
@@ -32,7 +32,7 @@ const Stack = createStackNavigator();
 /** Features are pushed inside the tab they were opened from, so the bar stays. */
 function TabStack({ route }) {
   return (
-    <Stack.Navigator screenOptions={STACK_OPTIONS}>
+    <Stack.Navigator screenOptions={STACK_OPTIONS} screenLayout={coveredScreens.layout}>
       <Stack.Screen name={firstScreenOf(route.name)} component={FIRST_SCREENS[route.name]} />
       {pushed.map(({ name, component }) => (
         <Stack.Screen key={name} name={name} component={component} />
@@ -45,11 +45,7 @@ const renderBar = (props) => <TabBar {...props} />;
 
 export function TabsNavigator() {
   const readyTabs = useWarmUp(LIKELIEST_SCREENS, TAB_NAMES.length);
-  const optionsFor = ({ route, navigation }) => ({
-    ...NO_HEADER,
-    lazy: TAB_NAMES.indexOf(route.name) >= readyTabs,
-    sceneStyle: !navigation.isFocused() && styles.closedTab,
-  });
+  const optionsFor = ({ route }) => ({ ...NO_HEADER, lazy: TAB_NAMES.indexOf(route.name) >= readyTabs });
   return (
     <>
       {readyTabs > 0 && <ReminderKeeper />}
@@ -61,8 +57,3 @@ export function TabsNavigator() {
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  // A browser would draw a closed tab behind the open one, and let the keyboard walk into it.
-  closedTab: Platform.select({ web: { contentVisibility: 'hidden' }, default: {} }),
-});
