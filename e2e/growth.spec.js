@@ -72,6 +72,19 @@ test('offline measurements wait, and a refused one can be corrected', async ({ n
   await expect.poll(savedWeights).toEqual([8.4, 7.5, 3.2]);
 });
 
+test('the chart opens offline on a phone that has only seen Home', async ({ newFamily, openPhone }) => {
+  const { owner, baby } = await newFamily();
+  await owner.api.post('/measurements', { babyId: baby.id, date: '2024-07-10', weightKg: 7.5 });
+  const page = await openPhone(owner, { serviceWorkers: 'allow' });
+  await page.waitForFunction(
+    () => navigator.serviceWorker.controller && Object.values(localStorage).join().includes('weightKg'),
+  );
+  await page.context().setOffline(true);
+  await page.goto('/app/tools/growth');
+  await expect(text(page, '59th percentile')).toBeVisible();
+  await expect(byTestId(page, 'growth-point')).toHaveCount(1);
+});
+
 test('the diary shows the day’s measurements', async ({ newFamily, openPhone }) => {
   const { owner, member, baby } = await newFamily();
   const [date, occurredAt] = ['2024-07-10', '2024-07-10T09:00:00Z'];

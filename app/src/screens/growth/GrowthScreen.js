@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { MEASURES } from '#core/growth/measures.js';
 import { Segments } from '../../components/choices';
+import { Later } from '../../components/Later';
 import { BabySwitcher, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
@@ -34,7 +35,9 @@ function Growth({ baby, onAdd }) {
       </Loaded>
       <MeasureCard baby={baby} measure={MEASURES.find(({ name }) => name === tab)} measurements={items} />
       <SyncNotice />
-      {items.length > 0 && <MeasurementTable baby={baby} measurements={items} />}
+      <Later when={items.length > 0}>
+        <MeasurementTable baby={baby} measurements={items} />
+      </Later>
     </Screen>
   );
 }

@@ -11,6 +11,7 @@ import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useDiaryDay } from '../../services/diary';
 import { useFeed } from '../../services/notes';
+import { useRecords } from '../../services/records';
 import { useToday } from '../../utils/useNow';
 import { AssessmentHomeCard } from '../assessments/AssessmentHomeCard';
 import { TodayArticleCard } from '../news/TodayArticleCard';
@@ -52,9 +53,10 @@ function AfterNotes({ baby, children }) {
   return <Later when={isLoaded || Boolean(error)}>{children}</Later>;
 }
 
-/** Puts today's diary page on the phone before it is needed offline. */
-function TodaysPageKeeper({ baby }) {
+/** Puts today's diary page and the growth chart on the phone before they are needed offline. */
+function OfflineKeeper({ baby }) {
   useDiaryDay(baby.id, useToday());
+  useRecords('measurement', { babyId: baby.id });
   return null;
 }
 
@@ -79,7 +81,7 @@ export default function HomeScreen() {
             <AssessmentHomeCard baby={baby} />
             <NextDoseCard baby={baby} />
             {forEveryone}
-            <TodaysPageKeeper baby={baby} />
+            <OfflineKeeper baby={baby} />
           </AfterNotes>
         </Fragment>
       ) : (
