@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { Fragment } from 'react';
 import { useFamily } from '../context/FamilyContext';
-import { Pills } from './choices';
+import { Pills, Segments } from './choices';
 import { Screen } from './Screen';
 import { Blank } from './states';
 
@@ -36,4 +36,14 @@ export function BabySwitcher() {
   if (family.babies.length < 2) return null;
   const options = family.babies.map(({ id, name }) => ({ value: id, label: name }));
   return <Pills label="Baby" options={options} value={baby.id} onChange={(babyId) => choose({ babyId })} />;
+}
+
+/** A screen's `top`: which baby, then which view of that baby. */
+export function BabySegments(props) {
+  return (
+    <>
+      <BabySwitcher />
+      <Segments {...props} />
+    </>
+  );
 }

@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { Segments, optionsFrom } from '../../components/choices';
-import { BabySwitcher, NeedsBaby } from '../../components/NeedsBaby';
+import { optionsFrom } from '../../components/choices';
+import { BabySegments, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Loaded } from '../../components/states';
 import { useAssessments } from '../../services/assessments';
@@ -13,15 +13,7 @@ function Overview({ baby }) {
   const [view, setView] = useState('stages');
   const assessments = useAssessments(baby);
   return (
-    <Screen
-      title="Assessment"
-      top={
-        <>
-          <BabySwitcher />
-          <Segments options={VIEWS} value={view} onChange={setView} />
-        </>
-      }
-    >
+    <Screen title="Assessment" top={<BabySegments options={VIEWS} value={view} onChange={setView} />}>
       {view === 'stages' ? (
         <Loaded status={assessments.setsStatus}>
           <StageList baby={baby} {...assessments} />

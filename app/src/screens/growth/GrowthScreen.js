@@ -1,8 +1,7 @@
 import { useState } from 'react';
 import { MEASURES } from '#core/growth/measures.js';
-import { Segments } from '../../components/choices';
 import { Later } from '../../components/Later';
-import { BabySwitcher, NeedsBaby } from '../../components/NeedsBaby';
+import { BabySegments, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { useRecords } from '../../services/records';
@@ -18,10 +17,9 @@ function Growth({ baby, onAdd }) {
   return (
     <Screen
       title="Growth"
-      top={<Segments options={TABS} value={tab} onChange={setTab} />}
+      top={<BabySegments options={TABS} value={tab} onChange={setTab} />}
       add={{ label: 'Add a measurement', onPress: onAdd }}
     >
-      <BabySwitcher />
       <Loaded status={status}>
         {!items.length && (
           <Blank

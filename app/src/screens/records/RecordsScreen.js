@@ -1,5 +1,4 @@
-import { Segments } from '../../components/choices';
-import { BabySwitcher, NeedsBaby } from '../../components/NeedsBaby';
+import { BabySegments, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { DiaryCalendar } from './DiaryCalendar';
 import { Feed } from './Feed';
@@ -12,14 +11,11 @@ const VIEWS = [
 export default function RecordsScreen({ route, navigation }) {
   const isDiary = route.params?.view === 'diary';
   const top = (
-    <>
-      <BabySwitcher />
-      <Segments
-        options={VIEWS}
-        value={isDiary ? 'diary' : 'feed'}
-        onChange={(view) => navigation.setParams({ view })}
-      />
-    </>
+    <BabySegments
+      options={VIEWS}
+      value={isDiary ? 'diary' : 'feed'}
+      onChange={(view) => navigation.setParams({ view })}
+    />
   );
   return (
     <NeedsBaby title="Records" root>

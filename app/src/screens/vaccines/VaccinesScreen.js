@@ -1,6 +1,6 @@
 import { useState } from 'react';
-import { optionsFrom, Segments } from '../../components/choices';
-import { BabySwitcher, NoBabyYet } from '../../components/NeedsBaby';
+import { optionsFrom } from '../../components/choices';
+import { BabySegments, NoBabyYet } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { useFamily } from '../../context/FamilyContext';
 import { Catalogue } from './Catalogue';
@@ -12,12 +12,11 @@ const TABS = optionsFrom({ schedule: 'My schedule', catalogue: 'Catalogue' });
 export default function VaccinesScreen() {
   const { baby } = useFamily();
   const [{ tab, optionalFirst }, show] = useState({ tab: baby ? 'schedule' : 'catalogue' });
-  const tabs = <Segments options={TABS} value={tab} onChange={(chosen) => show({ tab: chosen })} />;
+  const tabs = <BabySegments options={TABS} value={tab} onChange={(chosen) => show({ tab: chosen })} />;
   const browse = () => show({ tab: 'catalogue', optionalFirst: true });
   // The key starts each tab at its top.
   return (
     <Screen key={tab} title="Vaccines" top={tabs}>
-      <BabySwitcher />
       <ProgrammeNotice />
       {tab === 'catalogue' && <Catalogue baby={baby} optionalFirst={optionalFirst} />}
       {tab === 'schedule' && (baby ? <Schedule baby={baby} onBrowse={browse} /> : <NoBabyYet />)}
