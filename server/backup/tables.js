@@ -4,7 +4,7 @@ import { inTransaction } from '../database/transaction.js';
 const ROWS_PER_BATCH = 2000;
 
 /** The copy's tables, each after those it refers to. */
-export async function tablesInOrder(copy) {
+async function tablesInOrder(copy) {
   const ordered = [];
   const seen = new Set();
   async function visit(table) {

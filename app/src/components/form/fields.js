@@ -13,7 +13,7 @@ import { Toggle } from '../Toggle';
 import { Field, Input, useInputStyles } from './Field';
 
 /** `[field, frame]`: react-hook-form's field, and the props of its `<Field>`. */
-export function useField({ form, name, label, hint }) {
+function useField({ form, name, label, hint }) {
   const { field, fieldState } = useController({ control: form.control, name });
   return [field, { label, hint, error: fieldState.error?.message }];
 }

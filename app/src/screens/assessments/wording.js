@@ -28,7 +28,7 @@ export const FIT_NOTES = {
   below: 'This stage is below your child’s age, so a high score tells little.',
 };
 
-export const describeOpening = ({ next, nextOn }) =>
+const describeOpening = ({ next, nextOn }) =>
   next ? `The ${stageName(next)} opens on ${showDate(nextOn)}.` : 'There are no later stages.';
 
 function listAreas(scores) {

@@ -4,7 +4,7 @@ const TIMEOUT_MS = 15_000;
 const OFFLINE_MESSAGE = 'You’re offline, or the server can’t be reached. Try again when you’re connected.';
 
 /** `status` is 0 when the server was not reached. */
-export class RequestError extends Error {
+class RequestError extends Error {
   constructor(status, { message, code, field }) {
     super(message);
     Object.assign(this, { status, code, field });

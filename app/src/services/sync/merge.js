@@ -3,7 +3,7 @@
 import { byTime, newestFirst } from '#core/order.js';
 import { KINDS } from './kinds';
 
-export const orderOf = (kind) => (KINDS[kind].newestFirst ? newestFirst : byTime)(KINDS[kind].sortBy);
+const orderOf = (kind) => (KINDS[kind].newestFirst ? newestFirst : byTime)(KINDS[kind].sortBy);
 
 const matches = (kind, record, params) =>
   Object.entries(params).every(

@@ -40,7 +40,7 @@ export async function sendWrite(http, write) {
 }
 
 /** The record as it will be once the write is sent. */
-export function previewWrite(record, write) {
+function previewWrite(record, write) {
   const next = ACTIONS[write.action].preview(record, write);
   return next && { ...(KINDS[write.kind].settle?.(next, record) ?? next), id: write.recordId, pending: true };
 }
