@@ -1,3 +1,3 @@
 export const foodScreens = {
-  Foods: { path: 'foods', load: () => import('./FoodsScreen') },
+  Foods: { path: 'foods', early: true, load: () => import('./FoodsScreen') },
 };
