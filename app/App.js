@@ -1,11 +1,11 @@
 import { StatusBar } from 'expo-status-bar';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { CrashBoundary } from './src/components/CrashBoundary';
-import { Look } from './src/components/Look';
+import { ThemeProvider } from './src/components/ThemeProvider';
 import { AccountProvider } from './src/context/AccountContext';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { startCrashReports } from './src/services/crashReports';
-import { KeyboardRoot } from './src/services/device/keyboard';
+import { KeyboardRoot } from './src/services/device/input/keyboard';
 import { startAccount } from './src/services/start';
 
 startCrashReports();
@@ -15,14 +15,14 @@ export default function App() {
   return (
     <SafeAreaProvider>
       <KeyboardRoot>
-        <Look>
+        <ThemeProvider>
           <StatusBar style="auto" />
           <CrashBoundary>
             <AccountProvider>
               <RootNavigator />
             </AccountProvider>
           </CrashBoundary>
-        </Look>
+        </ThemeProvider>
       </KeyboardRoot>
     </SafeAreaProvider>
   );

@@ -1,5 +1,5 @@
 import { registerRootComponent } from 'expo';
 import App from './App';
-import { startPlatform } from './src/services/device/startPlatform';
+import { startPlatform } from './src/services/device/lifecycle/startPlatform';
 
 startPlatform(() => registerRootComponent(App));

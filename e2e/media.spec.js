@@ -1,5 +1,5 @@
 import sharp from 'sharp';
-import { aPhoto, formOf, LONG_VIDEO, SHORT_VIDEO } from '../server/media/testing/files.js';
+import { aPhoto, formOf, LONG_VIDEO, SHORT_VIDEO } from '../server/features/media/testing/files.js';
 import { expect, test } from './support/fixtures.js';
 import { answerDialog, button, byTestId, choose, openTab, signIn, tap, text } from './support/screen.js';
 

@@ -1,6 +1,6 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import path from 'node:path';
-import { BUNDLED_CONTENT } from '../server/content/publish.js';
+import { BUNDLED_CONTENT } from '../server/platform/content/publish.js';
 import { articleFile, publishArticles } from '../server/testing/articles.js';
 import { expect, test } from './support/fixtures.js';
 import { button, choose, tap, text } from './support/screen.js';

@@ -1,4 +1,4 @@
-import { aPhoto } from '../server/media/testing/files.js';
+import { aPhoto } from '../server/features/media/testing/files.js';
 import { expect, test } from './support/fixtures.js';
 import { answerDialog, button, byTestId, choose, field, openTab, tap, text } from './support/screen.js';
 

@@ -2,8 +2,8 @@
 import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { buildServer } from '../server/app.js';
-import { backup } from '../server/backup/commands.js';
-import { aPhoto, formOf } from '../server/media/testing/files.js';
+import { backup } from '../server/platform/backup/commands.js';
+import { aPhoto, formOf } from '../server/features/media/testing/files.js';
 import { readSettings } from '../server/settings.js';
 import { apiAs } from '../server/testing/api.js';
 import { foundFamily, newAccount } from '../server/testing/family.js';

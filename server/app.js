@@ -1,14 +1,14 @@
 import Fastify from 'fastify';
 import helmet from 'helmet';
-import { createChangeSignal } from './changes/signal.js';
-import { installApart } from './content/publish.js';
-import { createContentStore } from './content/store.js';
-import { createGroupCommit } from './database/groupCommit.js';
-import { openDatabase } from './database/open.js';
-import { features } from './features.js';
-import { anyone, enforceAccess } from './http/access.js';
-import { BODY_LIMIT_BYTES, notFound, sendError } from './http/errors.js';
-import { serveWebApp } from './http/webApp.js';
+import { createChangeSignal } from './platform/records/changeSignal.js';
+import { installApart } from './platform/content/publish.js';
+import { createContentStore } from './platform/content/store.js';
+import { createGroupCommit } from './platform/database/groupCommit.js';
+import { openDatabase } from './platform/database/open.js';
+import { features } from './features/index.js';
+import { anyone, enforceAccess } from './platform/http/access.js';
+import { BODY_LIMIT_BYTES, notFound, sendError } from './platform/http/errors.js';
+import { serveWebApp } from './platform/http/webApp.js';
 
 const setSecurityHeaders = helmet({
   contentSecurityPolicy: {

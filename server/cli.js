@@ -8,7 +8,7 @@ const readSettings = async () => (await import('./settings.js')).readSettings();
 /** An action that calls `name(db, argument, settings, options)` from a module and prints what it returns. */
 const onDatabase = (module, name) => async (argument, options) => {
   const settings = await readSettings();
-  const [{ openDatabase }, commands] = await Promise.all([import('./database/open.js'), import(module)]);
+  const [{ openDatabase }, commands] = await Promise.all([import('./platform/database/open.js'), import(module)]);
   const db = await openDatabase(settings);
   try {
     console.log(await commands[name](db, argument, settings, options));
@@ -33,34 +33,34 @@ const user = program.command('user').description('manage accounts');
 user
   .command('add <name>')
   .description('create an account and print its recovery code')
-  .action(onDatabase('./accounts/commands.js', 'add'));
+  .action(onDatabase('./features/accounts/commands.js', 'add'));
 user
   .command('reset <name>')
   .description('print a new recovery code')
-  .action(onDatabase('./accounts/commands.js', 'reset'));
+  .action(onDatabase('./features/accounts/commands.js', 'reset'));
 user
   .command('token <name>')
   .description('print a bearer token for scripts')
-  .action(onDatabase('./accounts/commands.js', 'token'));
+  .action(onDatabase('./features/accounts/commands.js', 'token'));
 
 const content = program.command('content').description('the content editor’s back office');
 content
   .command('check <dir>')
   .description('check a content folder without publishing it')
-  .action(async (dir) => console.log(await (await import('./content/commands.js')).check(dir)));
+  .action(async (dir) => console.log(await (await import('./platform/content/commands.js')).check(dir)));
 content
   .command('publish <dir>')
   .description('publish a content folder, all or nothing')
-  .action(onDatabase('./content/commands.js', 'publish'));
+  .action(onDatabase('./platform/content/commands.js', 'publish'));
 
 program
   .command('backup <file>')
   .description('save the database and media to a new tar file; the server may be running')
-  .action(onDatabase('./backup/commands.js', 'backup'));
+  .action(onDatabase('./platform/backup/commands.js', 'backup'));
 program
   .command('restore <file>')
   .description('load a backup into an installation that has no accounts')
-  .action(onDatabase('./backup/commands.js', 'restore'));
+  .action(onDatabase('./platform/backup/commands.js', 'restore'));
 
 await program.parseAsync().catch((error) => {
   console.error(error.message || error.code);

@@ -1,5 +1,5 @@
 import { test as base, expect } from '@playwright/test';
-import { openDatabase } from '../../server/database/open.js';
+import { openDatabase } from '../../server/platform/database/open.js';
 import { readSettings } from '../../server/settings.js';
 import { foundFamily } from '../../server/testing/family.js';
 import { scratchInstallation, spawnServer } from '../../server/testing/installation.js';

@@ -1,5 +1,5 @@
 import { addDays, addMonths, deviceDate } from '#core/calendar.js';
-import { aPhoto, formOf } from '../../server/media/testing/files.js';
+import { aPhoto, formOf } from '../../server/features/media/testing/files.js';
 
 const LONG_NAME = 'Maximiliana-Wilhelmina 欧阳宝宝 Featherstone';
 const timeZone = 'UTC';

@@ -1,5 +1,5 @@
 import { randomBytes } from 'node:crypto';
-import { startSession } from '../../server/accounts/sessions.js';
+import { startSession } from '../../server/features/accounts/sessions.js';
 import { apiAs } from '../../server/testing/api.js';
 import { newAccount } from '../../server/testing/family.js';
 

@@ -6,7 +6,7 @@ import { lmsAt, valueAtZ } from '#core/growth/lms.js';
 import { MEASURES } from '#core/growth/measures.js';
 import { instantAt, toIso } from '#core/localTime.js';
 import { zoneClock } from '#core/zones.js';
-import { formOf } from '../../server/media/testing/files.js';
+import { formOf } from '../../server/features/media/testing/files.js';
 import { drawBowl } from './pictures.js';
 import { PLANS, RECIPES } from './words.js';
 

@@ -5,10 +5,10 @@ import path from 'node:path';
 import { placeInstant } from '#core/localTime.js';
 import { thumbKeyOf } from '#core/media.js';
 import { zoneClock } from '#core/zones.js';
-import { formOf, SHORT_VIDEO } from '../../server/media/testing/files.js';
-import { familyFolder } from '../../server/media/folders.js';
-import { noteColumns } from '../../server/notes/rows.js';
-import { inBatches, writeInFamily } from '../../server/records/familyWrite.js';
+import { formOf, SHORT_VIDEO } from '../../server/features/media/testing/files.js';
+import { familyFolder } from '../../server/platform/files/folders.js';
+import { noteColumns } from '../../server/features/notes/rows.js';
+import { inBatches, writeInFamily } from '../../server/platform/records/familyWrite.js';
 import { inventNotes } from './notes.js';
 import { drawScenes } from './pictures.js';
 

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { startSession } from '../accounts/sessions.js';
-import { createUser } from '../accounts/users.js';
+import { startSession } from '../features/accounts/sessions.js';
+import { createUser } from '../features/accounts/users.js';
 
 /** A signed-in account, made without the sign-in page. */
 export async function newAccount(db, { username = randomUUID(), displayName = 'Ana', password } = {}) {

@@ -5,7 +5,7 @@ import { filledWith, stylesBy, textIn, useColors } from '../utils/themed';
 
 /**
  * A MaterialIcons glyph, hidden from screen readers. `color` names a theme colour.
- * Look loads the font once; the library's own component would check for it in every icon.
+ * ThemeProvider loads the font once; the library's own component would check for it in every icon.
  */
 export function Icon({ name, size = 24, color = 'ink' }) {
   return (

@@ -3,7 +3,7 @@ import { LinearGradient } from 'expo-linear-gradient';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { StyleSheet, View } from 'react-native';
 import { PAGE_MAX_WIDTH, space } from '../constants/theme';
-import { KeyboardScroll } from '../services/device/keyboard';
+import { KeyboardScroll } from '../services/device/input/keyboard';
 import { useColors } from '../utils/themed';
 import { RoundButton } from './Button';
 import { BAR_TEXT_SCALE, useLargeText } from './largeText';

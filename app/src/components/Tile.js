@@ -1,6 +1,6 @@
 import { Pressable, StyleSheet, View } from 'react-native';
 import { radius, space } from '../constants/theme';
-import { Springy } from '../services/device/Springy';
+import { Springy } from '../services/device/display/Springy';
 import { filledWith, useColors } from '../utils/themed';
 import { Icon } from './Icon';
 import { BAR_TEXT_SCALE, useLargeText } from './largeText';

@@ -1,6 +1,6 @@
 import { StyleSheet, Text } from 'react-native';
 import { typeScale } from '../constants/theme';
-import { atTextScale } from '../services/device/textScale';
+import { atTextScale } from '../services/device/display/textScale';
 import { stylesBy, textIn, useColors } from '../utils/themed';
 
 const HEADING_LEVELS = { display: 1, title: 1, heading: 2 };

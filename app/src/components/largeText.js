@@ -1,4 +1,4 @@
-import { useTextScale } from '../services/device/textScale';
+import { useTextScale } from '../services/device/display/textScale';
 
 /** The most that text grows in a bar that stays put, so that the page keeps its room. */
 export const BAR_TEXT_SCALE = 1.5;

@@ -2,8 +2,8 @@ import { useQuery } from '@tanstack/react-query';
 import { createContext, useContext, useEffect, useMemo } from 'react';
 import { useStore } from 'zustand';
 import { viewerIn } from '#core/permissions.js';
-import { chosenFrom } from '../services/choice';
-import { onWake } from '../services/device/wake';
+import { selectedFamilyAndBaby } from '../services/selectedFamily';
+import { onWake } from '../services/device/lifecycle/wake';
 import { statusOf } from '../services/records';
 import { useAccount } from '../services/session';
 import { followChanges } from '../services/sync/changeFeed';
@@ -30,9 +30,9 @@ function useLiveUpdates(account, familyId) {
 export function FamilyProvider({ children }) {
   const account = useAccount();
   const query = useQuery(account.familiesQuery);
-  const choice = useStore(account.choice);
+  const selection = useStore(account.selection);
   const families = query.data;
-  const { family, baby } = chosenFrom(families, choice);
+  const { family, baby } = selectedFamilyAndBaby(families, selection);
   const { isLoaded, error, retry } = statusOf(query);
   useLiveUpdates(account, family?.id);
 
@@ -43,12 +43,12 @@ export function FamilyProvider({ children }) {
       family,
       baby,
       viewer: family && viewerIn(family, account.userId),
-      awaitsFirstBaby: Boolean(family) && choice.justCreated === family.id && !family.babies.length,
+      awaitsFirstBaby: Boolean(family) && selection.justCreated === family.id && !family.babies.length,
       nameOf: (userId) => family.members.find(({ id }) => id === userId)?.displayName ?? 'former member',
       /** Takes any of `familyId`, `babyId` and `justCreated`. */
-      choose: account.choice.setState,
+      choose: account.selection.setState,
     }),
-    [account, families, family, baby, choice, isLoaded, error, retry],
+    [account, families, family, baby, selection, isLoaded, error, retry],
   );
   return <ChosenFamily value={value}>{children}</ChosenFamily>;
 }

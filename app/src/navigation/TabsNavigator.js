@@ -2,7 +2,7 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { createStackNavigator } from '@react-navigation/stack';
 import HomeScreen from '../screens/home/HomeScreen';
 import { ReminderKeeper } from '../screens/reminders/ReminderKeeper';
-import { coveredScreens } from '../services/device/coveredScreens';
+import { coveredScreens } from '../services/device/display/coveredScreens';
 import { lazyScreen } from './lazyScreen';
 import { PUSHED_SCREENS } from './screens';
 import { TabBar } from './TabBar';

@@ -1,10 +1,10 @@
-import { chosenFrom } from './choice';
+import { selectedFamilyAndBaby } from './selectedFamily';
 import { prefetchNotes } from './notes';
 import { resumeSession, useSession } from './session';
 
 async function prefetchHome(account) {
   const families = await account.queryClient.ensureQueryData(account.familiesQuery).catch(() => []);
-  const { baby } = chosenFrom(families, account.choice.getState());
+  const { baby } = selectedFamilyAndBaby(families, account.selection.getState());
   if (baby) prefetchNotes(account, baby.id);
 }
 

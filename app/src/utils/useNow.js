@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { deviceDate } from '#core/calendar.js';
-import { onWake } from '../services/device/wake';
+import { onWake } from '../services/device/lifecycle/wake';
 
 function useClockReading(read, everyMs) {
   const [reading, setReading] = useState(read);

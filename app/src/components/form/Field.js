@@ -1,6 +1,6 @@
 import { TextInput } from 'react-native';
 import { radius, space, typeScale } from '../../constants/theme';
-import { atTextScale } from '../../services/device/textScale';
+import { atTextScale } from '../../services/device/display/textScale';
 import { themed, useColors } from '../../utils/themed';
 import { Callout } from '../Badge';
 import { Stack } from '../layout';

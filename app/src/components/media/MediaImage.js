@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { View } from 'react-native';
 import { thumbKeyOf } from '#core/media.js';
-import { StoredImage } from '../../services/device/StoredImage';
+import { StoredImage } from '../../services/device/media/StoredImage';
 import { useAccount, useOffline } from '../../services/session';
 import { themed } from '../../utils/themed';
 import { Icon } from '../Icon';

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { CAMERA_RECORDS_VIDEO } from '../../services/device/picker';
+import { CAMERA_RECORDS_VIDEO } from '../../services/device/media/picker';
 import { pickMedia } from '../../services/media/pick';
 import { Callout } from '../Badge';
 import { Button } from '../Button';

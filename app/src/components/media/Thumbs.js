@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react';
 import { Image, StyleSheet, View } from 'react-native';
 import { MEDIA_TYPES, typeOfKey } from '#core/media.js';
 import { radius, space } from '../../constants/theme';
-import { heldFile, previewOf } from '../../services/device/heldFiles';
+import { heldFile, previewOf } from '../../services/device/storage/heldFiles';
 import { themed } from '../../utils/themed';
 import { Icon } from '../Icon';
 import { Tap } from '../Tap';

@@ -6,7 +6,7 @@ import { Thumb, THUMB_COLUMNS, ThumbGrid } from '../../components/media/Thumbs';
 import { pageStyles } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { PAGE_MAX_WIDTH, space, typeScale } from '../../constants/theme';
-import { useTextScale } from '../../services/device/textScale';
+import { useTextScale } from '../../services/device/display/textScale';
 import { showDate, showMonth } from '../../utils/when';
 import { albumRows } from './albumRows';
 

@@ -8,14 +8,14 @@ import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { IconDisc } from '../../components/Icon';
 import { useLargeText } from '../../components/largeText';
-import { Later } from '../../components/Later';
+import { Deferred } from '../../components/Deferred';
 import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useAssessments, useResultWrites } from '../../services/assessments';
-import { printPage } from '../../services/device/printPage';
+import { printPage } from '../../services/device/sharing/printPage';
 import { confirm, showingErrors } from '../../services/messages';
 import { showDate } from '../../utils/when';
 import { AreaCard } from './AreaCard';
@@ -102,7 +102,7 @@ function Result({ result, set, baby }) {
         <Button kind="outlined" icon="picture-as-pdf" title={SUMMARY_TITLE} onPress={print} />
       </NextStepCard>
       <ScoresCard scores={result.scores} />
-      <Later>
+      <Deferred>
         {previous && <ChangesCard baby={baby} items={items} previous={previous} />}
         {AREA_IDS.map((area) => (
           <AreaCard
@@ -118,7 +118,7 @@ function Result({ result, set, baby }) {
         {mayChange(viewer, result.authorId) && (
           <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete result" onPress={deleteResult} />
         )}
-      </Later>
+      </Deferred>
     </Screen>
   );
 }

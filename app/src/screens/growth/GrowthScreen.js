@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { MEASURES } from '#core/growth/measures.js';
-import { Later } from '../../components/Later';
+import { Deferred } from '../../components/Deferred';
 import { BabySegments, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
@@ -33,9 +33,9 @@ function Growth({ baby, onAdd }) {
       </Loaded>
       <MeasureCard baby={baby} measure={MEASURES.find(({ name }) => name === tab)} measurements={items} />
       <SyncNotice />
-      <Later when={items.length > 0}>
+      <Deferred when={items.length > 0}>
         <MeasurementTable baby={baby} measurements={items} />
-      </Later>
+      </Deferred>
     </Screen>
   );
 }

@@ -3,7 +3,7 @@ import { describeBabyAge } from '#core/age.js';
 import { BabyAvatar } from '../../components/Avatar';
 import { Card } from '../../components/Card';
 import { BAR_TEXT_SCALE, useLargeText } from '../../components/largeText';
-import { Later } from '../../components/Later';
+import { Deferred } from '../../components/Deferred';
 import { Inline, Stack } from '../../components/layout';
 import { BabySwitcher, NoBabyYet } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
@@ -50,7 +50,7 @@ function WelcomeCard({ baby, family }) {
 /** The cards below the latest notes start out of sight, so they wait for them. */
 function AfterNotes({ baby, children }) {
   const { isLoaded, error } = useFeed(baby.id);
-  return <Later when={isLoaded || Boolean(error)}>{children}</Later>;
+  return <Deferred when={isLoaded || Boolean(error)}>{children}</Deferred>;
 }
 
 /** Puts today's diary page and the growth chart on the phone before they are needed offline. */

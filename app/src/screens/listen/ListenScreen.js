@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react';
 import { SLEEP_TIMER_MINUTES, TRACK_CATEGORIES } from '#core/listening.js';
 import { Card } from '../../components/Card';
 import { Choices, optionsFrom, Segments } from '../../components/choices';
-import { Later } from '../../components/Later';
+import { Deferred } from '../../components/Deferred';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
@@ -49,7 +49,7 @@ export default function ListenScreen() {
               ))}
             </Card>
             <SleepTimerCard />
-            <Later>
+            <Deferred>
               <Card title="Credits" gap="s">
                 {tracks.map(({ id, title, credit }) => (
                   <Txt key={id} variant="small" color="muted">
@@ -57,7 +57,7 @@ export default function ListenScreen() {
                   </Txt>
                 ))}
               </Card>
-            </Later>
+            </Deferred>
           </>
         ) : (
           <Blank {...CATEGORY_LOOKS[category]} title="Nothing here yet" message="Try another category." />

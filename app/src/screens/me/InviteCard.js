@@ -4,7 +4,7 @@ import { Card } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { SERVER_URL } from '../../config/server';
-import { shareText } from '../../services/device/shareText';
+import { shareText } from '../../services/device/sharing/shareText';
 import { useFamilyActions } from '../../services/families';
 import { showingErrors, toast } from '../../services/messages';
 import { useNow } from '../../utils/useNow';

@@ -1,6 +1,6 @@
 import Markdown from 'react-native-markdown-display';
 import { faces, space, typeScale } from '../../constants/theme';
-import { atTextScale } from '../../services/device/textScale';
+import { atTextScale } from '../../services/device/display/textScale';
 import { themed } from '../../utils/themed';
 
 export function ArticleBody({ markdown }) {

@@ -6,7 +6,7 @@ import { describeDuration } from '#core/localTime.js';
 import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { RoundButton } from '../../components/Button';
 import { Card } from '../../components/Card';
-import { Later } from '../../components/Later';
+import { Deferred } from '../../components/Deferred';
 import { Inline } from '../../components/layout';
 import { NeedsBaby } from '../../components/NeedsBaby';
 import { joinFacts, NoteRow } from '../../components/NoteRow';
@@ -92,10 +92,10 @@ function DayPage({ baby, date, today, navigation }) {
           <Summary notes={day.notes} date={date} now={now} />
         )}
       </Loaded>
-      <Later key={date}>
+      <Deferred key={date}>
         <DayRecords baby={baby} day={day} date={date} today={today} now={now} />
         <NeighbourLoader babyId={baby.id} date={date} />
-      </Later>
+      </Deferred>
     </Screen>
   );
 }

@@ -9,11 +9,11 @@ import { optionsFrom } from '../../components/choices';
 import { ChoiceField, TextField } from '../../components/form/fields';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
-import { Later } from '../../components/Later';
+import { Deferred } from '../../components/Deferred';
 import { Txt } from '../../components/Txt';
 import { CATEGORY_LOOKS } from '../../constants/categories';
 import { useFamily } from '../../context/FamilyContext';
-import { dropFile } from '../../services/device/heldFiles';
+import { dropFile } from '../../services/device/storage/heldFiles';
 import { useNoteUploads } from '../../services/media/uploads';
 import { clockOf, showZone } from '../../utils/when';
 import { NoteDetailFields } from './NoteDetailFields';
@@ -102,7 +102,7 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
         />
       )}
       <ChoiceField form={form} name="category" label="Category" options={CATEGORY_OPTIONS} />
-      <Later>
+      <Deferred>
         <NoteDetailFields
           form={form}
           openedAt={blank.occurredAt}
@@ -113,7 +113,7 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
         {onDelete && (
           <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete note" onPress={onDelete} />
         )}
-      </Later>
+      </Deferred>
     </FormScreen>
   );
 }

@@ -8,7 +8,7 @@ import { PickButtons } from '../../components/media/PickButtons';
 import { HeldThumb, Thumb, ThumbGrid } from '../../components/media/Thumbs';
 import { Tap } from '../../components/Tap';
 import { radius, space } from '../../constants/theme';
-import { dropFile } from '../../services/device/heldFiles';
+import { dropFile } from '../../services/device/storage/heldFiles';
 import { holdPicked, useNoteUploads } from '../../services/media/uploads';
 import { useAccount } from '../../services/session';
 import { themed } from '../../utils/themed';

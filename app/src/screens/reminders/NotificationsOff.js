@@ -1,6 +1,6 @@
 import { Callout } from '../../components/Badge';
 import { Button } from '../../components/Button';
-import { notifications } from '../../services/device/notifications';
+import { notifications } from '../../services/device/reminders/notifications';
 import { showingErrors } from '../../services/messages';
 import { useNotifyPermission } from '../../services/reminders/permission';
 

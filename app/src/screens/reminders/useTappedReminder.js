@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { create } from 'zustand';
 import { useFamily } from '../../context/FamilyContext';
-import { notifications } from '../../services/device/notifications';
+import { notifications } from '../../services/device/reminders/notifications';
 
 // Outside React, because changing family mounts every screen afresh.
 const useTapped = create(() => ({ reminder: null }));

@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { removeTrack, savedTrackKeys, saveTrack, trackUri } from '../device/trackFiles';
+import { removeTrack, savedTrackKeys, saveTrack, trackUri } from '../device/storage/trackFiles';
 
 const DOWNLOAD_TIMEOUT_MS = 120_000;
 

@@ -1,5 +1,5 @@
 import { Linking } from 'react-native';
-import { chooseFiles, readChoice } from '../device/picker';
+import { chooseFiles, readChoice } from '../device/media/picker';
 import { confirm } from '../messages';
 
 async function explainDenial(source) {

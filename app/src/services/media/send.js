@@ -1,4 +1,4 @@
-import { toFormPart } from '../device/heldFiles';
+import { toFormPart } from '../device/storage/heldFiles';
 
 // Long enough for the largest video on a slow connection.
 const UPLOAD_TIMEOUT_MS = 30 * 60_000;

@@ -1,7 +1,7 @@
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import { deviceZone } from '../../utils/when';
-import { holdFile } from '../device/heldFiles';
+import { holdFile } from '../device/storage/heldFiles';
 import { newId } from '../records';
 import { useAccount } from '../session';
 import { heldNameOf } from './withUploads';

@@ -1,9 +1,9 @@
 import { checkFileSize, MEDIA_LIMITS } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
-import { exclusively } from '../device/exclusively';
-import { dropCopy, dropFile, heldFile, heldNames, sizeOf } from '../device/heldFiles';
-import { clearImageCache } from '../device/imageCache';
-import { compressVideo, posterOf } from '../device/videoTools';
+import { exclusively } from '../device/storage/exclusively';
+import { dropCopy, dropFile, heldFile, heldNames, sizeOf } from '../device/storage/heldFiles';
+import { clearImageCache } from '../device/media/imageCache';
+import { compressVideo, posterOf } from '../device/media/videoTools';
 import { sendFiles } from './send';
 import { openUploadQueue } from './uploadQueue';
 

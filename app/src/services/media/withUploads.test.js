@@ -1,13 +1,13 @@
 import { File, Paths } from 'expo-file-system';
 import { createStore } from 'zustand/vanilla';
 import { MEDIA_LIMITS } from '#core/media.js';
-import { heldNames, holdFile } from '../device/heldFiles';
-import { compressVideo, posterOf } from '../device/videoTools';
+import { heldNames, holdFile } from '../device/storage/heldFiles';
+import { compressVideo, posterOf } from '../device/media/videoTools';
 import { sendFiles } from './send';
 import { withUploads } from './withUploads';
 
-jest.mock('../device/imageCache', () => ({}));
-jest.mock('../device/videoTools');
+jest.mock('../device/media/imageCache', () => ({}));
+jest.mock('../device/media/videoTools');
 jest.mock('./send');
 
 function cached(name, size) {

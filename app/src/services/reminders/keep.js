@@ -1,8 +1,8 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { HOUR_MS } from '#core/localTime.js';
-import { exclusively } from '../device/exclusively';
-import { notifications } from '../device/notifications';
-import { onWake } from '../device/wake';
+import { exclusively } from '../device/storage/exclusively';
+import { notifications } from '../device/reminders/notifications';
+import { onWake } from '../device/lifecycle/wake';
 import { askToNotify, refreshPermission } from './permission';
 import { createScheduler } from './scheduler';
 import { watchSources } from './sources';

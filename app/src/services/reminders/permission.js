@@ -1,5 +1,5 @@
 import { create } from 'zustand';
-import { notifications } from '../device/notifications';
+import { notifications } from '../device/reminders/notifications';
 
 const usePermission = create(() => ({ state: 'undetermined' }));
 

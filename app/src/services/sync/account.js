@@ -19,14 +19,14 @@ export async function openAccount({ session, baseURL, deviceStorage, exclusively
   const { queryClient } = cache;
   const connection = createStore(() => ({ offline: false }));
   const forgetListeners = new Set();
-  const [snapshot, savedClockOffset, savedChoice] = await Promise.all([
+  const [snapshot, savedClockOffset, savedSelection] = await Promise.all([
     keepSnapshot(queryClient, storage),
     storage.read('clockOffset'),
     storage.read('choice'),
   ]);
-  const choice = createStore(() => savedChoice ?? {});
+  const selection = createStore(() => savedSelection ?? {});
   // The snapshot goes first, or a restart could miss a family that was just joined and open another.
-  choice.subscribe(() => snapshot.save().then(() => storage.write('choice', choice.getState()).catch(() => {})));
+  selection.subscribe(() => snapshot.save().then(() => storage.write('choice', selection.getState()).catch(() => {})));
   let clockOffset = savedClockOffset ?? 0;
 
   function onReached(serverTime) {
@@ -92,7 +92,7 @@ export async function openAccount({ session, baseURL, deviceStorage, exclusively
     cache,
     queryClient,
     connection,
-    choice,
+    selection,
     outbox,
     send,
     familiesQuery: { queryKey: FAMILIES_KEY, queryFn: fetchFamilies },

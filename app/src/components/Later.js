@@ -1,6 +1,0 @@
-import { useDeferredValue } from 'react';
-
-/** Draws `children` after the rest of the screen, and in slices that let a tap through. */
-export function Later({ when = true, children }) {
-  return useDeferredValue(when, false) ? children : null;
-}

@@ -1,0 +1,40 @@
+import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import { Platform, Pressable, Text } from 'react-native';
+import { deviceDate, toNoon } from '#core/calendar.js';
+import { deviceClock, wallTime } from '#core/localTime.js';
+import { showDate, showHour, uses24Hours } from '../../../utils/when';
+
+// A time is set on a day without a clock change, so that every hour exists.
+const MODES = {
+  date: { toMoment: toNoon, fromMoment: deviceDate, show: showDate },
+  time: {
+    toMoment: (time) => new Date(2000, 0, 15, ...time.split(':').map(Number)),
+    fromMoment: (moment) => wallTime(moment.getTime(), deviceClock).slice(11),
+    show: showHour,
+  },
+};
+
+/** The system's picker for a "YYYY-MM-DD" date or an "HH:mm" time. */
+export function WhenInput({ mode, label, value, onChange, max, style }) {
+  const { toMoment, fromMoment, show } = MODES[mode];
+  const picker = {
+    mode,
+    value: value ? toMoment(value) : new Date(),
+    maximumDate: max ? toNoon(max) : undefined,
+    onValueChange: (_, moment) => onChange(fromMoment(moment)),
+  };
+  if (Platform.OS === 'ios' && value)
+    return <DateTimePicker {...picker} display="compact" accessibilityLabel={label} />;
+
+  // The iOS picker cannot be empty, so the first tap fills in now.
+  const open = () =>
+    Platform.OS === 'ios'
+      ? onChange(fromMoment(picker.value))
+      : DateTimePickerAndroid.open({ ...picker, is24Hour: uses24Hours });
+  const shown = value ? show(value) : 'Choose';
+  return (
+    <Pressable role="button" aria-label={`${label}: ${shown}`} onPress={open}>
+      <Text style={style}>{shown}</Text>
+    </Pressable>
+  );
+}

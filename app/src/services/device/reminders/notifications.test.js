@@ -1,0 +1,78 @@
+import * as Notifications from 'expo-notifications';
+import { Platform } from 'react-native';
+import { createScheduler } from '../../reminders/scheduler';
+import { exclusively } from '../storage/exclusively';
+import { notifications } from './notifications';
+
+jest.mock('expo-notifications', () => ({
+  AndroidImportance: { HIGH: 6 },
+  SchedulableTriggerInputTypes: { DATE: 'date' },
+  scheduleNotificationAsync: jest.fn(),
+  cancelScheduledNotificationAsync: jest.fn(),
+  setNotificationChannelAsync: jest.fn(),
+  setNotificationHandler: jest.fn(),
+  addNotificationResponseReceivedListener: jest.fn(),
+  getLastNotificationResponse: jest.fn(),
+  clearLastNotificationResponse: jest.fn(),
+  getPermissionsAsync: async () => ({ status: 'denied' }),
+  requestPermissionsAsync: async () => ({ status: 'granted' }),
+}));
+
+const FUTURE = Date.parse('2999-01-01T09:00:00Z');
+const lastRequest = () => Notifications.scheduleNotificationAsync.mock.lastCall[0];
+
+afterEach(() => {
+  jest.restoreAllMocks();
+  jest.clearAllMocks();
+});
+
+test('a reminder is scheduled by its id for its date, and one that is due shows at once', async () => {
+  await notifications.schedule('one', FUTURE, 'Title', 'Body', { opens: 'dose' });
+  expect(lastRequest()).toMatchObject({
+    identifier: 'one',
+    content: { title: 'Title', body: 'Body', data: { opens: 'dose' } },
+    trigger: { type: 'date', date: FUTURE },
+  });
+  await notifications.schedule('two', 0, 'Title', 'Body');
+  expect(lastRequest().trigger).toBeNull();
+});
+
+test('Android gets its channel before it is asked for permission', async () => {
+  jest.replaceProperty(Platform, 'OS', 'android');
+  expect(await notifications.permissionState()).toBe('denied');
+  expect(await notifications.requestPermission()).toBe('granted');
+  expect(Notifications.setNotificationChannelAsync).toHaveBeenCalledWith('reminders', expect.anything());
+  await notifications.schedule('one', 0, 'Title', 'Body');
+  expect(lastRequest().trigger).toEqual({ channelId: 'reminders' });
+});
+
+test('reminders show while the app is open', async () => {
+  notifications.startShowing();
+  const [{ handleNotification }] = Notifications.setNotificationHandler.mock.lastCall;
+  expect(await handleNotification()).toMatchObject({ shouldShowBanner: true });
+});
+
+test('a tap is passed on and then forgotten, whether it started the app or came later', () => {
+  const tapOn = (opens) => ({ notification: { request: { content: { data: { opens } } } } });
+  const [open, remove] = [jest.fn(), jest.fn()];
+  Notifications.getLastNotificationResponse.mockReturnValueOnce(tapOn('dose'));
+  Notifications.addNotificationResponseReceivedListener.mockReturnValueOnce({ remove });
+  const stop = notifications.onTap(open);
+  Notifications.addNotificationResponseReceivedListener.mock.lastCall[0](tapOn('plan'));
+  expect(open.mock.calls).toEqual([[{ opens: 'dose' }], [{ opens: 'plan' }]]);
+  expect(Notifications.clearLastNotificationResponse).toHaveBeenCalledTimes(2);
+  stop();
+  expect(remove).toHaveBeenCalled();
+});
+
+test('what the phone refuses is tried again, and a forgotten family’s reminders are cancelled', async () => {
+  let stored = null;
+  const storage = { getItem: async () => stored, setItem: async (_, value) => (stored = value) };
+  const scheduler = createScheduler({ notifications, storage, exclusively, now: () => 0 });
+  const wantedAt = () => [{ id: 'one', source: 'family', fireAt: FUTURE, title: 'Title', body: 'Body' }];
+  Notifications.scheduleNotificationAsync.mockRejectedValueOnce(new Error('Not allowed'));
+  for (let pass = 0; pass < 3; pass += 1) await scheduler.reconcile(wantedAt);
+  expect(Notifications.scheduleNotificationAsync).toHaveBeenCalledTimes(2);
+  await scheduler.forget(['family']);
+  expect(Notifications.cancelScheduledNotificationAsync.mock.calls).toEqual([['one']]);
+});

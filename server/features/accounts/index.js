@@ -1,0 +1,42 @@
+import formBody from '@fastify/formbody';
+import { profileFields } from '#core/accounts.js';
+import { parse } from '#core/fields.js';
+import { anyone, bearerToken, signedIn } from '../../platform/http/access.js';
+import { writeInFamily } from '../../platform/records/familyWrite.js';
+import { familyKind } from '../../platform/records/kinds.js';
+import { redeemCode } from './oauth.js';
+import { endSession } from './sessions.js';
+import { signInPage } from './signInPage.js';
+import { presentUser } from './users.js';
+
+async function codeExchange(app) {
+  await app.register(formBody);
+  app.post('/auth/session', anyone, async (request) => {
+    const { token, userId } = await redeemCode(request);
+    return { token, user: await presentUser(app.db, userId) };
+  });
+}
+
+async function routes(app) {
+  const { db } = app;
+  app.register(signInPage);
+  app.register(codeExchange);
+
+  app.delete('/auth/session', signedIn, async (request, reply) => {
+    await endSession(db, bearerToken(request));
+    return reply.code(204).send();
+  });
+
+  app.get('/me', signedIn, (request) => presentUser(db, request.userId));
+
+  app.patch('/me', signedIn, async ({ body, userId }) => {
+    await db('users').where({ id: userId }).update(parse(profileFields, body));
+    const user = await presentUser(db, userId);
+    for (const familyId of user.familyIds) {
+      await writeInFamily(app, { familyId, userId }, (write) => write.changed(familyKind, { id: familyId }));
+    }
+    return user;
+  });
+}
+
+export default { routes };

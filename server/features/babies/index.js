@@ -1,0 +1,55 @@
+import { babyFields, checkBaby } from '#core/babies.js';
+import { parse } from '#core/fields.js';
+import { LIMITS } from '#core/limits.js';
+import { latestDateAt } from '#core/localTime.js';
+import { membersOf, ownerOf } from '../../platform/http/access.js';
+import { conflict } from '../../platform/http/errors.js';
+import { wholeList } from '../../platform/http/paging.js';
+import { setMediaUses } from '../media/uses.js';
+import { babyKind, familyKind } from '../../platform/records/kinds.js';
+import { createRecord, editRecord, insertRow, readRecord, updateRow } from '../../platform/records/writes.js';
+
+const babyEdit = babyFields.partial();
+
+async function accept(write, baby) {
+  checkBaby(baby, latestDateAt(Date.now()));
+  await setMediaUses(
+    write,
+    babyKind,
+    { id: baby.id, babyId: baby.id },
+    baby.photoKey ? [baby.photoKey] : [],
+    'photoKey',
+  );
+}
+
+async function routes(app) {
+  app.get('/babies', membersOf(familyKind, 'familyId'), async ({ access }) =>
+    wholeList(await app.db('babies').where({ familyId: access.id }).orderBy('createdAt')),
+  );
+
+  app.get('/babies/:id', membersOf(babyKind), (request) => readRecord(request, babyKind));
+
+  app.post('/babies', ownerOf(familyKind, 'familyId'), (request, reply) =>
+    createRecord(request, reply, babyKind, async (write, id) => {
+      const fields = { ...parse(babyFields, request.body), id };
+      if ((await write.db('babies').where({ familyId: write.familyId }).pluck('id')).length >= LIMITS.familyBabies) {
+        throw conflict('too_many_babies', `A family can have at most ${LIMITS.familyBabies} babies.`);
+      }
+      await accept(write, fields);
+      await write.runHooks('babySaved', await insertRow(write, babyKind, fields), null);
+    }),
+  );
+
+  app.patch('/babies/:id', ownerOf(babyKind), (request) =>
+    editRecord(request, babyKind, async (write, before) => {
+      const edit = parse(babyEdit, request.body);
+      await accept(write, { ...before, ...edit });
+      await write.runHooks('babySaved', { ...before, ...edit }, before);
+      return edit;
+    }),
+  );
+}
+
+const dropMedia = (write, id) => updateRow(write, babyKind, { id }, { photoKey: null });
+
+export default { routes, kinds: [{ ...babyKind, dropMedia }] };

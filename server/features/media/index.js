@@ -1,0 +1,96 @@
+import { randomUUID } from 'node:crypto';
+import multipart from '@fastify/multipart';
+import { blankable, list, object, oneOf, parse, text, timestamp, uuid } from '#core/fields.js';
+import { LIMITS } from '#core/limits.js';
+import { ALBUM_PURPOSES, COVER_PURPOSES, idOfKey, MEDIA_TYPES } from '#core/media.js';
+import { timeZone } from '#core/zones.js';
+import { membersOf } from '../../platform/http/access.js';
+import { notFound } from '../../platform/http/errors.js';
+import { babyKind, familyKind } from '../../platform/records/kinds.js';
+import { deleteRecord, readRecord } from '../../platform/records/writes.js';
+import { familyFolder } from '../../platform/files/folders.js';
+import { FORM_LIMITS, readFields, skipRest } from './form.js';
+import { holderOfLink, linkTo } from './links.js';
+import { removeAfterCommit } from '../../platform/files/looseFiles.js';
+import { albumPage, findMedia, maySee } from './queries.js';
+import { keepMediaTidy } from './upkeep.js';
+import { storeUpload } from './upload.js';
+import { mediaKind, releaseMedia, releaseMediaOfBaby } from './uses.js';
+
+const noteIds = text('noteIds', FORM_LIMITS.fieldSize)
+  .transform((ids) => ids.split(',').map((id) => id.trim()))
+  .pipe(list('noteIds', uuid('A note’s id'), LIMITS.familyBabies));
+const anyUpload = object({
+  id: uuid('The id').default(randomUUID),
+  takenAt: blankable(timestamp('The time')),
+  timeZone: timeZone.default('UTC'),
+});
+const albumUpload = anyUpload.extend({
+  purpose: oneOf('Purpose', ALBUM_PURPOSES).default('note'),
+  noteIds: blankable(noteIds),
+});
+const coverUpload = anyUpload.extend({ purpose: oneOf('Purpose', COVER_PURPOSES) });
+const albumQuery = object({
+  cursor: blankable(text('The cursor', 100)),
+  type: blankable(oneOf('Type', Object.keys(MEDIA_TYPES))),
+});
+
+const uploading = (rule) => ({ ...rule, preValidation: readFields, onSend: skipRest });
+
+/** For a route with a `:key`, which starts with the id that the guard needs. */
+const byKey = (identify) => ({
+  config: { access: { ...membersOf(mediaKind).config.access, identify } },
+  async preValidation({ params }) {
+    params.id = idOfKey(params.key);
+  },
+});
+
+async function requireFile({ server: app, access, params }) {
+  const [row] = await findMedia(app.db, { ids: [access.id] });
+  const exists = row && [row.key, row.thumbKey].includes(params.key);
+  if (!exists || !(await maySee({ app, db: app.db, viewer: access }, row))) throw notFound(mediaKind.label);
+}
+
+async function routes(app) {
+  await app.register(multipart, { limits: FORM_LIMITS });
+  keepMediaTidy(app);
+  app.decorateRequest('upload', null);
+  const ofBaby = membersOf(babyKind, 'babyId');
+
+  app.post('/media/upload', uploading(ofBaby), (request, reply) =>
+    storeUpload(request, reply, { ...parse(albumUpload, request.body), babyId: request.access.id }),
+  );
+  app.post('/media/covers', uploading(membersOf(familyKind, 'familyId')), (request, reply) =>
+    storeUpload(request, reply, parse(coverUpload, request.body)),
+  );
+
+  app.get('/media', ofBaby, ({ access, query }) => albumPage(app.db, access.id, parse(albumQuery, query)));
+
+  app.get('/media/:key', byKey(holderOfLink), async (request, reply) => {
+    const { key, id } = request.params;
+    if (key === id) return readRecord(request, mediaKind);
+    await requireFile(request);
+    // A browser may keep the file, but has to ask each time whether this person may still see it.
+    reply.header('cache-control', 'private, no-cache');
+    return reply.sendFile(key, familyFolder(app.settings, request.access.familyId), { cacheControl: false });
+  });
+  app.get('/media/:key/link', byKey(), async (request) => {
+    await requireFile(request);
+    return { path: await linkTo(app.db, request.params.key, request.userId) };
+  });
+  app.delete('/media/:key', byKey(), (request, reply) => deleteRecord(request, reply, mediaKind));
+}
+
+const hooks = {
+  recordsDeleted: (write, kind, rows) =>
+    releaseMedia(write, (uses) =>
+      uses.whereIn(
+        'recordId',
+        rows.map(({ id }) => id),
+      ),
+    ),
+  babyDeleting: releaseMediaOfBaby,
+  familyDeleting: (write) => removeAfterCommit(write, [write.familyId]),
+};
+
+export default { routes, kinds: [mediaKind], hooks };

@@ -1,0 +1,67 @@
+import { addDays } from '#core/calendar.js';
+import { LIMITS } from '#core/limits.js';
+import { dayParts, partOn } from '#core/notes/timing.js';
+import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
+import { byTime } from '#core/order.js';
+import { searchForm } from '#core/text.js';
+import { prepared } from '../../platform/database/prepared.js';
+import { pageBefore, readCursor, toPage } from '../../platform/http/paging.js';
+import { presentNote } from './rows.js';
+
+// More than one, so that Home still knows the last feed after an offline Undo.
+const LATEST_PER_CATEGORY = 3;
+
+const notesOf = (db, babyId) => db('notes').where({ babyId });
+const runningNotes = (db, babyId) => notesOf(db, babyId).whereNotNull('runningSince');
+const distinctNotes = (rows) =>
+  [...new Map(rows.map((row) => [row.id, row])).values()].map(presentNote).sort(byTime('occurredAt'));
+
+const findPage = prepared((db, { babyId, category, pattern, ...place }) => {
+  const page = pageBefore(notesOf(db, babyId).where(category ? { category } : {}), 'occurredAt', place);
+  if (!pattern) return page;
+  const ids = page.select('id').whereRaw(`"searchText" <> '' and "searchText" like ? escape '!'`, [pattern]);
+  return pageBefore(db('notes').whereIn('id', ids), 'occurredAt', {});
+});
+
+export async function feedPage(db, babyId, { cursor, category, q }) {
+  const pattern = q ? `%${searchForm(q).replace(/[!%_]/g, '!$&')}%` : undefined;
+  const rows = await findPage(db, { babyId, category: category ?? undefined, pattern, ...readCursor(cursor) });
+  return toPage(rows, 'occurredAt', presentNote);
+}
+
+const findLatest = prepared((db, { babyId }) => {
+  const newest = (category) =>
+    notesOf(db, babyId).where({ category }).orderBy('occurredAt', 'desc').limit(LATEST_PER_CATEGORY).as(category);
+  return runningNotes(db, babyId).unionAll(ROUTINE_CATEGORIES.map((category) => db.from(newest(category))));
+});
+
+/** Running timers, and the newest few feeds, sleeps and diapers. */
+export const latestNotes = async (db, babyId) => distinctNotes(await findLatest(db, { babyId })).reverse();
+
+const spanOf = (babyId, from, to) => ({ babyId, from, to, lastReach: addDays(to, LIMITS.noteSpanDays + 1) });
+
+/** Notes that may reach into the span from an earlier day. */
+const overnightNotes = (db, { babyId, from, lastReach }) =>
+  notesOf(db, babyId).whereBetween('lastDate', [from, lastReach]).unionAll(runningNotes(db, babyId));
+
+const findOvernight = prepared(overnightNotes);
+const findAroundDay = prepared((db, span) =>
+  overnightNotes(db, span).unionAll(notesOf(db, span.babyId).where({ localDate: span.from })),
+);
+const findDates = prepared((db, { babyId, from, to }) =>
+  notesOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate'),
+);
+
+export async function notesOnDay(db, babyId, date) {
+  const notes = distinctNotes(await findAroundDay(db, spanOf(babyId, date, date)));
+  return notes.filter((note) => note.localDate === date || (note.localDate < date && partOn(note, date, Date.now())));
+}
+
+export async function noteDatesBetween(db, babyId, from, to) {
+  const span = spanOf(babyId, from, to);
+  const reached = (await findOvernight(db, span)).flatMap((row) => dayParts(presentNote(row), Date.now()));
+  return [
+    ...(await findDates(db, span)),
+    ...reached.map(({ date }) => date).filter((date) => date >= from && date <= to),
+  ];
+}

@@ -1,0 +1,107 @@
+import { parse } from '#core/fields.js';
+import { mayEditRecipe, maySeeRecipe, RECIPE_LIMITS, recipeFields } from '#core/recipes.js';
+import { checkMembership, membersOf, signedIn } from '../../platform/http/access.js';
+import { conflict, forbidden } from '../../platform/http/errors.js';
+import { wholeList } from '../../platform/http/paging.js';
+import { setMediaUses } from '../media/uses.js';
+import { defineKind, familyKind } from '../../platform/records/kinds.js';
+import {
+  createRecord,
+  deleteRecord,
+  editRecord,
+  insertRow,
+  loadRecord,
+  readRecord,
+  requireAuthorOrOwner,
+  updateRow,
+} from '../../platform/records/writes.js';
+import { officialRecipes } from './official.js';
+import { sendPicture } from './pictures.js';
+
+const recipeEdit = recipeFields.partial();
+
+const present = (row) => ({
+  ...row,
+  ownerFamilyId: row.familyId,
+  ingredients: JSON.parse(row.ingredients),
+  steps: JSON.parse(row.steps),
+});
+
+const columnsOf = ({ ingredients, steps, ...others }) => ({
+  ...others,
+  ...(ingredients && { ingredients: JSON.stringify(ingredients) }),
+  ...(steps && { steps: JSON.stringify(steps) }),
+});
+
+const seenBy = (viewer, rows) => rows.filter((row) => maySeeRecipe(viewer, row)).map(present);
+
+const recipeKind = defineKind({
+  name: 'recipe',
+  plural: 'recipes',
+  table: 'recipes',
+  present,
+  load: async (db, ids, viewer) => seenBy(viewer, await db('recipes').whereIn('id', ids)),
+  author: { column: 'authorId', onAccountDeletion: 'delete' },
+  dropMedia: (write, id) => updateRow(write, recipeKind, { id }, { photoKey: null }),
+});
+
+async function setPhoto(write, id, { photoKey }) {
+  if (photoKey !== undefined) await setMediaUses(write, recipeKind, { id }, photoKey ? [photoKey] : [], 'photoKey');
+}
+
+async function addRecipe(write, id, body) {
+  const fields = parse(recipeFields, body);
+  const { count } = await write.db('recipes').where({ familyId: write.familyId }).count({ count: '*' }).first();
+  if (count >= RECIPE_LIMITS.perFamily) {
+    throw conflict('too_many', `A family can keep ${RECIPE_LIMITS.perFamily} recipes. Delete one to add another.`);
+  }
+  await insertRow(write, recipeKind, { ...columnsOf(fields), id, authorId: write.viewer.userId });
+  await setPhoto(write, id, fields);
+}
+
+// Both load the recipe first, so that someone else's private one is "not found", even to the family's owner.
+async function editRecipe(write, id, body) {
+  if (!mayEditRecipe(write.viewer, await loadRecord(write, recipeKind, id))) {
+    throw forbidden('Only the person who wrote this recipe can edit it.');
+  }
+  const fields = parse(recipeEdit, body);
+  await setPhoto(write, id, fields);
+  return columnsOf(fields);
+}
+
+const requireRightToDelete = async (write, kind, { id }) =>
+  requireAuthorOrOwner(write, kind, await loadRecord(write, kind, id));
+
+async function routes(app) {
+  const { db } = app;
+  const [ofFamily, ofRecipe] = [membersOf(familyKind, 'familyId'), membersOf(recipeKind)];
+
+  async function recipesIn(familyIds, userId) {
+    const rows = db('recipes').whereIn('familyId', familyIds).orderBy('createdAt', 'desc').orderBy('id', 'desc');
+    return seenBy({ userId }, await rows);
+  }
+
+  app.get('/recipes', signedIn, async ({ userId, query: { familyId } }) => {
+    if (familyId === undefined) {
+      const theirs = await recipesIn(db('members').where({ userId }).select('familyId'), userId);
+      return wholeList([...theirs, ...(await officialRecipes(app))]);
+    }
+    const { id } = await checkMembership(db, userId, ofFamily.config.access, familyId);
+    return wholeList(await recipesIn([id], userId));
+  });
+  app.get('/recipes/official', signedIn, async () => wholeList(await officialRecipes(app)));
+  app.get('/media/dish-:rest', signedIn, sendPicture);
+  app.get('/recipes/:id', ofRecipe, (request) => readRecord(request, recipeKind));
+
+  app.post('/recipes', ofFamily, (request, reply) =>
+    createRecord(request, reply, recipeKind, (write, id) => addRecipe(write, id, request.body)),
+  );
+  app.patch('/recipes/:id', ofRecipe, (request) =>
+    editRecord(request, recipeKind, (write, { id }) => editRecipe(write, id, request.body)),
+  );
+  app.delete('/recipes/:id', ofRecipe, (request, reply) =>
+    deleteRecord(request, reply, recipeKind, requireRightToDelete),
+  );
+}
+
+export default { routes, kinds: [recipeKind] };

@@ -1,0 +1,31 @@
+import assert from 'node:assert/strict';
+import { test } from 'node:test';
+import { aNote, startTestServer } from '../../testing/server.js';
+import { isSqlite } from './open.js';
+
+const { app, newFamily } = await startTestServer();
+
+test('no everyday call reads a whole table that grows with the years', { skip: !isSqlite(app.db) }, async () => {
+  const { owner, family, baby } = await newFamily();
+  const queries = [];
+  const collect = (query) => queries.push(query);
+  app.db.on('query', collect);
+  const note = await owner.post('/notes', aNote(baby));
+  await owner.patch(`/notes/${note.id}`, { text: 'Edited' });
+  const lists = ['notes?', 'notes?q=a&', 'notes?category=sleep&', 'notes/latest?', 'media?', 'media?type=video&'];
+  for (const list of [...lists, 'diary?date=2024-06-01&', 'diary/days?month=2024-06&']) {
+    await owner.get(`/${list}babyId=${baby.id}`);
+  }
+  await owner.get(`/changes?familyId=${family.id}&cursor=${family.changeCursor}`);
+  await owner.get(`/families/${family.id}/deletion`);
+  await owner.delete(`/notes/${note.id}`);
+  await owner.delete(`/babies/${baby.id}`);
+  app.db.off('query', collect);
+
+  assert.ok(queries.length > 50);
+  for (const { sql, bindings = [] } of queries) {
+    for (const { detail } of await app.db.raw(`explain query plan ${sql}`, bindings)) {
+      assert.doesNotMatch(detail, /^SCAN (notes|changes|media|mediaUses)\b/, sql);
+    }
+  }
+});
