@@ -2,22 +2,35 @@ import { blankable, decimal, flag, list, object, oneOf, text, timestamp } from '
 import { LIMITS } from '../limits.js';
 import { DAY_MS, isInFuture } from '../localTime.js';
 import { RuleError } from '../RuleError.js';
-import { canBeTimed, CATEGORIES, DIAPER_KINDS, FEED_METHODS, SIDES } from './vocabulary.js';
+import { canBeTimed, CATEGORIES, DIAPER_KINDS, FEED_METHODS, MILKS, SIDES } from './vocabulary.js';
 
-const AMOUNT_RANGE = `Amount must be between 1 and ${LIMITS.bottleMl} ml.`;
+const between = (label, least, most, unit) => {
+  const range = `${label} must be between ${least} and ${most} ${unit}.`;
+  return blankable(decimal(label, (number) => number.min(least, range).max(most, range)));
+};
+
+export const noteDetails = object({
+  method: blankable(oneOf('Feeding method', Object.keys(FEED_METHODS))),
+  side: blankable(oneOf('Side', Object.keys(SIDES))),
+  leftSec: between('Time on the left', 0, LIMITS.sideHours * 3600, 'seconds'),
+  rightSec: between('Time on the right', 0, LIMITS.sideHours * 3600, 'seconds'),
+  amountMl: between('Amount', 1, LIMITS.bottleMl, 'ml'),
+  milk: blankable(oneOf('Milk', Object.keys(MILKS))),
+  kind: blankable(oneOf('Diaper kind', Object.keys(DIAPER_KINDS))),
+  temperatureC: between('Temperature', LIMITS.lowestTemperatureC, LIMITS.highestTemperatureC, '°C'),
+  medicine: blankable(text('The medicine’s name', LIMITS.medicineLength)),
+  dose: blankable(text('The dose', LIMITS.doseLength)),
+  skillId: blankable(text('The skill', 100)),
+  running: flag('Running').nullish(),
+  imported: flag('Imported').nullish(),
+});
 
 export const noteFields = object({
   text: text('A note', LIMITS.noteLength).optional(),
   category: oneOf('Category', Object.keys(CATEGORIES)),
   occurredAt: timestamp('Time'),
   endedAt: blankable(timestamp('End time')),
-  details: object({
-    method: blankable(oneOf('Feeding method', Object.keys(FEED_METHODS))),
-    side: blankable(oneOf('Side', Object.keys(SIDES))),
-    amountMl: blankable(decimal('Amount', (ml) => ml.min(1, AMOUNT_RANGE).max(LIMITS.bottleMl, AMOUNT_RANGE))),
-    kind: blankable(oneOf('Diaper kind', Object.keys(DIAPER_KINDS))),
-    running: flag('Running').optional(),
-  }).nullish(),
+  details: noteDetails.nullish(),
   mediaKeys: list('A note’s photos and videos', text('A media key', 100), LIMITS.noteMedia).optional(),
 });
 

@@ -1,20 +1,8 @@
 import { addDays } from '../calendar.js';
 import { LIMITS } from '../limits.js';
 import { DAY_MS, fixedClock, midnightsBetween, MINUTE_MS, placeInstant, toIso } from '../localTime.js';
+import { detailsThatApply } from './details.js';
 import { canBeTimed, isRunning } from './vocabulary.js';
-
-function detailsThatApply({ category, endedAt, details }) {
-  const { method, side, amountMl, kind, running } = details ?? {};
-  const isFeed = category === 'feeding';
-  const kept = Object.entries({
-    method: isFeed && method,
-    side: isFeed && (method ?? 'breast') === 'breast' && side,
-    amountMl: isFeed && (method ?? 'bottle') === 'bottle' && amountMl,
-    kind: category === 'diaper' && kind,
-    running: canBeTimed(category) && !endedAt && running,
-  }).filter(([, value]) => value);
-  return kept.length ? Object.fromEntries(kept) : null;
-}
 
 /** Completes a note with all that follows from its fields. The server and an offline phone both use it. */
 export function settleNote(note, clock) {
