@@ -1,9 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
-import { Fragment } from 'react';
+import { Fragment, useState } from 'react';
 import { useFamily } from '../context/FamilyContext';
 import { Pills, Segments } from './choices';
 import { Screen } from './Screen';
 import { Blank } from './states';
+import { Txt } from './Txt';
 
 export function NoBabyYet() {
   const navigation = useNavigation();
@@ -28,6 +29,33 @@ export function NeedsBaby({ children, ...screen }) {
       <NoBabyYet />
     </Screen>
   );
+}
+
+/**
+ * `NeedsBaby` for a form: it stays with `babyId`, or else with the baby it opened on, whichever baby or family is
+ * chosen afterwards. The form says who that is, in its title or with `ForBaby`.
+ */
+export function KeepsBaby({ babyId, children, ...screen }) {
+  const { families, baby: chosen } = useFamily();
+  const [openedOn, setOpenedOn] = useState(chosen?.id);
+  if (chosen && !openedOn) setOpenedOn(chosen.id);
+
+  const keptId = babyId ?? openedOn;
+  const baby = families.flatMap(({ babies }) => babies).find(({ id }) => id === keptId);
+  if (baby) return <Fragment key={baby.id}>{children(baby)}</Fragment>;
+  return (
+    <Screen {...screen}>
+      {keptId ? (
+        <Blank icon="delete-outline" tone="muted" title="This baby is no longer here" message="Go back to carry on." />
+      ) : (
+        <NoBabyYet />
+      )}
+    </Screen>
+  );
+}
+
+export function ForBaby({ baby }) {
+  return <Txt variant="strong">For {baby.name}</Txt>;
 }
 
 /** Shows only in a family with several babies. */
