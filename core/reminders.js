@@ -1,5 +1,6 @@
-// A reminder is `{ id, source, opens, fireAt, title, body }`, with `fireAt` in ms. `source` is the id of the baby or
-// family whose records ask for it, and `opens` that of its dose or plan. The id names the due time, so a moved one is new.
+// A reminder is `{ id, opens, fireAt, title, body }`. `opens` is what a tap leads to, such as a record's id. An id fires
+// once, so it names the due time: a moved one is new. `fireAt` is in ms; a time that has passed never fires, and
+// `Math.max(now, time)` fires at once. The app adds its `topic`, and as `source` the id of its baby or family.
 import { addDays } from './calendar.js';
 import { instantAt, localDateAt } from './localTime.js';
 import { byTime } from './order.js';
@@ -14,7 +15,6 @@ export function doseReminders(baby, doses, now, clock) {
     .filter(({ remind, status, dueDate }) => remind && status === 'planned' && dueDate >= today)
     .map(({ id, vaccineName, dueDate }) => ({
       id: `dose:${id}:${dueDate}`,
-      source: baby.id,
       opens: id,
       fireAt: Math.max(now, instantAt(`${addDays(dueDate, -1)}T09:00`, clock)),
       title: 'Vaccine reminder',
@@ -30,7 +30,6 @@ export const taskReminders = (plans, userId) =>
         .filter(({ remind, doneAt }) => remind && !doneAt)
         .map(({ id, title, dueAt }) => ({
           id: `task:${id}:${dueAt}`,
-          source: plan.familyId,
           opens: plan.id,
           fireAt: Date.parse(dueAt),
           title: plan.title,
@@ -46,8 +45,10 @@ const isSame = (a, b) => ['fireAt', 'title', 'body', 'opens'].every((part) => a[
  */
 export function reconcileReminders({ wanted, handed, unreadSources = [], now }) {
   const wantedIds = new Set(wanted.map(({ id }) => id));
+  const isUnread = (reminder) =>
+    unreadSources.some(({ topic, source }) => topic === reminder.topic && source === reminder.source);
   const settled = handed.filter(
-    ({ id, source, fireAt }) => unreadSources.includes(source) || (fireAt <= now && wantedIds.has(id)),
+    (reminder) => isUnread(reminder) || (reminder.fireAt <= now && wantedIds.has(reminder.id)),
   );
   const room = MOST_PENDING - settled.filter(({ fireAt }) => fireAt > now).length;
   const upcoming = wanted

@@ -10,7 +10,14 @@ import { zoneClock } from './zones.js';
 const baby = { id: 'baby', name: 'Mia' };
 const dose = { id: 'dose', vaccineName: 'BCG', dueDate: '2026-07-13', status: 'planned', remind: true };
 const remindersAt = (time, fields) => doseReminders(baby, [{ ...dose, ...fields }], Date.parse(time), zoneClock('UTC'));
-const aReminder = (id, fireAt) => ({ id: String(id), source: 'family', fireAt, title: 'Title', body: 'Body' });
+const aReminder = (id, fireAt) => ({
+  id: String(id),
+  topic: 'plan',
+  source: 'family',
+  fireAt,
+  title: 'Title',
+  body: 'Body',
+});
 const anyReminders = fc
   .uniqueArray(fc.tuple(fc.nat(150), fc.nat(1000)), { selector: ([id]) => id, maxLength: 100, size: 'max' })
   .map((pairs) => pairs.map((pair) => aReminder(...pair)));
@@ -62,6 +69,11 @@ test('whatever was scheduled before, the soonest wanted are after, and a second 
 
 test('a past task is not scheduled, and a list that could not be read cancels nothing', () => {
   assert.deepEqual(reconcileReminders({ wanted: [aReminder(1, 5)], handed: [], now: 6 }).schedule, []);
-  const offline = { wanted: [], handed: [aReminder(1, 5)], unreadSources: ['family'], now: 0 };
+  const offline = {
+    wanted: [],
+    handed: [aReminder(1, 5)],
+    unreadSources: [{ topic: 'plan', source: 'family' }],
+    now: 0,
+  };
   assert.deepEqual(reconcileReminders(offline).cancel, []);
 });

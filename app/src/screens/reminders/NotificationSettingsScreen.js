@@ -8,12 +8,8 @@ import { Txt } from '../../components/Txt';
 import { showingErrors } from '../../services/messages';
 import { useReminderChoices } from '../../services/reminders/choices';
 import { askToNotify, useNotifyPermission } from '../../services/reminders/permission';
+import { TOPICS } from '../../services/reminders/topics';
 import { NotificationsOff } from './NotificationsOff';
-
-const SWITCHES = [
-  { kind: 'dose', label: 'Vaccine reminders', when: 'At 09:00 the day before each dose whose reminder is on.' },
-  { kind: 'plan', label: 'Plan reminders', when: 'When a task is due in a plan that you take part in.' },
-];
 
 export default function NotificationSettingsScreen() {
   const { choices, choose, ...status } = useReminderChoices();
@@ -26,9 +22,9 @@ export default function NotificationSettingsScreen() {
       )}
       <Loaded status={status}>
         {() =>
-          SWITCHES.map(({ kind, label, when }) => (
-            <Card key={kind} gap="xs">
-              <Toggle label={label} value={choices[kind]} onChange={showingErrors((isOn) => choose(kind, isOn))} />
+          TOPICS.map(({ name, label, when }) => (
+            <Card key={name} gap="xs">
+              <Toggle label={label} value={choices[name]} onChange={showingErrors((isOn) => choose(name, isOn))} />
               <Txt variant="small" color="muted">
                 {when}
               </Txt>

@@ -3,16 +3,12 @@ import { useEffect } from 'react';
 import { create } from 'zustand';
 import { useFamily } from '../../context/FamilyContext';
 import { notifications } from '../../services/device/reminders/notifications';
+import { TOPICS } from '../../services/reminders/topics';
 
 // Outside React, because changing family mounts every screen afresh.
 const useTapped = create(() => ({ reminder: null }));
 
-function screenFor({ opens }, baby, isOwner) {
-  if (!baby) return { screen: 'Plan', params: { planId: opens } };
-  return isOwner ? { screen: 'Dose', params: { doseId: opens } } : { screen: 'Vaccines' };
-}
-
-/** Opens the dose or plan of a tapped reminder, in its own family and for its own baby. */
+/** Opens the screen of a tapped reminder, in its own family and for its own baby. */
 export function useTappedReminder() {
   const navigation = useNavigation();
   const { families, family, viewer, choose } = useFamily();
@@ -25,10 +21,11 @@ export function useTappedReminder() {
     const home = families.find((each) => isSource(each) || each.babies.some(isSource));
     if (home && home.id !== family.id) return void choose({ familyId: home.id });
     useTapped.setState({ reminder: null });
-    if (!home) return;
+    const topic = TOPICS.find(({ name }) => name === reminder.topic);
+    if (!home || !topic) return;
     const baby = home.babies.find(isSource);
     if (baby) choose({ babyId: baby.id });
-    const params = { ...screenFor(reminder, baby, viewer.isOwner), initial: false };
+    const params = { ...topic.screenFor(reminder.opens, viewer), initial: false };
     navigation.navigate('Tabs', { screen: 'Home', params });
   }, [reminder, families, family, viewer, choose, navigation]);
 }

@@ -1,14 +1,15 @@
 import { useQuery } from '@tanstack/react-query';
 import { statusOf } from '../records';
 import { useAccount } from '../session';
+import { TOPICS } from './topics';
 
 const NAME = 'reminderChoices';
-const ALL_ON = { dose: true, plan: true };
+const DEFAULTS = Object.fromEntries(TOPICS.map(({ name, isOnByDefault }) => [name, isOnByDefault]));
 
-/** `{ choices, choose }` and the status: for each kind of record, whether this person wants its reminders here. */
+/** `{ choices, choose }` and the status: for each topic, whether this person wants its reminders here. */
 export function useReminderChoices() {
   const { storage, queryClient } = useAccount();
-  const query = useQuery({ queryKey: [NAME], queryFn: async () => ({ ...ALL_ON, ...(await storage.read(NAME)) }) });
+  const query = useQuery({ queryKey: [NAME], queryFn: async () => ({ ...DEFAULTS, ...(await storage.read(NAME)) }) });
   async function choose(kind, isOn) {
     const choices = { ...query.data, [kind]: isOn };
     await storage.write(NAME, choices);

@@ -14,8 +14,8 @@ export function createScheduler({ notifications, storage, exclusively, now }) {
     const handed = [...keep];
     try {
       for (const reminder of schedule) {
-        const { id, fireAt, title, body, source, opens } = reminder;
-        await notifications.schedule(id, fireAt, title, body, { source, opens });
+        const { id, fireAt, title, body, topic, source, opens } = reminder;
+        await notifications.schedule(id, fireAt, title, body, { topic, source, opens });
         handed.push(reminder);
       }
     } finally {

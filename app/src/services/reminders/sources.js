@@ -1,53 +1,65 @@
-import { InfiniteQueryObserver } from '@tanstack/react-query';
+import { InfiniteQueryObserver, QueryObserver } from '@tanstack/react-query';
 import { deviceClock } from '#core/localTime.js';
-import { doseReminders, taskReminders } from '#core/reminders.js';
 import { itemsOf, listQuery } from '../records';
+import { referenceQuery } from '../reference';
+import { TOPICS } from './topics';
 
-const sourcesIn = (family, userId) => [
-  {
-    id: family.id,
-    kind: 'plan',
-    params: { familyId: family.id },
-    remindersOf: (plans) => taskReminders(plans, userId),
-  },
-  ...family.babies.map((baby) => ({
-    id: baby.id,
-    kind: 'dose',
-    params: { babyId: baby.id },
-    remindersOf: (doses, now) => doseReminders(baby, doses, now, deviceClock),
-  })),
-];
+/** What one topic reads for one baby, or for one family. */
+function createSource(account, topic, family, baby) {
+  const { queryClient, userId } = account;
+  const params = { ...(baby ? { babyId: baby.id } : { familyId: family.id }), ...topic.params };
+  const list = new InfiniteQueryObserver(queryClient, listQuery(account, topic.kind, params));
+  const published = topic.reference && new QueryObserver(queryClient, referenceQuery(account, topic.reference));
+  const observers = published ? [list, published] : [list];
+  const origin = { topic: topic.name, source: (baby ?? family).id };
 
-/** Loads and watches every list that reminders come from. `choices` says which kinds are wanted. */
+  function read(waiting) {
+    const results = observers.map((observer) => observer.getCurrentResult());
+    const [records, reference] = results.map(({ data }) => data);
+    const context = { baby, family, userId, reference, clock: deviceClock };
+    return {
+      origin,
+      isRead: results.every(({ data }) => data),
+      isFetching: results.some(({ isFetching }) => isFetching),
+      wantedAt: (now) =>
+        topic
+          .remindersOf(itemsOf(topic.kind, params, records.pages, waiting), { ...context, now })
+          .map((reminder) => ({ ...reminder, ...origin })),
+    };
+  }
+  return { familyId: family.id, list, observers, read };
+}
+
+/** Loads and watches every list that reminders come from. `choices` says which topics are wanted. */
 export function watchSources(account, families, choices, onChange) {
-  const sources = families
-    .flatMap((family) => sourcesIn(family, account.userId).map((source) => ({ ...source, familyId: family.id })))
-    .filter(({ kind }) => choices[kind])
-    .map((source) => ({
-      ...source,
-      list: new InfiniteQueryObserver(account.queryClient, listQuery(account, source.kind, source.params)),
-    }));
+  const topics = TOPICS.filter(({ name }) => choices[name]);
+  const sources = families.flatMap((family) =>
+    topics.flatMap((topic) =>
+      topic.per === 'baby'
+        ? family.babies.map((baby) => createSource(account, topic, family, baby))
+        : createSource(account, topic, family),
+    ),
+  );
 
   function report() {
     const { waiting } = account.outbox.state.getState();
-    const results = sources.map(({ list, ...source }) => ({ ...source, result: list.getCurrentResult() }));
-    const read = results.filter(({ result }) => result.data);
+    const readings = sources.map(({ read }) => read(waiting));
     onChange({
-      wantedAt: (now) =>
-        read.flatMap(({ kind, params, result, remindersOf }) =>
-          remindersOf(itemsOf(kind, params, result.data.pages, waiting), now),
-        ),
-      unreadSources: results.filter(({ result }) => !result.data).map(({ id }) => id),
-      isFetching: results.some(({ result }) => result.isFetching),
+      wantedAt: (now) => readings.filter(({ isRead }) => isRead).flatMap(({ wantedAt }) => wantedAt(now)),
+      unreadSources: readings.filter(({ isRead }) => !isRead).map(({ origin }) => origin),
+      isFetching: readings.some(({ isFetching }) => isFetching),
     });
   }
 
-  // Most writes are notes, which no reminder depends on.
+  const isWatched = (write) => topics.some(({ kind }) => kind === write.kind);
   function onWrites(...states) {
-    if (states.some(({ waiting }) => waiting.some(({ kind }) => kind in choices))) report();
+    if (states.some(({ waiting }) => waiting.some(isWatched))) report();
   }
 
-  const stops = [account.outbox.state.subscribe(onWrites), ...sources.map(({ list }) => list.subscribe(report))];
+  const stops = [
+    account.outbox.state.subscribe(onWrites),
+    ...sources.flatMap(({ observers }) => observers.map((observer) => observer.subscribe(report))),
+  ];
   report();
   return {
     report,

@@ -1,0 +1,12 @@
+import { taskReminders } from '#core/reminders.js';
+
+export const taskTopic = {
+  name: 'plan',
+  label: 'Plan reminders',
+  when: 'When a task is due in a plan that you take part in.',
+  isOnByDefault: true,
+  per: 'family',
+  kind: 'plan',
+  remindersOf: (plans, { userId }) => taskReminders(plans, userId),
+  screenFor: (planId) => ({ screen: 'Plan', params: { planId } }),
+};
