@@ -2,6 +2,7 @@ import { z } from 'zod';
 import { isCalendarDate } from './calendar.js';
 import { RuleError } from './RuleError.js';
 import { countCharacters, tidyText } from './text.js';
+import { describeRange, readQuantity } from './units.js';
 
 const expecting = (label, what) => ({
   error: (issue) => (issue.input == null ? `${label} is required.` : `${label} must be ${what}.`),
@@ -53,6 +54,15 @@ const readTypedNumber = (value) => {
 /** A number, or one as people type it: "7,5" and " 7.5 " are both 7.5. `check` adds the range. */
 export const decimal = (label, check = (number) => number) =>
   z.preprocess(readTypedNumber, check(z.number(expecting(label, 'a number, like 7.5'))));
+
+/** A metric amount of a `kind` in units.js, or one as people type it. `hint` adds to the message for one out of range. */
+export function quantity(label, kind, { min, max }, hint = () => '') {
+  const error = ({ input }) => `${label} must be ${describeRange(kind, { min, max })}.${hint(input)}`;
+  return z.preprocess(
+    (value) => (typeof value === 'string' ? readQuantity(kind, value) : value),
+    z.number(expecting(label, 'a number, like 7.5')).min(min, { error }).max(max, { error }),
+  );
+}
 
 /** May be left out; null and an empty form field both mean "none". */
 export const blankable = (schema) =>

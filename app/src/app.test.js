@@ -17,7 +17,10 @@ jest.mock('./config/server', () => ({
 }));
 jest.mock('expo-secure-store', () => ({ getItemAsync: async () => JSON.stringify(mockPhone.session) }));
 jest.mock('expo-crypto', () => require('node:crypto'));
-jest.mock('expo-localization', () => ({ getCalendars: () => [{ timeZone: 'UTC', uses24hourClock: true }] }));
+jest.mock('expo-localization', () => ({
+  getCalendars: () => [{ timeZone: 'UTC', uses24hourClock: true }],
+  getLocales: () => [{ regionCode: 'GB', languageTag: 'en-GB' }],
+}));
 jest.mock('@react-native-async-storage/async-storage', () => require('./services/sync/testing/phone').memoryStorage());
 jest.mock('@react-native-community/netinfo', () => require('@react-native-community/netinfo/jest/netinfo-mock'));
 jest.mock('react-native-keyboard-controller', () => require('react-native-keyboard-controller/jest'));
