@@ -17,6 +17,8 @@ export const babyFields = object({
 
 export function checkBaby({ birthDate, dueDate }, today) {
   if (birthDate > today) throw new RuleError('The birth date can’t be in the future.', 'birthDate');
+  if (birthDate < `${LIMITS.earliestBirthYear}-01-01`)
+    throw new RuleError(`Check the year: a birth date can’t be before ${LIMITS.earliestBirthYear}.`, 'birthDate');
   const weeksEarly = dueDate ? daysBetween(birthDate, dueDate) / 7 : 0;
   if (weeksEarly > MOST_WEEKS_EARLY || weeksEarly < -MOST_WEEKS_LATE) {
     throw new RuleError(

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { isCalendarDate } from './calendar.js';
 import { RuleError } from './RuleError.js';
-import { countCharacters, tidyText } from './text.js';
+import { countCharacters, isInvisible, tidyText } from './text.js';
 import { describeRange, readQuantity } from './units.js';
 
 const expecting = (label, what) => ({
@@ -19,7 +19,8 @@ export const text = (label, max) =>
         `${label} can be at most ${max.toLocaleString('en')} characters; this has ${countCharacters(issue.input).toLocaleString('en')}.`,
     });
 
-export const requiredText = (label, max) => text(label, max).min(1, `${label} is required.`);
+export const requiredText = (label, max) =>
+  text(label, max).refine((value) => !isInvisible(value), `${label} is required.`);
 
 export const flag = (label) => z.boolean(expecting(label, 'true or false'));
 

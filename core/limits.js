@@ -17,6 +17,7 @@ export const LIMITS = {
   familyMembers: 20,
   familyBabies: 12,
   familiesPerUser: 20,
+  earliestBirthYear: 2000,
   inviteDays: 7,
   inviteCodeLength: 6,
   // A phone's clock or zone can be wrong by hours, and what it logged must still be saved.
