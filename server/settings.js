@@ -15,7 +15,7 @@ const environment = z.object({
     .optional(),
   RATE_LIMIT_PER_MINUTE: count(3000),
   FAMILY_STORAGE_GB: z.coerce.number('must be a number').positive('must be above 0').default(100),
-  ALLOW_SIGN_UP: z.stringbool('must be true or false').default(true),
+  ALLOW_SIGN_UP: z.stringbool('must be true or false').optional(),
   TRUSTED_PROXIES: commaList.optional(),
   EXTRA_REDIRECTS: commaList.default([]),
 });

@@ -10,11 +10,6 @@ import { overHttp } from './services/sync/testing/phone';
 import { startServer } from './services/sync/testing/server';
 
 const mockPhone = {};
-jest.mock('./config/server', () => ({
-  get SERVER_URL() {
-    return mockPhone.serverUrl;
-  },
-}));
 jest.mock('expo-secure-store', () => ({ getItemAsync: async () => JSON.stringify(mockPhone.session) }));
 jest.mock('expo-crypto', () => require('node:crypto'));
 jest.mock('expo-localization', () => ({
@@ -32,7 +27,7 @@ test('a signed-in phone opens on Home, and one tap logs a diaper on the server',
   const { baseURL, people, family, stop } = await startServer();
   const [{ http, token, userId }] = people;
   const baby = await http.post('/babies', { familyId: family.id, name: 'Mia', sex: 'f', birthDate: '2024-01-10' });
-  Object.assign(mockPhone, { serverUrl: baseURL, session: { token, userId } });
+  mockPhone.session = { token, userId, server: baseURL };
   axios.defaults.adapter = overHttp;
   const App = require('../App').default;
   try {

@@ -1,9 +1,9 @@
 // Reading and writing any kind of family record. What is read always includes the writes still waiting.
 import { useInfiniteQuery, useQuery } from '@tanstack/react-query';
-import { randomUUID } from 'expo-crypto';
 import { useMemo } from 'react';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
+import { randomUUID } from './device/storage/ids';
 import { useAccount } from './session';
 import { KINDS } from './sync/kinds';
 import { mergeIntoPages } from './sync/merge';

@@ -1,7 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { createContext, useContext } from 'react';
 import { create, useStore } from 'zustand';
-import { SERVER_URL } from '../config/server';
+import { BUILT_IN_SERVER } from '../config/server';
 import { exclusively } from './device/storage/exclusively';
 import { readSecret, removeSecret, writeSecret } from './device/storage/secretStore';
 import { withUploads } from './media/withUploads';
@@ -25,7 +25,7 @@ async function leave(expired) {
 async function enter(session) {
   const account = await openAccount({
     session,
-    baseURL: SERVER_URL,
+    baseURL: session.server,
     deviceStorage: AsyncStorage,
     exclusively,
     onRefused: (message) => toast(`Not sent: ${message}`),
@@ -41,11 +41,16 @@ async function enter(session) {
 
 export async function resumeSession() {
   const session = JSON.parse(await readSecret(SECRET_NAME).catch(() => null));
-  return session ? enter(session) : useSession.setState({ account: null });
+  // A token goes only to the server that issued it. Release 0.2 stored none, and used the one built in.
+  if (session && !session.server && BUILT_IN_SERVER) {
+    session.server = BUILT_IN_SERVER;
+    await writeSecret(SECRET_NAME, JSON.stringify(session)).catch(() => {});
+  }
+  return session?.server ? enter(session) : useSession.setState({ account: null, expired: Boolean(session) });
 }
 
-export async function beginSession({ token, user }) {
-  const session = { token, userId: user.id };
+export async function beginSession({ token, user }, server) {
+  const session = { token, userId: user.id, server };
   await writeSecret(SECRET_NAME, JSON.stringify(session));
   await enter(session);
 }

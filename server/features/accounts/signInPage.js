@@ -26,7 +26,7 @@ const modeOf = (request) => (Object.hasOwn(FORMS, request.query.mode) ? request.
 
 function render(request, reply, page, details) {
   const linkTo = (mode) => `?${new URLSearchParams({ ...request.query, mode })}`;
-  const { allowSignUp } = request.server.settings;
+  const allowSignUp = request.server.settings.allowSignUp !== false;
   const view = { mode: modeOf(request), typed: request.body ?? {}, linkTo, allowSignUp, limits: LIMITS, ...details };
   return reply.type('text/html; charset=utf-8').send(templates.render(page, view));
 }
@@ -43,7 +43,8 @@ export async function signInPage(app) {
     // Not limited by account: a code cannot be guessed, and a stranger must not be able to block recovery.
     recover: (form, { ip }) => byAddress.guard(ip, () => recoverUser(db, form)),
     async 'sign-up'(form, { ip, body }) {
-      if (!settings.allowSignUp) throw forbidden('Sign-up is closed on this server. Ask its operator for an account.');
+      if (settings.allowSignUp === false)
+        throw forbidden('Sign-up is closed on this server. Ask its operator for an account.');
       await signUps.count(ip);
       return createUser(db, { ...form, displayName: form.displayName ?? parse(displayName, body.username) });
     },

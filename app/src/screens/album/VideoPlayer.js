@@ -4,7 +4,6 @@ import { useVideoPlayer, VideoView } from 'expo-video';
 import { useEffect } from 'react';
 import { StyleSheet } from 'react-native';
 import { Blank, Loaded } from '../../components/states';
-import { SERVER_URL } from '../../config/server';
 import { statusOf } from '../../services/records';
 import { useAccount } from '../../services/session';
 
@@ -36,7 +35,7 @@ export function VideoPlayer({ mediaKey }) {
   });
   return (
     <Loaded status={statusOf(link)}>
-      {() => <Player key={link.data.path} uri={SERVER_URL + link.data.path} onRetry={() => link.refetch()} />}
+      {() => <Player key={link.data.path} uri={http.getUri({ url: link.data.path })} onRetry={() => link.refetch()} />}
     </Loaded>
   );
 }

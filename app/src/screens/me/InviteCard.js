@@ -3,7 +3,7 @@ import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
-import { SERVER_URL } from '../../config/server';
+import { BUILT_IN_SERVER } from '../../config/server';
 import { shareText } from '../../services/device/sharing/shareText';
 import { useFamilyActions } from '../../services/families';
 import { showingErrors, toast } from '../../services/messages';
@@ -16,7 +16,7 @@ export function InviteCard({ family }) {
   const isLive = expiry > useNow();
   const share = showingErrors(async () => {
     const wasCopied = await shareText(
-      `Join ${family.name} on Parenting at ${SERVER_URL} with the invite code ${family.inviteCode}.`,
+      `Join ${family.name} on Parenting at ${BUILT_IN_SERVER} with the invite code ${family.inviteCode}.`,
     );
     if (wasCopied) toast('Invitation copied');
   });

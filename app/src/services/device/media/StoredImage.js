@@ -1,11 +1,10 @@
 import { Image } from 'expo-image';
 import { StyleSheet } from 'react-native';
-import { SERVER_URL } from '../../../config/server';
 
 /** A picture from the server, kept in the phone's image cache. It fills its parent. */
 export function StoredImage({ account, mediaKey, fit, onSize, onError }) {
   const source = {
-    uri: `${SERVER_URL}/media/${mediaKey}`,
+    uri: account.http.getUri({ url: `/media/${mediaKey}` }),
     headers: { Authorization: `Bearer ${account.token}` },
     cacheKey: `${account.userId}:${mediaKey}`,
   };

@@ -1,8 +1,9 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { Image } from 'expo-image';
+import { createHttp } from '../../sync/http';
 import { StoredImage } from './StoredImage';
 
-const account = { token: 'secret', userId: 'ana' };
+const account = { token: 'secret', userId: 'ana', http: createHttp({ baseURL: 'https://baby.test' }) };
 
 /** The view that expo-image hands to the phone, after its own code has read our props. */
 const nativeView = () => screen.root;
@@ -12,7 +13,7 @@ test('the phone is given the token as a header, and caches the picture for this 
   expect(nativeView().props).toMatchObject({
     source: [
       {
-        uri: expect.stringMatching(/\/media\/a\.thumb\.jpg$/),
+        uri: 'https://baby.test/media/a.thumb.jpg',
         headers: { Authorization: 'Bearer secret' },
         cacheKey: 'ana:a.thumb.jpg',
       },
