@@ -2,6 +2,7 @@ import { StatusBar } from 'expo-status-bar';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { CrashBoundary } from './src/components/CrashBoundary';
 import { ThemeProvider } from './src/components/ThemeProvider';
+import { UpdateOffer } from './src/components/UpdateOffer';
 import { AccountProvider } from './src/context/AccountContext';
 import { RootNavigator } from './src/navigation/RootNavigator';
 import { startCrashReports } from './src/services/crashReports';
@@ -17,6 +18,7 @@ export default function App() {
       <KeyboardRoot>
         <ThemeProvider>
           <StatusBar style="auto" />
+          <UpdateOffer />
           <CrashBoundary>
             <AccountProvider>
               <RootNavigator />

@@ -1,5 +1,4 @@
-// Draws the app's mark, a baby asleep in a crescent moon, and renders every icon in app/assets from it.
-import { mkdir } from 'node:fs/promises';
+// Draws the app's mark, a baby asleep in a crescent moon, and renders every icon in app/assets and app/public from it.
 import { fileURLToPath } from 'node:url';
 import sharp from 'sharp';
 
@@ -71,13 +70,15 @@ const ICONS = [
   { file: 'splash-icon.png', size: 512, art: scaled(1.2, mark) },
   { file: 'notification-icon.png', size: 96, art: scaled(1.22, silhouette) },
   { file: 'favicon.png', size: 48, art: backdrop(220) + scaled(1.18, mark) },
+  { file: '../public/icons/192.png', size: 192, art: backdrop(220) + mark },
+  { file: '../public/icons/512.png', size: 512, art: backdrop(220) + mark },
+  { file: '../public/icons/maskable.png', size: 512, art: backdrop(0) + scaled(0.85, mark), opaque: true },
+  { file: '../public/icons/apple.png', size: 180, art: backdrop(0) + mark, opaque: true },
 ];
 
-await mkdir(ASSETS, { recursive: true });
 for (const { file, size, art, opaque } of ICONS) {
   const svg = `<svg xmlns="http://www.w3.org/2000/svg" viewBox="-512 -512 1024 1024">${art}</svg>`;
   const image = sharp(Buffer.from(svg)).resize(size, size);
   if (opaque) image.removeAlpha();
   await image.png({ compressionLevel: 9 }).toFile(fileURLToPath(new URL(file, ASSETS)));
-  console.log(`app/assets/${file}`);
 }

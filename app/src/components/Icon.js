@@ -1,4 +1,4 @@
-import GLYPHS from '@expo/vector-icons/build/vendor/react-native-vector-icons/glyphmaps/MaterialIcons.json';
+import MaterialIcons from '@expo/vector-icons/MaterialIcons';
 import { Text, View } from 'react-native';
 import { radius } from '../constants/theme';
 import { filledWith, stylesBy, textIn, useColors } from '../utils/themed';
@@ -10,7 +10,7 @@ import { filledWith, stylesBy, textIn, useColors } from '../utils/themed';
 export function Icon({ name, size = 24, color = 'ink' }) {
   return (
     <Text aria-hidden allowFontScaling={false} style={[glyphOf(size), textIn(useColors()[color])]}>
-      {String.fromCodePoint(GLYPHS[name])}
+      {String.fromCodePoint(MaterialIcons.getRawGlyphMap()[name])}
     </Text>
   );
 }

@@ -1,31 +1,26 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
-import { Platform } from 'react-native';
+import { createStackNavigator } from '@react-navigation/stack';
 import { Screen } from '../components/Screen';
 import { Loaded } from '../components/states';
 import { useFamily } from '../context/FamilyContext';
 import { useColors } from '../utils/themed';
-import { addressOf, stateAt } from './addresses';
 import { lazyScreen } from './lazyScreen';
-import { Stages } from './StageNavigator';
+import { linking } from './linking';
+import { STACK_OPTIONS } from './options';
 import { TabsNavigator } from './TabsNavigator';
 
-const STAGES = {
+const ROOT_SCREENS = {
   SignIn: lazyScreen(() => import('../screens/onboarding/SignInScreen')),
   Welcome: lazyScreen(() => import('../screens/onboarding/CreateOrJoinScreen')),
   FirstBaby: lazyScreen(() => import('../screens/me/BabyProfileScreen')),
   Tabs: TabsNavigator,
 };
 
-const linking = {
-  // On a phone the app's only link is the sign-in redirect, which is not a screen.
-  enabled: Platform.OS === 'web',
-  prefixes: [],
-  getStateFromPath: stateAt,
-  getPathFromState: addressOf,
-};
+const Stack = createStackNavigator();
+const ROOT_OPTIONS = { ...STACK_OPTIONS, animation: 'none' };
 const documentTitle = { formatter: () => 'Parenting' };
 
-function stageOf(chosen) {
+function rootScreenFor(chosen) {
   if (!chosen) return 'SignIn';
   if (!chosen.family) return 'Welcome';
   return chosen.awaitsFirstBaby ? 'FirstBaby' : 'Tabs';
@@ -41,17 +36,17 @@ export function RootNavigator() {
       </Screen>
     );
   }
-  const stage = stageOf(chosen);
+  const name = rootScreenFor(chosen);
   return (
     <NavigationContainer
       linking={linking}
       documentTitle={documentTitle}
       theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background } }}
     >
-      <Stages.Navigator>
+      <Stack.Navigator screenOptions={ROOT_OPTIONS}>
         {/* Another family starts afresh, so none of the last one's screens stay open. */}
-        <Stages.Screen name={stage} navigationKey={chosen?.family?.id} component={STAGES[stage]} />
-      </Stages.Navigator>
+        <Stack.Screen name={name} navigationKey={chosen?.family?.id} component={ROOT_SCREENS[name]} />
+      </Stack.Navigator>
     </NavigationContainer>
   );
 }

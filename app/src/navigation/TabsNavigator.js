@@ -4,14 +4,11 @@ import HomeScreen from '../screens/home/HomeScreen';
 import { ReminderKeeper } from '../screens/reminders/ReminderKeeper';
 import { coveredScreens } from '../services/device/display/coveredScreens';
 import { lazyScreen } from './lazyScreen';
+import { NO_HEADER, STACK_OPTIONS } from './options';
 import { PUSHED_SCREENS } from './screens';
 import { TabBar } from './TabBar';
 import { firstScreenOf, TAB_NAMES, TABS } from './tabs';
 import { useWarmUp } from './useWarmUp';
-
-// Without a `header` of ours, the library would load its own even though it is not shown.
-const NO_HEADER = { headerShown: false, header: () => null };
-const STACK_OPTIONS = { ...NO_HEADER, ...coveredScreens.options, cardStyle: { flex: 1 } };
 
 const FIRST_SCREENS = Object.fromEntries(
   Object.entries(TABS).map(([name, { load }]) => [name, load ? lazyScreen(load) : HomeScreen]),

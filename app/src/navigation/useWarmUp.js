@@ -1,4 +1,5 @@
 import { startTransition, useEffect, useState } from 'react';
+import { keepStorage } from '../services/device/lifecycle/homeScreen';
 import { prefetchReference } from '../services/reference';
 import { useAccount } from '../services/session';
 
@@ -17,6 +18,7 @@ export function useWarmUp(screens, tabCount) {
     const timer = setTimeout(async () => {
       for (const screen of screens) await screen.preload?.().catch(() => {});
       setReadyTabs(1);
+      keepStorage();
       await prefetchReference(account);
     }, SETTLED_MS);
     return () => clearTimeout(timer);

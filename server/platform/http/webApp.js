@@ -5,7 +5,7 @@ import { anyone } from './access.js';
 import { ApiError } from './errors.js';
 
 const WEB_BUILD = path.join(import.meta.dirname, '../../../dist/web');
-const BUILT_FILES = ['/index.html', '/favicon.ico', '/service-worker.js'];
+const BUILT_FILES = ['/index.html', '/favicon.ico', '/service-worker.js', '/manifest.webmanifest', '/icons/*'];
 const HASHED_FOLDERS = ['/_expo/*', '/assets/*'];
 
 /** Serves the web build. Screens live under /app, so their addresses never collide with the API's. */
@@ -18,9 +18,9 @@ export async function serveWebApp(app) {
     return reply.sendFile(file, WEB_BUILD, { preCompressed: true, ...options });
   };
   for (const url of ['/', '/app', '/app/*']) app.get(url, anyone, (request, reply) => send(reply, 'index.html'));
-  for (const url of BUILT_FILES) app.get(url, anyone, (request, reply) => send(reply, url));
-  for (const url of HASHED_FOLDERS) {
+  for (const url of [...BUILT_FILES, ...HASHED_FOLDERS]) {
+    const caching = HASHED_FOLDERS.includes(url) && { immutable: true, maxAge: '1y' };
     const fileOf = (request) => url.replace('*', () => request.params['*']);
-    app.get(url, anyone, (request, reply) => send(reply, fileOf(request), { immutable: true, maxAge: '1y' }));
+    app.get(url, anyone, (request, reply) => send(reply, fileOf(request), caching));
   }
 }

@@ -9,6 +9,7 @@ import { useFamily } from '../../context/FamilyContext';
 import { useToday } from '../../utils/useNow';
 import { SyncNotice } from '../records/SyncNotice';
 import { AccountCard } from './AccountCard';
+import { InstallCard } from './InstallCard';
 import { InviteCard } from './InviteCard';
 import { MembersCard } from './MembersCard';
 
@@ -30,6 +31,7 @@ export default function MeScreen({ navigation }) {
         )}
       </Card>
       <SyncNotice />
+      <InstallCard />
       <Card
         title="Babies"
         action={viewer.isOwner && <Button kind="text" icon="add" title="Add a baby" onPress={opens('BabyProfile')} />}

@@ -1,0 +1,20 @@
+import { StyleSheet } from 'react-native';
+import { SafeAreaView } from 'react-native-safe-area-context';
+import { space } from '../constants/theme';
+import { useReadyUpdate } from '../services/device/lifecycle/updates';
+import { Callout } from './Badge';
+import { Button } from './Button';
+
+export function UpdateOffer() {
+  const restart = useReadyUpdate();
+  if (!restart) return null;
+  return (
+    <SafeAreaView edges={['top']} style={styles.bar}>
+      <Callout role="status" icon="system-update" text="A new version is ready.">
+        <Button kind="text" title="Update" onPress={restart} />
+      </Callout>
+    </SafeAreaView>
+  );
+}
+
+const styles = StyleSheet.create({ bar: { padding: space.xs } });
