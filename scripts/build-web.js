@@ -59,6 +59,7 @@ function precompress() {
 }
 
 if (!existsSync(stamp) || readFileSync(stamp, 'utf8') !== wanted) {
+  console.error('Building the web app. This takes a minute or two the first time.');
   run('npx', ['expo', 'export', '--platform', 'web', '--output-dir', output], { cwd: path.join(ROOT, 'app') });
   await addServiceWorker();
   precompress();

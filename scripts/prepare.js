@@ -8,5 +8,5 @@ const hasBuildTools = existsSync(path.join(ROOT, 'node_modules/workbox-build'));
 // It also runs after `npm ci`, where nothing is being packed.
 if (process.env.npm_command !== 'ci') {
   if (hasBuildTools) run(process.execPath, ['scripts/build-web.js']);
-  else console.error('The web app was not built, because the development dependencies are not installed.');
+  else console.error('The web app was not built, because the app’s dependencies are not installed.');
 }

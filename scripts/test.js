@@ -20,7 +20,6 @@ const SUITES = {
   app: () => run('npx', ['jest'], { cwd: path.join(ROOT, 'app') }),
   browser() {
     ensureChromium();
-    run(process.execPath, ['scripts/build-web.js']);
     run('npx', ['playwright', 'test']);
   },
 };
