@@ -1,26 +1,20 @@
-import { fixedClock, MINUTE_MS, wallTime } from './localTime.js';
-import { endOf, partOn } from './notes/timing.js';
+import { DAY_MS, fixedClock, localDateAt, MINUTE_MS } from './localTime.js';
+import { endOf } from './notes/timing.js';
 
-const sum = (numbers) => numbers.reduce((total, number) => total + number, 0);
+// After this long without a note, nothing says where the baby is.
+const WHEREABOUTS_MS = 3 * DAY_MS;
 
-/** `notes` are those on the day's page. A running sleep counts up to `now`. */
-export function dayTotals(notes, date, now) {
-  const inCategory = (category) => notes.filter((note) => note.category === category);
-  const sleeps = inCategory('sleep').flatMap((note) => partOn(note, date, now) ?? []);
-  return {
-    feeds: inCategory('feeding').length,
-    bottleMl: Math.round(sum(inCategory('feeding').map((note) => note.details?.amountMl ?? 0)) * 10) / 10,
-    diapers: inCategory('diaper').length,
-    sleepMinutes: Math.round(sum(sleeps.map(({ start, end }) => end - start)) / MINUTE_MS),
-  };
+/** The date where the baby is, by the clock of their latest note: not the reader's, if they are in another zone. */
+export function dateWithBaby(latestNote, now) {
+  if (!latestNote || now - Date.parse(latestNote.occurredAt) > WHEREABOUTS_MS) return null;
+  return localDateAt(now, fixedClock(latestNote.utcOffsetMinutes));
 }
 
-const DAY_MINUTES = 24 * 60;
+export const DAY_MINUTES = 24 * 60;
 
 function minuteOfDay(instant, offsetMinutes, date) {
-  const [day, time] = wallTime(instant, fixedClock(offsetMinutes)).split('T');
-  if (day !== date) return day < date ? 0 : DAY_MINUTES;
-  return Number(time.slice(0, 2)) * 60 + Number(time.slice(3));
+  const minute = Math.floor((instant - Date.parse(date)) / MINUTE_MS) + offsetMinutes;
+  return Math.min(Math.max(minute, 0), DAY_MINUTES);
 }
 
 /** Where a note lies on the day's 24-hour dial, in minutes from midnight. */

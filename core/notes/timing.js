@@ -29,7 +29,10 @@ export function timerEnd(note, now) {
 export const endOf = (note, now) =>
   isRunning(note) ? timerEnd(note, now) : Date.parse(note.endedAt ?? note.occurredAt);
 
-export const minutesOf = (note, now) => (endOf(note, now) - Date.parse(note.occurredAt)) / MINUTE_MS;
+/** Whole minutes as the clock shows them, so that a row agrees with its two times, and rows add up to their total. */
+export const minutesBetween = (start, end) => Math.floor(end / MINUTE_MS) - Math.floor(start / MINUTE_MS);
+
+export const minutesOf = (note, now) => minutesBetween(Date.parse(note.occurredAt), endOf(note, now));
 
 /** The days a note shows on, as `{ date, start, end }`. Only a sleep has more than one. */
 export function dayParts(note, now) {

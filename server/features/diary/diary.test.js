@@ -5,13 +5,27 @@ import { aNote, startTestServer } from '../../testing/server.js';
 
 const { newFamily } = await startTestServer();
 
+const NOTHING = {
+  feeds: 0,
+  bottleMl: 0,
+  nursingMinutes: 0,
+  pumpedMl: 0,
+  diapers: 0,
+  wetDiapers: 0,
+  dirtyDiapers: 0,
+  sleepMinutes: 0,
+  longestSleepMinutes: 0,
+};
+
 async function diaryOf(...notes) {
   const { owner, member, baby } = await newFamily();
   const saved = [];
   for (const fields of notes) saved.push(await owner.post('/notes', aNote(baby, fields)));
   const day = (date) => member.get(`/diary?babyId=${baby.id}&date=${date}`);
   const marks = async (month) => (await member.get(`/diary/days?babyId=${baby.id}&month=${month}`)).items;
-  return { owner, saved, day, marks };
+  const period = async (what, from, to) =>
+    (await member.get(`/diary/${what}?babyId=${baby.id}&from=${from}&to=${to}`)).items;
+  return { owner, saved, day, marks, period };
 }
 const sleep = (occurredAt, endedAt, timeZone = 'UTC') => ({ category: 'sleep', occurredAt, endedAt, timeZone });
 const sleepMinutes = (diary, dates) =>
@@ -25,8 +39,14 @@ test('midnight: a sleep is on both pages, split; a feed stays on the day it star
     details: { amountMl: 90 },
   };
   const diary = await diaryOf(sleep('2024-01-09T22:00:00Z', '2024-01-10T06:00:00Z'), feed);
-  assert.deepEqual((await diary.day('2024-01-09')).totals, { feeds: 1, bottleMl: 90, diapers: 0, sleepMinutes: 120 });
-  assert.deepEqual((await diary.day('2024-01-10')).totals, { feeds: 0, bottleMl: 0, diapers: 0, sleepMinutes: 360 });
+  assert.deepEqual((await diary.day('2024-01-09')).totals, {
+    ...NOTHING,
+    feeds: 1,
+    bottleMl: 90,
+    sleepMinutes: 120,
+    longestSleepMinutes: 480,
+  });
+  assert.deepEqual((await diary.day('2024-01-10')).totals, { ...NOTHING, sleepMinutes: 360 });
   assert.deepEqual(await diary.marks('2024-01'), ['2024-01-09', '2024-01-10']);
 });
 
@@ -70,4 +90,61 @@ test('a sleep that is still running shows on each day it has touched', async () 
     ),
     [0, 1440, 0],
   );
+});
+
+test('overlapping sleeps count once', async () => {
+  const { day } = await diaryOf(
+    sleep('2024-06-01T19:50:00Z', '2024-06-01T20:36:00Z'),
+    sleep('2024-06-01T20:20:00Z', '2024-06-01T21:10:00Z'),
+  );
+  assert.deepEqual((await day('2024-06-01')).totals, { ...NOTHING, sleepMinutes: 80, longestSleepMinutes: 80 });
+});
+
+test('nursing counts the sides’ time where known, a top-up is by bottle, and pumping is no feed', async () => {
+  const occurredAt = '2024-06-01T08:00:00Z';
+  const feed = (details) => ({ category: 'feeding', occurredAt, endedAt: '2024-06-01T08:30:00Z', details });
+  const { day } = await diaryOf(
+    feed({ method: 'breast', leftSec: 600, rightSec: 300, amountMl: 30 }),
+    feed({ method: 'breast', side: 'left' }),
+    feed({ method: 'bottle', amountMl: 177.4 }),
+    feed({ method: 'pump', leftSec: 900, amountMl: 110 }),
+    ...['wet', 'wet', 'both', 'dirty', 'dry', null].map((kind) => ({
+      category: 'diaper',
+      occurredAt,
+      details: { kind },
+    })),
+  );
+  assert.deepEqual((await day('2024-06-01')).totals, {
+    ...NOTHING,
+    feeds: 3,
+    bottleMl: 207.4,
+    nursingMinutes: 45,
+    pumpedMl: 110,
+    diapers: 6,
+    wetDiapers: 3,
+    dirtyDiapers: 2,
+  });
+});
+
+test('a period lists each day with the totals of its page, however long the period', async () => {
+  const { day, period, saved } = await diaryOf(
+    sleep('2024-04-30T22:00:00Z', '2024-05-01T06:00:00Z'),
+    sleep('2024-05-31T21:00:00Z', '2024-06-01T04:00:00Z'),
+  );
+  const listed = await period('totals', '2024-05-01', '2024-06-02');
+  assert.equal(listed.length, 33);
+  assert.deepEqual(listed[0], { ...NOTHING, date: '2024-05-01', sleepMinutes: 360 });
+  for (const { date, ...totals } of listed) assert.deepEqual(totals, (await day(date)).totals);
+  assert.deepEqual(
+    (await period('outlines', '2024-05-01', '2024-06-02')).map(({ id }) => id),
+    [saved[1].id, saved[0].id],
+  );
+});
+
+test('a period is at most 366 days, and runs forwards', async () => {
+  const { period } = await diaryOf();
+  assert.equal((await period('totals', '2024-01-01', '2024-12-31')).length, 366);
+  await assert.rejects(period('totals', '2024-01-01', '2025-01-01'), /at most 366 days/);
+  await assert.rejects(period('outlines', '2024-01-02', '2024-01-01'), /before the first/);
+  await assert.rejects(period('totals', '2024-02-30', '2024-03-01'), /a real date/);
 });

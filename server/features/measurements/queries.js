@@ -10,6 +10,7 @@ const find = prepared((db, { ids, ...filter }) => {
   return query
     .where(filter)
     .orderBy('date', 'desc')
+    .orderBy('measurements.createdAt', 'desc')
     .orderBy('measurements.id', 'desc')
     .select('measurements.*', 'sex', 'birthDate', 'dueDate');
 });

@@ -1,9 +1,9 @@
 import { addDays } from '#core/calendar.js';
 import { LIMITS } from '#core/limits.js';
-import { dayParts, partOn } from '#core/notes/timing.js';
+import { searchWords } from '#core/notes/search.js';
+import { dayParts } from '#core/notes/timing.js';
 import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { byTime } from '#core/order.js';
-import { searchForm } from '#core/text.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { pageBefore, readCursor, toPage } from '../../platform/http/paging.js';
 import { presentNote } from './rows.js';
@@ -16,16 +16,17 @@ const runningNotes = (db, babyId) => notesOf(db, babyId).whereNotNull('runningSi
 const distinctNotes = (rows) =>
   [...new Map(rows.map((row) => [row.id, row])).values()].map(presentNote).sort(byTime('occurredAt'));
 
-const findPage = prepared((db, { babyId, category, pattern, ...place }) => {
+const findPage = prepared((db, { babyId, category, patterns, ...place }) => {
   const page = pageBefore(notesOf(db, babyId).where(category ? { category } : {}), 'occurredAt', place);
-  if (!pattern) return page;
-  const ids = page.select('id').whereRaw(`"searchText" <> '' and "searchText" like ? escape '!'`, [pattern]);
+  if (!patterns) return page;
+  const ids = page.select('id').whereRaw(`"searchText" <> ''`);
+  for (const pattern of patterns) ids.whereRaw(`"searchText" like ? escape '!'`, [pattern]);
   return pageBefore(db('notes').whereIn('id', ids), 'occurredAt', {});
 });
 
 export async function feedPage(db, babyId, { cursor, category, q }) {
-  const pattern = q ? `%${searchForm(q).replace(/[!%_]/g, '!$&')}%` : undefined;
-  const rows = await findPage(db, { babyId, category: category ?? undefined, pattern, ...readCursor(cursor) });
+  const patterns = q ? searchWords(q).map((word) => `%${word.replace(/[!%_]/g, '!$&')}%`) : undefined;
+  const rows = await findPage(db, { babyId, category: category ?? undefined, patterns, ...readCursor(cursor) });
   return toPage(rows, 'occurredAt', presentNote);
 }
 
@@ -45,17 +46,23 @@ const overnightNotes = (db, { babyId, from, lastReach }) =>
   notesOf(db, babyId).whereBetween('lastDate', [from, lastReach]).unionAll(runningNotes(db, babyId));
 
 const findOvernight = prepared(overnightNotes);
-const findAroundDay = prepared((db, span) =>
-  overnightNotes(db, span).unionAll(notesOf(db, span.babyId).where({ localDate: span.from })),
+const findAround = prepared((db, span) =>
+  overnightNotes(db, span).unionAll(notesOf(db, span.babyId).whereBetween('localDate', [span.from, span.to])),
 );
 const findDates = prepared((db, { babyId, from, to }) =>
   notesOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate'),
 );
 
-export async function notesOnDay(db, babyId, date) {
-  const notes = distinctNotes(await findAroundDay(db, spanOf(babyId, date, date)));
-  return notes.filter((note) => note.localDate === date || (note.localDate < date && partOn(note, date, Date.now())));
+/** The notes on the diary pages of a span of days, oldest first. */
+export async function notesBetween(db, babyId, from, to) {
+  const isInSpan = (date) => date >= from && date <= to;
+  const notes = distinctNotes(await findAround(db, spanOf(babyId, from, to)));
+  return notes.filter(
+    (note) => isInSpan(note.localDate) || dayParts(note, Date.now()).some(({ date }) => isInSpan(date)),
+  );
 }
+
+export const notesOnDay = (db, babyId, date) => notesBetween(db, babyId, date, date);
 
 export async function noteDatesBetween(db, babyId, from, to) {
   const span = spanOf(babyId, from, to);

@@ -1,7 +1,7 @@
 import { addDays } from '#core/calendar.js';
+import { searchTextOf } from '#core/notes/search.js';
 import { settleNote } from '#core/notes/timing.js';
 import { isRunning } from '#core/notes/vocabulary.js';
-import { searchForm } from '#core/text.js';
 import { zoneClock } from '#core/zones.js';
 
 export const presentNote = (row) => ({
@@ -30,7 +30,7 @@ export function noteColumns(fields) {
   const note = settleNote(fields, zoneClock(fields.timeZone));
   return {
     ...note,
-    searchText: searchForm(note.text),
+    searchText: searchTextOf(note),
     details: note.details && JSON.stringify(note.details),
     mediaKeys: JSON.stringify([...new Set(note.mediaKeys)]),
     midnights: JSON.stringify(note.midnights),

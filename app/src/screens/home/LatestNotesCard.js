@@ -21,7 +21,7 @@ const LatestNotes = memo(function LatestNotes({ baby, feed }) {
       </Loaded>
     );
   }
-  const openDiary = () => navigation.navigate('DiaryDay', { date: today });
+  const openDiary = () => navigation.navigate('DiaryDay');
   return (
     <Card title="Latest" action={<Button kind="text" icon="menu-book" title="Today’s diary" onPress={openDiary} />}>
       {feed.items.slice(0, SHOWN).map((note) => (

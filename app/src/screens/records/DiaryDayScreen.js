@@ -1,7 +1,8 @@
 import { useEffect } from 'react';
 import { describeBabyAge } from '#core/age.js';
 import { addDays, isCalendarDate } from '#core/calendar.js';
-import { dayTotals, groupByTimeOfDay } from '#core/diary.js';
+import { groupByTimeOfDay } from '#core/diary.js';
+import { dayTotals } from '#core/totals.js';
 import { describeDuration } from '#core/localTime.js';
 import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { RoundButton } from '../../components/Button';

@@ -63,6 +63,15 @@ export function createCache() {
     );
   }
 
+  /** Every whole record of a kind that a list or a diary day holds. One may come more than once. */
+  function heldRecords(kind) {
+    const pages = queryClient.getQueriesData({ queryKey: ['list', kind] }).flatMap(([, data]) => data?.pages ?? []);
+    const days = queryClient
+      .getQueriesData({ queryKey: ['diary'] })
+      .map(([, day]) => day?.[KINDS[kind].diary?.section] ?? []);
+    return [...pages.map(({ items, outlines }) => (outlines ? [] : items)), ...days].flat();
+  }
+
   return {
     queryClient,
     refetch,
@@ -96,12 +105,7 @@ export function createCache() {
       queryClient.removeQueries({ predicate });
     },
 
-    findRecord(kind, id) {
-      const lists = queryClient.getQueriesData({ queryKey: ['list', kind] }).flatMap(([, data]) => data?.pages ?? []);
-      const days = queryClient
-        .getQueriesData({ queryKey: ['diary'] })
-        .map(([, day]) => day?.[KINDS[kind].diary?.section] ?? []);
-      return [...lists.map(({ items }) => items), ...days].flat().find((record) => record.id === id);
-    },
+    heldRecords,
+    findRecord: (kind, id) => heldRecords(kind).find((record) => record.id === id),
   };
 }

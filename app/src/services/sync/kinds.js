@@ -1,14 +1,14 @@
 // What the phone knows about each kind of record, by its name in the change feed.
 // - `path`: where it lives in the API.
-// - `sortBy`, `newestFirst`: its order in lists, which for a paged list must be the server's.
+// - `sortBy`, `thenBy`, `newestFirst`: its order in lists, which for a paged list must be the server's.
 // - `filters`: list parameters that mean more than "this field equals that value".
 // - `settle(record)`: adds what the server would work out, to a record that is still in the outbox.
 // - `diary`: its section of a diary day, the order there, and whether it is on a date.
 // - `describe(record)`: its line under "Not sent".
 import { deviceClock, placeInstant } from '#core/localTime.js';
+import { noteSearch } from '#core/notes/search.js';
 import { partOn, settleNote } from '#core/notes/timing.js';
 import { noteTitle } from '#core/notes/vocabulary.js';
-import { searchForm } from '#core/text.js';
 import { clockOf } from '../../utils/when';
 
 const placeTaken = (record) => ({ ...placeInstant(record.takenAt, deviceClock), ...record });
@@ -19,7 +19,7 @@ export const KINDS = {
     path: '/notes',
     sortBy: 'occurredAt',
     newestFirst: true,
-    filters: { q: (note, q) => searchForm(note.text).includes(searchForm(q)) },
+    filters: { q: (note, q) => noteSearch(q)(note) },
     settle: (note, before = note) => settleNote(note, clockOf(before)),
     diary: { section: 'notes', isOn: (note, date) => Boolean(partOn(note, date, Date.now())) },
     describe: noteTitle,
@@ -43,6 +43,7 @@ export const KINDS = {
   measurement: {
     path: '/measurements',
     sortBy: 'date',
+    thenBy: 'createdAt',
     newestFirst: true,
     diary: { section: 'measurements', isOn: (measurement, date) => measurement.date === date },
     describe: () => 'Measurement',

@@ -3,7 +3,7 @@
 import { byTime, newestFirst } from '#core/order.js';
 import { KINDS } from './kinds';
 
-const orderOf = (kind) => (KINDS[kind].newestFirst ? newestFirst : byTime)(KINDS[kind].sortBy);
+const orderOf = (kind) => (KINDS[kind].newestFirst ? newestFirst : byTime)(KINDS[kind].sortBy, KINDS[kind].thenBy);
 
 const matches = (kind, record, params) =>
   Object.entries(params).every(
@@ -27,11 +27,11 @@ export function mergeIntoPages(pages, params, { kind, id, record }) {
 }
 
 export function mergeIntoDay(day, { babyId, date }, { kind, id, record }) {
-  const { diary, sortBy } = KINDS[kind];
+  const { diary, sortBy, thenBy } = KINDS[kind];
   if (!diary) return day;
   const before = day[diary.section] ?? [];
   const others = before.filter((item) => item.id !== id);
   const belongs = record && matches(kind, record, { babyId }) && diary.isOn(record, date);
   if (!belongs && others.length === before.length) return day;
-  return { ...day, [diary.section]: belongs ? [...others, record].sort(byTime(sortBy)) : others };
+  return { ...day, [diary.section]: belongs ? [...others, record].sort(byTime(sortBy, thenBy)) : others };
 }

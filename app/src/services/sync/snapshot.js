@@ -8,8 +8,13 @@ const PAGES_KEPT = 3;
 const MOST_CHARACTERS = 500_000;
 
 const isSearch = (queryKey) => queryKey.some((part) => part?.q);
-const rankOf = (query) =>
-  ['cursor', 'families'].includes(query.queryKey[0]) ? 2 : Number(query.getObserversCount() > 0);
+
+function rankOf(query) {
+  if (['cursor', 'families'].includes(query.queryKey[0])) return 3;
+  if (!query.getObserversCount()) return 0;
+  // A month of outlines is large, and must not crowd out what Home needs.
+  return query.state.data.pages?.[0].outlines ? 1 : 2;
+}
 
 function select(queryClient) {
   const queries = queryClient

@@ -1,0 +1,47 @@
+import { addDays, daysBetween } from './calendar.js';
+import { calendarDate, object } from './fields.js';
+import { RuleError } from './RuleError.js';
+import { sum } from './totals.js';
+
+export const TREND_DAYS = [7, 14, 30];
+const LONGEST_PERIOD_DAYS = 366;
+
+export const periodFields = object({ from: calendarDate('The first day'), to: calendarDate('The last day') });
+
+export function checkPeriod({ from, to }) {
+  if (to < from) throw new RuleError('The last day can’t be before the first.', 'to');
+  if (daysBetween(from, to) >= LONGEST_PERIOD_DAYS) {
+    throw new RuleError(`A period can be at most ${LONGEST_PERIOD_DAYS} days.`, 'from');
+  }
+}
+
+/** The period of `count` days that ends today, without any before the birth. */
+export function lastDays(count, today, birthDate) {
+  const from = addDays(today, 1 - count);
+  return { from: birthDate > from && birthDate <= today ? birthDate : from, to: today };
+}
+
+// A total is known on a day when this one is above zero: no dirty diaper among six is a true zero.
+const KNOWN_BY = {
+  feeds: 'feeds',
+  bottleMl: 'feeds',
+  nursingMinutes: 'nursingMinutes',
+  pumpedMl: 'pumpedMl',
+  diapers: 'diapers',
+  wetDiapers: 'diapers',
+  dirtyDiapers: 'diapers',
+  sleepMinutes: 'sleepMinutes',
+  longestSleepMinutes: 'longestSleepMinutes',
+};
+
+/** One of a day's totals, or null if nothing of its kind was logged. */
+export const loggedTotal = ({ totals }, name) => (totals[KNOWN_BY[name]] > 0 ? totals[name] : null);
+
+/** `{ average, dayCount }` over the days with a logged total, or null. Today is unfinished, so it counts only if alone. */
+export function dailyAverage(days, name, today) {
+  const logged = days.filter((day) => loggedTotal(day, name) !== null);
+  const finished = logged.filter(({ date }) => date < today);
+  const counted = finished.length ? finished : logged;
+  if (!counted.length) return null;
+  return { average: sum(counted.map(({ totals }) => totals[name])) / counted.length, dayCount: finished.length };
+}
