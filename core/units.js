@@ -45,9 +45,9 @@ export const unitsOfRegion = (regionCode) => (['US', 'LR'].includes(regionCode) 
 const round = (number, decimals) => Number(number.toFixed(decimals));
 
 /** The amount as it is stored. */
-export function toMetric(kind, amount, unit) {
+export function toMetric(kind, amount, unit, decimals = KINDS[kind].decimals) {
   const { size, zero = 0 } = KINDS[kind].units[unit];
-  return round((amount - zero) * size, KINDS[kind].decimals);
+  return round((amount - zero) * size, decimals);
 }
 
 export function fromMetric(kind, metric, unit) {
@@ -72,13 +72,13 @@ function unitMeant(kind, digits, word, usual) {
 }
 
 /** The metric amount in "6 oz", "7 lb 4 oz", "7,5" or "1,000", or NaN. A bare number is in `usualUnit`. */
-export function readQuantity(kind, typed, usualUnit = METRIC[kind]) {
+export function readQuantity(kind, typed, usualUnit = METRIC[kind], decimals) {
   const text = typed.normalize('NFKC').trim().toLowerCase().replace(/\s+/g, ' ');
   const [, pounds, ounces] = (kind === 'weight' && POUNDS_AND_OUNCES.exec(text)) || [];
   if (pounds) return toMetric(kind, Number(pounds) + readNumber(ounces) / OUNCES_IN_POUND, 'lb');
   const [, digits, word] = NUMBER_AND_UNIT.exec(text) ?? [];
   const unit = digits && unitMeant(kind, digits, word.replace(/[ .°]/g, ''), usualUnit);
-  return unit ? toMetric(kind, readNumber(digits, KINDS[kind].units[unit].inThousands), unit) : NaN;
+  return unit ? toMetric(kind, readNumber(digits, KINDS[kind].units[unit].inThousands), unit, decimals) : NaN;
 }
 
 /** `[pounds, ounces]` */
@@ -89,9 +89,10 @@ export function poundsAndOunces(kg) {
 
 /** The number to show: the one that was typed, if it was typed in this unit, or else one decimal. */
 export function amountIn(kind, metric, unit) {
-  if (unit === METRIC[kind]) return round(metric, KINDS[kind].decimals);
+  const stored = round(metric, KINDS[kind].decimals);
+  if (unit === METRIC[kind]) return stored;
   const [rough, fine] = [1, 2].map((decimals) => round(fromMetric(kind, metric, unit), decimals));
-  return [rough, fine].find((amount) => toMetric(kind, amount, unit) === metric) ?? rough;
+  return [rough, fine].find((amount) => toMetric(kind, amount, unit) === stored) ?? rough;
 }
 
 /** "6 oz", "7 lb 4 oz", "38.5 °C" */
