@@ -16,6 +16,9 @@ export const wallTime = (instant, clock) => toIso(instant + clock(instant) * MIN
 
 export const localDateAt = (instant, clock) => wallTime(instant, clock).slice(0, 10);
 
+/** From 0 up to 24, with fractions. */
+export const hourOfDay = (instant, offsetMinutes) => ((instant + offsetMinutes * MINUTE_MS) % DAY_MS) / HOUR_MS;
+
 /** The first instant at which the clock shows `wall`, or the matching one after a skipped hour. */
 export function instantAt(wall, clock) {
   const asUtc = Date.parse(`${wall}:00Z`);

@@ -1,8 +1,9 @@
+import { sidesFromTurns } from './nursing.js';
 import { canBeTimed } from './vocabulary.js';
 
 const SIDE_DETAILS = ['side', 'leftSec', 'rightSec'];
 const FEED_DETAILS = {
-  breast: [...SIDE_DETAILS, 'amountMl', 'milk'],
+  breast: [...SIDE_DETAILS, 'turns', 'amountMl', 'milk'],
   bottle: ['amountMl', 'milk'],
   pump: [...SIDE_DETAILS, 'amountMl'],
   solids: [],
@@ -18,8 +19,9 @@ export const detailNames = ({ category, endedAt, details }) => [
 ];
 
 export function detailsThatApply(note) {
+  const details = { ...note.details, ...(note.details?.turns && sidesFromTurns(note)) };
   const kept = detailNames(note)
-    .map((name) => [name, note.details?.[name]])
+    .map((name) => [name, details[name]])
     .filter(([, value]) => value || value === 0);
   return kept.length ? Object.fromEntries(kept) : null;
 }

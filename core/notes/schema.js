@@ -1,23 +1,36 @@
-import { blankable, decimal, flag, list, object, oneOf, text, timestamp } from '../fields.js';
+import { blankable, decimal, flag, list, object, oneOf, quantity, text, timestamp } from '../fields.js';
 import { LIMITS } from '../limits.js';
 import { DAY_MS, isInFuture } from '../localTime.js';
 import { RuleError } from '../RuleError.js';
-import { canBeTimed, CATEGORIES, DIAPER_KINDS, FEED_METHODS, MILKS, SIDES } from './vocabulary.js';
+import { MOST_TURNS } from './nursing.js';
+import {
+  AMOUNT_RANGE,
+  canBeTimed,
+  CATEGORIES,
+  DIAPER_KINDS,
+  FEED_METHODS,
+  MILKS,
+  SIDES,
+  TEMPERATURE_RANGE,
+} from './vocabulary.js';
 
-const between = (label, least, most, unit) => {
-  const range = `${label} must be between ${least} and ${most} ${unit}.`;
-  return blankable(decimal(label, (number) => number.min(least, range).max(most, range)));
-};
+function sideTime(label) {
+  const range = `${label} must be between 0 and ${LIMITS.sideHours} hours.`;
+  return blankable(decimal(label, (seconds) => seconds.min(0, range).max(LIMITS.sideHours * 3600, range)));
+}
+
+export const nursingTurn = object({ at: timestamp('Time'), side: blankable(oneOf('Side', ['left', 'right'])) });
 
 export const noteDetails = object({
   method: blankable(oneOf('Feeding method', Object.keys(FEED_METHODS))),
   side: blankable(oneOf('Side', Object.keys(SIDES))),
-  leftSec: between('Time on the left', 0, LIMITS.sideHours * 3600, 'seconds'),
-  rightSec: between('Time on the right', 0, LIMITS.sideHours * 3600, 'seconds'),
-  amountMl: between('Amount', 1, LIMITS.bottleMl, 'ml'),
+  leftSec: sideTime('Time on the left'),
+  rightSec: sideTime('Time on the right'),
+  turns: list('A breastfeed’s steps', nursingTurn, MOST_TURNS).nullish(),
+  amountMl: blankable(quantity('Amount', 'volume', AMOUNT_RANGE)),
   milk: blankable(oneOf('Milk', Object.keys(MILKS))),
   kind: blankable(oneOf('Diaper kind', Object.keys(DIAPER_KINDS))),
-  temperatureC: between('Temperature', LIMITS.lowestTemperatureC, LIMITS.highestTemperatureC, '°C'),
+  temperatureC: blankable(quantity('Temperature', 'temperature', TEMPERATURE_RANGE)),
   medicine: blankable(text('The medicine’s name', LIMITS.medicineLength)),
   dose: blankable(text('The dose', LIMITS.doseLength)),
   skillId: blankable(text('The skill', 100)),

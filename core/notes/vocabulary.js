@@ -1,3 +1,5 @@
+import { LIMITS } from '../limits.js';
+
 export const CATEGORIES = {
   feeding: 'Feeding',
   sleep: 'Sleep',
@@ -11,6 +13,9 @@ export const MILKS = { breast: 'Breast milk', formula: 'Formula' };
 export const SIDES = { left: 'Left', right: 'Right', both: 'Both' };
 export const DIAPER_KINDS = { wet: 'Wet', dirty: 'Dirty', both: 'Both', dry: 'Dry' };
 
+export const AMOUNT_RANGE = { min: 1, max: LIMITS.bottleMl };
+export const TEMPERATURE_RANGE = { min: LIMITS.lowestTemperatureC, max: LIMITS.highestTemperatureC };
+
 /** The categories that Home tracks the time since. */
 export const ROUTINE_CATEGORIES = ['feeding', 'sleep', 'diaper'];
 
@@ -20,6 +25,7 @@ export const isPumping = (note) => note.details?.method === 'pump';
 
 /** Pumping is filed under feeding, but the baby has had nothing. */
 export const isFeed = (note) => note.category === 'feeding' && !isPumping(note);
+export const isBreastfeed = ({ details }) => details?.method === 'breast' || Boolean(!details?.method && details?.side);
 export const isWetDiaper = (note) => ['wet', 'both'].includes(note.details?.kind);
 export const isDirtyDiaper = (note) => ['dirty', 'both'].includes(note.details?.kind);
 

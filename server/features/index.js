@@ -12,6 +12,7 @@ import media from './media/index.js';
 import notes from './notes/index.js';
 import plans from './plans/index.js';
 import recipes from './recipes/index.js';
+import routine from './routine/index.js';
 import tracks from './tracks/index.js';
 import vaccines from './vaccines/index.js';
 
@@ -21,6 +22,7 @@ export const features = [
   families,
   babies,
   notes,
+  routine,
   media,
   diary,
   changes,

@@ -2,14 +2,16 @@ import { addDays } from '#core/calendar.js';
 import { LIMITS } from '#core/limits.js';
 import { searchWords } from '#core/notes/search.js';
 import { dayParts } from '#core/notes/timing.js';
-import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
+import { isRunning, ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { byTime } from '#core/order.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { pageBefore, readCursor, toPage } from '../../platform/http/paging.js';
 import { presentNote } from './rows.js';
 
 // More than one, so that Home still knows the last feed after an offline Undo.
-const LATEST_PER_CATEGORY = 3;
+const LATEST_OF_A_KIND = 3;
+// Enough to find the last bottle among some days of breastfeeds.
+const FEEDINGS_READ = 60;
 
 const notesOf = (db, babyId) => db('notes').where({ babyId });
 const runningNotes = (db, babyId) => notesOf(db, babyId).whereNotNull('runningSince');
@@ -32,12 +34,25 @@ export async function feedPage(db, babyId, { cursor, category, q }) {
 
 const findLatest = prepared((db, { babyId }) => {
   const newest = (category) =>
-    notesOf(db, babyId).where({ category }).orderBy('occurredAt', 'desc').limit(LATEST_PER_CATEGORY).as(category);
+    notesOf(db, babyId)
+      .where({ category })
+      .orderBy('occurredAt', 'desc')
+      .limit(category === 'feeding' ? FEEDINGS_READ : LATEST_OF_A_KIND)
+      .as(category);
   return runningNotes(db, babyId).unionAll(ROUTINE_CATEGORIES.map((category) => db.from(newest(category))));
 });
 
-/** Running timers, and the newest few feeds, sleeps and diapers. */
-export const latestNotes = async (db, babyId) => distinctNotes(await findLatest(db, { babyId })).reverse();
+/** Running timers, and the newest few sleeps, diapers, and feedings of each method. */
+export async function latestNotes(db, babyId) {
+  const seen = {};
+  return distinctNotes(await findLatest(db, { babyId }))
+    .reverse()
+    .filter((note) => {
+      const kind = note.details?.method ?? note.category;
+      seen[kind] = (seen[kind] ?? 0) + 1;
+      return seen[kind] <= LATEST_OF_A_KIND || isRunning(note);
+    });
+}
 
 const spanOf = (babyId, from, to) => ({ babyId, from, to, lastReach: addDays(to, LIMITS.noteSpanDays + 1) });
 

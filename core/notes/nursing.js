@@ -1,0 +1,61 @@
+// A timed breastfeed keeps its steps in `details.turns`, each `{ at, side }`, with no side for a pause. Steps are
+// only ever added, and all else is worked out from them, so those of two phones merge in any order.
+import { MINUTE_MS } from '../localTime.js';
+import { isBreastfeed, isRunning } from './vocabulary.js';
+
+export const MOST_TURNS = 100;
+const TOP_UP_MS = 30 * MINUTE_MS;
+const OTHER_SIDE = { left: 'right', right: 'left' };
+
+const keyOf = ({ at, side }) => `${at} ${side}`;
+
+/** A timer that was started without steps has been on one side from its start. */
+export const turnsOf = ({ occurredAt, details }) =>
+  details?.turns?.length ? details.turns : [{ at: occurredAt, side: details?.side === 'right' ? 'right' : 'left' }];
+
+export function withTurn(note, { at, side }) {
+  const [first, ...later] = turnsOf(note);
+  const turns = new Map([...later, { at, side: side ?? null }].map((turn) => [keyOf(turn), turn]));
+  turns.delete(keyOf(first));
+  const inOrder = [...turns.keys()].sort().map((key) => turns.get(key));
+  return { ...note, details: { ...note.details, turns: [first, ...inOrder].slice(0, MOST_TURNS) } };
+}
+
+/** When a step taken now is recorded: after the others, even if they came from a phone whose clock runs ahead. */
+export const nextTurnAt = (note, now) => Math.max(now, Date.parse(turnsOf(note).at(-1).at) + 1);
+
+/** The side in use, or the one that a pause would resume on. */
+export const currentSide = (note) => turnsOf(note).findLast(({ side }) => side)?.side ?? 'left';
+export const isPaused = (note) => !turnsOf(note).at(-1).side;
+
+/** Whole seconds on each side, up to the instant `end`. The first side runs from the note's start. */
+export function sideSeconds(note, end) {
+  const [start, turns] = [Date.parse(note.occurredAt), turnsOf(note)];
+  const marks = [start, ...turns.slice(1).map(({ at }) => Date.parse(at)), end].map((instant) =>
+    Math.floor(Math.max(0, Math.min(instant, end) - start) / 1000),
+  );
+  const on = (side) =>
+    turns.reduce((total, turn, index) => total + (turn.side === side ? marks[index + 1] - marks[index] : 0), 0);
+  return { leftSec: on('left'), rightSec: on('right') };
+}
+
+/** The details that follow from a note's steps. */
+export function sidesFromTurns(note) {
+  if (!note.endedAt) return { side: currentSide(note), leftSec: null, rightSec: null };
+  const taken = turnsOf(note).filter(({ at, side }, index) => side && (index === 0 || at <= note.endedAt));
+  const sides = [...new Set(taken.map(({ side }) => side))];
+  return { side: sides.length > 1 ? 'both' : sides[0], ...sideSeconds(note, Date.parse(note.endedAt)) };
+}
+
+/** The side that the last breastfeed did not start on. Where that is unknown, the one that had less. */
+export function suggestedSide(newestFirst) {
+  const last = newestFirst.find((note) => isBreastfeed(note) && !isRunning(note));
+  const { turns, side, leftSec = 0, rightSec = 0 } = last?.details ?? {};
+  return OTHER_SIDE[turns?.[0]?.side ?? side] ?? (rightSec < leftSec ? 'right' : 'left');
+}
+
+/** Whether a bottle given at `instant` belongs to this breastfeed. */
+export function takesTopUp(note, instant, graceMs = 0) {
+  const sinceEnd = instant - Date.parse(note.endedAt ?? note.occurredAt);
+  return isBreastfeed(note) && (isRunning(note) || sinceEnd <= TOP_UP_MS + graceMs);
+}
