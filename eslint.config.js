@@ -27,6 +27,14 @@ export default [
   { files: ['e2e/**', 'bench/**'], languageOptions: { globals: globals.browser } },
   { files: ['server/**'], rules: forbid('^(\\.\\./)+app/', 'The server shares code with the app only through core.') },
   {
+    files: ['server/platform/**'],
+    ignores: ['**/*.test.js'],
+    rules: forbid(
+      '^(\\.\\./)+(app|features|installation)\\b',
+      'The platform imports no feature: features register with it.',
+    ),
+  },
+  {
     files: ['core/**'],
     ignores: ['**/*.test.js', '**/testing/**'],
     rules: {

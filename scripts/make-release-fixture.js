@@ -54,7 +54,7 @@ try {
   for (const name of ['library', 'recipe-pictures']) rmSync(path.join(settings.mediaDir, name), { recursive: true });
 
   mkdirSync(folder, { recursive: true });
-  console.log(await backup(app.db, path.join(folder, 'backup.tar.gz'), settings));
+  console.log(await backup(app, path.join(folder, 'backup.tar.gz')));
   writeFileSync(path.join(folder, 'answers.json'), `${JSON.stringify(answers, null, 2)}\n`);
 } finally {
   await app.close();

@@ -1,14 +1,14 @@
 import Fastify from 'fastify';
 import helmet from 'helmet';
-import { createChangeSignal } from './platform/records/changeSignal.js';
-import { installApart } from './platform/content/publish.js';
-import { createContentStore } from './platform/content/store.js';
+import { findSessionUser } from './features/accounts/sessions.js';
+import { openInstallation } from './installation.js';
+import { installBundledContent } from './platform/content/publish.js';
 import { createGroupCommit } from './platform/database/groupCommit.js';
-import { openDatabase } from './platform/database/open.js';
-import { features } from './features/index.js';
 import { anyone, enforceAccess } from './platform/http/access.js';
 import { BODY_LIMIT_BYTES, notFound, sendError } from './platform/http/errors.js';
 import { serveWebApp } from './platform/http/webApp.js';
+import { createChangeSignal } from './platform/records/changeSignal.js';
+import { createUpkeep } from './platform/upkeep.js';
 
 const setSecurityHeaders = helmet({
   contentSecurityPolicy: {
@@ -29,17 +29,13 @@ const setSecurityHeaders = helmet({
 
 /** Builds the whole server on a migrated database, without listening. */
 export async function buildServer(settings) {
-  const db = await openDatabase(settings);
+  const installation = await openInstallation(settings);
+  const { db, features, files } = installation;
   const app = Fastify({ bodyLimit: BODY_LIMIT_BYTES, trustProxy: settings.trustedProxies, frameworkErrors: sendError });
-  app.decorate('settings', settings);
-  app.decorate('db', db);
+  for (const [name, part] of Object.entries(installation)) app.decorate(name, part);
   app.decorate('transact', createGroupCommit(db));
-  app.decorate('features', features);
-  app.decorate(
-    'kinds',
-    Object.fromEntries(features.flatMap(({ kinds = [] }) => kinds.map((kind) => [kind.name, kind]))),
-  );
-  app.decorate('content', createContentStore());
+  const jobs = [...features.flatMap(({ upkeep }) => upkeep ?? []), (_, signal) => files.tidy(signal)];
+  app.decorate('upkeep', createUpkeep(app, jobs));
   app.decorate('changeSignal', createChangeSignal(db));
   app.addHook('preClose', async () => app.changeSignal.close());
   app.addHook('onClose', () => db.destroy());
@@ -52,13 +48,13 @@ export async function buildServer(settings) {
     if (!reply.hasHeader('cache-control')) reply.header('cache-control', 'no-store');
   });
   app.addHook('onRequest', (request, reply, done) => setSecurityHeaders(request.raw, reply.raw, done));
-  enforceAccess(app);
+  enforceAccess(app, findSessionUser);
 
   app.get('/health', anyone, async () => ({ ok: true }));
   await serveWebApp(app);
   for (const { routes } of features) if (routes) app.register(routes);
 
-  await installApart(db, settings);
+  await installBundledContent(app);
   await app.ready();
   return app;
 }

@@ -5,16 +5,19 @@ import { program } from 'commander';
 
 const readSettings = async () => (await import('./settings.js')).readSettings();
 
-/** An action that calls `name(db, argument, settings, options)` from a module and prints what it returns. */
-const onDatabase = (module, name) => async (argument, options) => {
-  const settings = await readSettings();
+/** An action that calls `name(installation, argument)` from a module and prints what it returns. */
+const onInstallation = (module, name) => async (argument) => {
+  const [{ openInstallation }, commands] = await Promise.all([import('./installation.js'), import(module)]);
+  const installation = await openInstallation(await readSettings());
+  console.log(await commands[name](installation, argument).finally(() => installation.db.destroy()));
+};
+
+/** The same with `name(db, argument, settings)`, which starts sooner because it loads no features. */
+const onDatabase = (module, name) => async (argument) => {
   const [{ openDatabase }, commands] = await Promise.all([import('./platform/database/open.js'), import(module)]);
+  const settings = await readSettings();
   const db = await openDatabase(settings);
-  try {
-    console.log(await commands[name](db, argument, settings, options));
-  } finally {
-    await db.destroy();
-  }
+  console.log(await commands[name](db, argument, settings).finally(() => db.destroy()));
 };
 
 program.name('parenting').description('The server of Parenting Management, and its back office.');
@@ -47,20 +50,23 @@ const content = program.command('content').description('the content editor’s b
 content
   .command('check <dir>')
   .description('check a content folder without publishing it')
-  .action(async (dir) => console.log(await (await import('./platform/content/commands.js')).check(dir)));
+  .action(async (dir) => {
+    const { check } = await import('./platform/content/commands.js');
+    console.log(await check(await import('./features/index.js'), dir));
+  });
 content
   .command('publish <dir>')
   .description('publish a content folder, all or nothing')
-  .action(onDatabase('./platform/content/commands.js', 'publish'));
+  .action(onInstallation('./platform/content/commands.js', 'publish'));
 
 program
   .command('backup <file>')
   .description('save the database and media to a new tar file; the server may be running')
-  .action(onDatabase('./platform/backup/commands.js', 'backup'));
+  .action(onInstallation('./platform/backup/commands.js', 'backup'));
 program
   .command('restore <file>')
   .description('load a backup into an installation that has no accounts')
-  .action(onDatabase('./platform/backup/commands.js', 'restore'));
+  .action(onInstallation('./platform/backup/commands.js', 'restore'));
 
 await program.parseAsync().catch((error) => {
   console.error(error.message || error.code);

@@ -9,6 +9,9 @@ const environment = z.object({
   HOST: z.string().default('127.0.0.1'),
   PORT: count(3000).refine((port) => port < 65536, 'must be below 65536'),
   DATA_DIR: z.string().default(envPaths('parenting-management', { suffix: '' }).data),
+  DISK_RESERVE_MB: count(500),
+  BACKUP_DAYS: count(3),
+  BACKUP_DIR: z.string().optional(),
   DATABASE_URL: z
     .string()
     .regex(/^postgres(ql)?:\/\//, 'must start with postgres://')
@@ -32,6 +35,9 @@ export function readSettings(variables = process.env) {
     port: data.PORT,
     dataDir,
     mediaDir: path.join(dataDir, 'media'),
+    diskReserveBytes: data.DISK_RESERVE_MB * 1e6,
+    backupDays: data.BACKUP_DAYS,
+    backupDir: path.resolve(data.BACKUP_DIR ?? path.join(dataDir, 'backups')),
     databaseUrl: data.DATABASE_URL,
     requestsPerMinute: data.RATE_LIMIT_PER_MINUTE,
     familyStorageBytes: data.FAMILY_STORAGE_GB * 1e9,

@@ -6,7 +6,6 @@ import { placeInstant } from '#core/localTime.js';
 import { thumbKeyOf } from '#core/media.js';
 import { zoneClock } from '#core/zones.js';
 import { formOf, SHORT_VIDEO } from '../../server/features/media/testing/files.js';
-import { familyFolder } from '../../server/platform/files/folders.js';
 import { noteColumns } from '../../server/features/notes/rows.js';
 import { inBatches, writeInFamily } from '../../server/platform/records/familyWrite.js';
 import { inventNotes } from './notes.js';
@@ -40,7 +39,7 @@ export async function addHistory(household, count) {
   const { app, baby, chance } = household;
   const notes = inventNotes(household, count);
   const [video, ...photos] = await uploadOriginals(household);
-  const folder = familyFolder(app.settings, baby.familyId);
+  const folder = app.files.pathOf(baby.familyId);
   const [media, uses] = [[], []];
   for (const note of notes.filter((_, index) => index % NOTES_PER_ALBUM_ITEM === 0)) {
     const item = copyAt(note, chance.oneIn(PHOTOS_PER_VIDEO) ? video : chance.pick(photos), folder);

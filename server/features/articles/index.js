@@ -20,4 +20,4 @@ async function routes(app) {
   });
 }
 
-export default { routes };
+export default { routes, collection };

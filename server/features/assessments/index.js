@@ -1,5 +1,6 @@
 import { outcomeOf } from '#core/assessments/outcome.js';
 import { flag, list, object, parse, requiredText, timestamp } from '#core/fields.js';
+import { LIMITS } from '#core/limits.js';
 import { isInFuture, placeInstant } from '#core/localTime.js';
 import { RuleError } from '#core/RuleError.js';
 import { timeZone, zoneClock } from '#core/zones.js';
@@ -37,6 +38,7 @@ const resultKind = defineKind({
   table: 'assessmentResults',
   present,
   ofBaby: true,
+  limit: { most: LIMITS.babyAssessments, per: 'baby' },
   author: { column: 'authorId', onAccountDeletion: 'unattribute' },
   diary: { section: 'assessments', dateColumn: 'localDate', orderBy: 'takenAt' },
 });
@@ -80,4 +82,4 @@ async function routes(app) {
   app.delete('/assessment-results/:id', ofResult, (request, reply) => deleteRecord(request, reply, resultKind));
 }
 
-export default { routes, kinds: [resultKind] };
+export default { routes, kinds: [resultKind], collection };

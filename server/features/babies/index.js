@@ -1,9 +1,7 @@
 import { babyFields, checkBaby } from '#core/babies.js';
 import { parse } from '#core/fields.js';
-import { LIMITS } from '#core/limits.js';
 import { latestDateAt } from '#core/localTime.js';
 import { membersOf, ownerOf } from '../../platform/http/access.js';
-import { conflict } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { setMediaUses } from '../media/uses.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
@@ -32,9 +30,6 @@ async function routes(app) {
   app.post('/babies', ownerOf(familyKind, 'familyId'), (request, reply) =>
     createRecord(request, reply, babyKind, async (write, id) => {
       const fields = { ...parse(babyFields, request.body), id };
-      if ((await write.db('babies').where({ familyId: write.familyId }).pluck('id')).length >= LIMITS.familyBabies) {
-        throw conflict('too_many_babies', `A family can have at most ${LIMITS.familyBabies} babies.`);
-      }
       await accept(write, fields);
       await write.runHooks('babySaved', await insertRow(write, babyKind, fields), null);
     }),

@@ -1,8 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { filesIn } from '../../platform/backup/files.js';
+import { filesIn } from '../../platform/files/disk.js';
 import { aPhoto, formOf } from '../media/testing/files.js';
-import { familyFolder } from '../../platform/files/folders.js';
 import { aNote, assertRefused, startTestServer } from '../../testing/server.js';
 
 const { app, newFamily } = await startTestServer();
@@ -82,7 +81,7 @@ test('an owner hands over before deleting their account, unless they are alone',
 test('files go with their uploader’s account, their baby and their family', async () => {
   const { owner, member, family, baby } = await newFamily();
   const file = await aPhoto();
-  const storedFiles = async () => (await filesIn(familyFolder(app.settings, family.id))).sort();
+  const storedFiles = async () => (await filesIn(app.files.pathOf(family.id))).sort();
   const filesOf = (...items) => items.flatMap(({ key, thumbKey }) => [key, thumbKey]).sort();
   await member.post('/media/upload', formOf({ babyId: baby.id, purpose: 'album', file }));
   const photo = await owner.post('/media/upload', formOf({ babyId: baby.id, purpose: 'album', file }));

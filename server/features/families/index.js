@@ -58,7 +58,9 @@ async function routes(app) {
   app.post('/families/join', signedIn, async ({ body, userId, ip }) => {
     const { code } = parse(inviteFields, body);
     const { id } = await byAccount.guard(userId, () => byAddress.guard(ip, () => familyInviting(db, code)));
-    await writeInFamily(app, { familyId: id, userId }, async (write) => {
+    await writeInFamily(app, { familyId: id }, async (write) => {
+      // Removing a member renews the code, which may have happened meanwhile.
+      await familyInviting(write.db, code);
       if (await isMember(write.db, id, userId)) return;
       await addMember(write.db, id, userId);
       await write.changed(familyKind, { id });
@@ -82,8 +84,9 @@ async function routes(app) {
 
   app.delete('/families/:id/members/:userId', membersOf(familyKind), async ({ params, access }, reply) => {
     const userId = parse(uuid('The member'), params.userId);
-    if (userId !== access.userId && !access.isOwner) throw forbidden('Only the family’s owner can remove a member.');
     await writeInFamily(app, access, async (write) => {
+      if (userId !== access.userId && !write.viewer.isOwner)
+        throw forbidden('Only the family’s owner can remove a member.');
       if (await write.db('families').where({ id: access.id, ownerId: userId }).first('id')) {
         throw conflict('owner_must_hand_over', 'Make another member the owner before you leave, or delete the family.');
       }

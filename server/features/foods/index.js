@@ -4,6 +4,7 @@ import { FOOD_STAGES, searchFoods, verdictAt } from '#core/foods.js';
 import { LIMITS } from '#core/limits.js';
 import { signedIn } from '../../platform/http/access.js';
 import { wholeList } from '../../platform/http/paging.js';
+import { foodCollection } from './collection.js';
 
 // In an address a bare "+" means a space, and the spec's own labels are written with an en dash.
 const asStageId = (typed) => (typeof typed === 'string' ? typed.replace('–', '-').replace(/^24m $/, '24m+') : typed);
@@ -26,4 +27,4 @@ async function routes(app) {
   });
 }
 
-export default { routes };
+export default { routes, collection: foodCollection };

@@ -1,5 +1,6 @@
 import { parse } from '#core/fields.js';
 import { checkMeasurement, measurementFields } from '#core/growth/schema.js';
+import { LIMITS } from '#core/limits.js';
 import { latestDateAt } from '#core/localTime.js';
 import { membersOf } from '../../platform/http/access.js';
 import { gone } from '../../platform/http/errors.js';
@@ -23,6 +24,7 @@ const measurementKind = defineKind({
   table: 'measurements',
   load: measurementsById,
   ofBaby: true,
+  limit: { most: LIMITS.babyMeasurements, per: 'baby' },
   author: { column: 'authorId', onAccountDeletion: 'delete' },
   diary: { section: 'measurements', dateColumn: 'date', onDay: measurementsOnDay },
 });

@@ -1,6 +1,4 @@
 // Reads an upload's form in two steps, so that the guard has checked the fields before a byte is stored.
-import { createWriteStream } from 'node:fs';
-import { pipeline } from 'node:stream/promises';
 import { MEDIA_LIMITS, TOO_LARGE } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
 import { ApiError } from '../../platform/http/errors.js';
@@ -45,12 +43,12 @@ export async function skipRest(request) {
   request.raw.resume();
 }
 
-export async function saveFile({ file }, destination) {
+export async function saveFile({ server, upload: { file } }, destination) {
   if (!file) throw new RuleError('Send a multipart form: its fields first, then the photo or video as “file”.', 'file');
   const tooLarge = new ApiError(413, 'too_large', TOO_LARGE, 'file');
   file.once('limit', () => file.destroy(tooLarge));
-  await pipeline(file, createWriteStream(destination, { flush: true })).catch((error) => {
-    throw error === tooLarge || error.syscall ? error : brokenForm();
+  await server.files.receive(file, destination).catch((error) => {
+    throw error instanceof ApiError || error.syscall ? error : brokenForm();
   });
   if (file.truncated) throw tooLarge;
 }

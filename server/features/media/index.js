@@ -8,12 +8,10 @@ import { membersOf } from '../../platform/http/access.js';
 import { notFound } from '../../platform/http/errors.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
 import { deleteRecord, readRecord } from '../../platform/records/writes.js';
-import { familyFolder } from '../../platform/files/folders.js';
 import { FORM_LIMITS, readFields, skipRest } from './form.js';
 import { holderOfLink, linkTo } from './links.js';
-import { removeAfterCommit } from '../../platform/files/looseFiles.js';
 import { albumPage, findMedia, maySee } from './queries.js';
-import { keepMediaTidy } from './upkeep.js';
+import { listFiles } from './storedFiles.js';
 import { storeUpload } from './upload.js';
 import { mediaKind, releaseMedia, releaseMediaOfBaby } from './uses.js';
 
@@ -53,7 +51,6 @@ async function requireFile({ server: app, access, params }) {
 
 async function routes(app) {
   await app.register(multipart, { limits: FORM_LIMITS });
-  keepMediaTidy(app);
   app.decorateRequest('upload', null);
   const ofBaby = membersOf(babyKind, 'babyId');
 
@@ -71,8 +68,7 @@ async function routes(app) {
     if (key === id) return readRecord(request, mediaKind);
     await requireFile(request);
     // A browser may keep the file, but has to ask each time whether this person may still see it.
-    reply.header('cache-control', 'private, no-cache');
-    return reply.sendFile(key, familyFolder(app.settings, request.access.familyId), { cacheControl: false });
+    return app.files.send(reply, `${request.access.familyId}/${key}`, mediaKind.label, 'private, no-cache');
   });
   app.get('/media/:key/link', byKey(), async (request) => {
     await requireFile(request);
@@ -90,7 +86,7 @@ const hooks = {
       ),
     ),
   babyDeleting: releaseMediaOfBaby,
-  familyDeleting: (write) => removeAfterCommit(write, [write.familyId]),
+  familyDeleting: (write) => write.app.files.removeAfterCommit(write, [write.familyId]),
 };
 
-export default { routes, kinds: [mediaKind], hooks };
+export default { routes, kinds: [mediaKind], hooks, listFiles };

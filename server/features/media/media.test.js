@@ -6,7 +6,6 @@ import { test } from 'node:test';
 import sharp from 'sharp';
 import { MEDIA_LIMITS } from '#core/media.js';
 import { aNote, assertRefused, clientFor, startTestServer } from '../../testing/server.js';
-import { familyFolder } from '../../platform/files/folders.js';
 import {
   aPhoto,
   formOf,
@@ -25,7 +24,7 @@ const tryUpload = (user, baby, { file = PHOTO, ...fields } = {}) =>
 const upload = async (...details) => (await tryUpload(...details)).body;
 const albumOf = async (user, baby, query = '') =>
   (await user.get(`/media?babyId=${baby.id}${query}`)).items.map(({ key }) => key);
-const filesOf = (family) => readdir(familyFolder(app.settings, family.id));
+const filesOf = (family) => readdir(app.files.pathOf(family.id));
 const statusOf = async (user, url) => (await user.call('GET', url)).status;
 const addTwin = (owner, { id }) =>
   owner.post('/babies', { familyId: id, name: 'Leo', sex: 'm', birthDate: '2024-01-10' });

@@ -1,5 +1,8 @@
+import pLimit from 'p-limit';
+
 // A MediaInfo instance takes tens of megabytes, so files take turns with one, which an idle server lets go of.
-let [kept, turn] = [null, Promise.resolve()];
+const inTurn = pLimit(1);
+let kept;
 
 async function analyze(size, read) {
   const mediaInfo = kept?.deref() ?? (await (await import('mediainfo.js')).default());
@@ -12,10 +15,6 @@ async function analyze(size, read) {
 }
 
 /** What MediaInfo says of a file and of its first video and audio track. `read(length, position)` gives its bytes. */
-export function readMediaInfo(size, read) {
-  const result = turn.then(() => analyze(size, read));
-  turn = result.catch(() => {});
-  return result;
-}
+export const readMediaInfo = (size, read) => inTurn(analyze, size, read);
 
 export const mediaInfoOf = (bytes) => readMediaInfo(bytes.length, (length, at) => bytes.subarray(at, at + length));

@@ -1,15 +1,14 @@
-import { rm, writeFile } from 'node:fs/promises';
+import path from 'node:path';
 import { captureTime } from '#core/captureTime.js';
 import { HOUR_MS, isInFuture, placeInstant } from '#core/localTime.js';
 import { thumbKeyOf } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
 import { zoneClock } from '#core/zones.js';
-import { conflict, gone } from '../../platform/http/errors.js';
+import { conflict } from '../../platform/http/errors.js';
 import { createRecord, insertRow } from '../../platform/records/writes.js';
 import { prepareFile } from './content.js';
-import { familyFolder, moveInto, pathsOf, temporaryName } from '../../platform/files/folders.js';
 import { saveFile } from './form.js';
-import { markLoose, unmarkLoose } from '../../platform/files/looseFiles.js';
+import { filesOf } from './storedFiles.js';
 import { dropAbandonedCovers, mediaKind, promiseToNotes } from './uses.js';
 
 async function requireRoom(write, sizeBytes) {
@@ -22,25 +21,23 @@ async function requireRoom(write, sizeBytes) {
 /** Stores the request's file. It is safely on disk before its row is committed. */
 export async function storeUpload(request, reply, fields) {
   const { id, babyId = null, noteIds, purpose, takenAt: givenTime, timeZone } = fields;
-  const { db, settings } = request.server;
+  const { files } = request.server;
   if (givenTime && isInFuture(givenTime, Date.now()))
     throw new RuleError('The time can’t be in the future.', 'takenAt');
-  const [file, thumbFile] = [await temporaryName(settings), await temporaryName(settings)];
-  try {
-    await saveFile(request.upload, file);
+  return files.withScratch(async (folder) => {
+    const [file, thumbFile] = [path.join(folder, 'file'), path.join(folder, 'thumbnail')];
+    await saveFile(request, file);
     const { ending, thumbnail, timeTags, ...facts } = await prepareFile(file, request.upload.poster);
     if (!babyId && facts.type !== 'photo') throw new RuleError('Choose a photo here, not a video.', 'file');
-    await writeFile(thumbFile, thumbnail, { flush: true });
+    await files.receive([thumbnail], thumbFile);
     const key = `${id}.${ending}`;
     const thumbKey = thumbKeyOf(key);
-    const paths = pathsOf({ familyId: request.access.familyId, key, thumbKey });
-    await markLoose(db, paths, HOUR_MS);
+    const [name, thumbName] = filesOf({ familyId: request.access.familyId, key, thumbKey });
+    await files.removeUnlessListed([name, thumbName], HOUR_MS);
 
     // Its files are named by its id, so that is settled before the write begins.
     request.body.id = id;
-    return await createRecord(request, reply, mediaKind, async (write) => {
-      // The baby may have been deleted while the file was arriving.
-      if (babyId && !(await write.db('babies').where({ id: babyId }).first())) throw gone('baby', 'babyId');
+    return createRecord(request, reply, mediaKind, async (write) => {
       if (!babyId) await dropAbandonedCovers(write);
       await requireRoom(write, facts.sizeBytes);
       const clock = zoneClock(timeZone);
@@ -49,13 +46,10 @@ export async function storeUpload(request, reply, fields) {
       const whose = { babyId, purpose, uploaderId: request.userId };
       await insertRow(write, mediaKind, { id, key, thumbKey, ...whose, ...when, ...facts });
       if (noteIds) await promiseToNotes(write, { id, babyId }, noteIds);
-      await unmarkLoose(write.db, paths);
-      await moveInto(familyFolder(settings, write.familyId), [
-        [file, key],
-        [thumbFile, thumbKey],
+      await files.moveIn([
+        [file, name],
+        [thumbFile, thumbName],
       ]);
     });
-  } finally {
-    await Promise.all([file, thumbFile].map((name) => rm(name, { force: true })));
-  }
+  });
 }

@@ -5,9 +5,8 @@ import { gone } from '../../platform/http/errors.js';
 import { inBatches } from '../../platform/records/familyWrite.js';
 import { defineKind } from '../../platform/records/kinds.js';
 import { deleteRows, updateRow } from '../../platform/records/writes.js';
-import { pathsOf } from '../../platform/files/folders.js';
-import { removeAfterCommit } from '../../platform/files/looseFiles.js';
 import { findMedia, findNoteUses, loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';
+import { filesOf } from './storedFiles.js';
 
 const ABANDONED_AFTER_DAYS = 30;
 // The kind of use by a note that a file was uploaded for, and is not yet attached to.
@@ -29,7 +28,7 @@ export const mediaKind = defineKind({
       .whereNot({ kind: PROMISED });
     for (const { kind, recordId, mediaId } of uses)
       await write.app.kinds[kind].dropMedia(write, recordId, keys.get(mediaId));
-    await removeAfterCommit(write, rows.flatMap(pathsOf));
+    await write.app.files.removeAfterCommit(write, rows.flatMap(filesOf));
   },
 });
 

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { flag, list, object, parse, uuid } from '#core/fields.js';
+import { LIMITS } from '#core/limits.js';
 import { mayTick } from '#core/plans/progress.js';
 import { PLAN_LIMITS, planFields } from '#core/plans/schema.js';
 import { editTasks, markDone, markNotDone } from '#core/plans/tasks.js';
@@ -32,6 +33,7 @@ const planKind = defineKind({
   plural: 'plans',
   table: 'plans',
   present: presentPlan,
+  limit: { most: LIMITS.familyPlans, per: 'family' },
   author: { column: 'createdBy', onAccountDeletion: 'unattribute' },
 });
 

@@ -1,7 +1,7 @@
 import { parse } from '#core/fields.js';
 import { mayEditRecipe, maySeeRecipe, RECIPE_LIMITS, recipeFields } from '#core/recipes.js';
 import { checkMembership, membersOf, signedIn } from '../../platform/http/access.js';
-import { conflict, forbidden } from '../../platform/http/errors.js';
+import { forbidden } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { setMediaUses } from '../media/uses.js';
 import { defineKind, familyKind } from '../../platform/records/kinds.js';
@@ -15,7 +15,7 @@ import {
   requireAuthorOrOwner,
   updateRow,
 } from '../../platform/records/writes.js';
-import { officialRecipes } from './official.js';
+import { officialRecipes, recipeCollection } from './official.js';
 import { sendPicture } from './pictures.js';
 
 const recipeEdit = recipeFields.partial();
@@ -40,6 +40,7 @@ const recipeKind = defineKind({
   plural: 'recipes',
   table: 'recipes',
   present,
+  limit: { most: RECIPE_LIMITS.perFamily, per: 'family' },
   load: async (db, ids, viewer) => seenBy(viewer, await db('recipes').whereIn('id', ids)),
   author: { column: 'authorId', onAccountDeletion: 'delete' },
   dropMedia: (write, id) => updateRow(write, recipeKind, { id }, { photoKey: null }),
@@ -51,10 +52,6 @@ async function setPhoto(write, id, { photoKey }) {
 
 async function addRecipe(write, id, body) {
   const fields = parse(recipeFields, body);
-  const { count } = await write.db('recipes').where({ familyId: write.familyId }).count({ count: '*' }).first();
-  if (count >= RECIPE_LIMITS.perFamily) {
-    throw conflict('too_many', `A family can keep ${RECIPE_LIMITS.perFamily} recipes. Delete one to add another.`);
-  }
   await insertRow(write, recipeKind, { ...columnsOf(fields), id, authorId: write.viewer.userId });
   await setPhoto(write, id, fields);
 }
@@ -104,4 +101,4 @@ async function routes(app) {
   );
 }
 
-export default { routes, kinds: [recipeKind] };
+export default { routes, kinds: [recipeKind], collection: recipeCollection };

@@ -3,7 +3,7 @@ import { MILK_ONLY_ADVICE, SOLIDS_FROM_MONTHS, stageAvoidedFrom } from '#core/fo
 import { dishShape, RECIPE_LIMITS } from '#core/recipes.js';
 import { contentId, entry, entryList, fileName } from '../../platform/content/schemas.js';
 import { foodCollection } from '../foods/collection.js';
-import { checkPicture, installPictures, PICTURE_FOLDER } from './pictures.js';
+import { checkPicture, PICTURE_FOLDER, picturesOf } from './pictures.js';
 
 const officialRecipe = entry({
   id: contentId,
@@ -29,7 +29,7 @@ const checkedAgainst = (foods) =>
 export const recipeCollection = {
   name: 'recipes',
   path: 'recipes.yaml',
-  installFiles: installPictures,
+  filesOf: picturesOf,
   async read(folder, earlier) {
     const foods = 'foods' in earlier ? earlier.foods : foodCollection.read(folder);
     const listed = folder.yaml('recipes.yaml', entryList(foods ? checkedAgainst(foods) : officialRecipe));

@@ -1,8 +1,6 @@
 // Official recipes' pictures. Each is named by its bytes, so a phone may keep one for ever.
-import { createHash, randomUUID } from 'node:crypto';
-import { existsSync } from 'node:fs';
-import { mkdir, readFile, rename, writeFile } from 'node:fs/promises';
-import path from 'node:path';
+import { createHash } from 'node:crypto';
+import { readFile } from 'node:fs/promises';
 import { MEDIA_LIMITS, thumbKeyOf } from '#core/media.js';
 import { isDrawing } from '#core/recipes.js';
 import { notFound } from '../../platform/http/errors.js';
@@ -11,7 +9,7 @@ export const PICTURE_FOLDER = 'recipe-pictures';
 const MOST_DRAWING_KB = 200;
 const STORED_NAME = /^dish-[\da-f]{32}\.(svg|jpg|thumb\.jpg)$/;
 
-const storeOf = ({ mediaDir }) => path.join(mediaDir, PICTURE_FOLDER);
+const nameOf = (key) => `${PICTURE_FOLDER}/${key}`;
 
 /** Upright, and without the camera's tags. Only photos need sharp, so the bundled content never loads it. */
 async function toJpeg(bytes, side) {
@@ -49,28 +47,19 @@ export async function checkPicture(folder, { id, picture }) {
   return photoKey;
 }
 
-export async function installPictures(recipes, folder, settings) {
-  const store = storeOf(settings);
-  await mkdir(store, { recursive: true });
-  async function keep(name, bytes) {
-    const partial = path.join(store, `.${randomUUID()}`);
-    await writeFile(partial, bytes);
-    await rename(partial, path.join(store, name));
-  }
-  for (const { picture, photoKey } of recipes.filter((recipe) => recipe.photoKey)) {
-    const bytes = await readFile(folder.pathOf(`${PICTURE_FOLDER}/${picture}`));
-    if (isDrawing(photoKey)) {
-      await keep(photoKey, bytes);
-    } else {
-      await keep(photoKey, await toJpeg(bytes, MEDIA_LIMITS.photoSide));
-      await keep(thumbKeyOf(photoKey), await toJpeg(bytes, MEDIA_LIMITS.thumbSide));
-    }
-  }
+export function picturesOf({ picture, photoKey }) {
+  if (!photoKey) return {};
+  const read = (folder) => readFile(folder.pathOf(`${PICTURE_FOLDER}/${picture}`));
+  if (isDrawing(photoKey)) return { [nameOf(photoKey)]: read };
+  const within = (side) => async (folder) => toJpeg(await read(folder), side);
+  return {
+    [nameOf(photoKey)]: within(MEDIA_LIMITS.photoSide),
+    [nameOf(thumbKeyOf(photoKey))]: within(MEDIA_LIMITS.thumbSide),
+  };
 }
 
 export function sendPicture({ server, params }, reply) {
-  const [store, name] = [storeOf(server.settings), `dish-${params.rest}`];
-  if (!STORED_NAME.test(name) || !existsSync(path.join(store, name))) throw notFound('picture');
-  reply.header('cache-control', 'private, max-age=31536000, immutable');
-  return reply.sendFile(name, store, { cacheControl: false });
+  const key = `dish-${params.rest}`;
+  if (!STORED_NAME.test(key)) throw notFound('picture');
+  return server.files.send(reply, nameOf(key), 'picture', 'private, max-age=31536000, immutable');
 }

@@ -22,7 +22,7 @@ async function publishWith(picture, bytes) {
   await writeFile(path.join(root, 'recipes.yaml'), JSON.stringify([recipe]));
   await mkdir(path.join(root, 'recipe-pictures'));
   if (bytes) await writeFile(path.join(root, 'recipe-pictures', picture), bytes);
-  return publishContent(app.db, app.settings, root);
+  return publishContent(app, root);
 }
 
 test('each bundled recipe has a drawing of its own, for those who are signed in', async () => {

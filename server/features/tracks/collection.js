@@ -1,9 +1,9 @@
+import { createHash } from 'node:crypto';
 import { readFile, stat } from 'node:fs/promises';
 import { flag, oneOf, requiredText } from '#core/fields.js';
 import { TRACK_CATEGORIES } from '#core/listening.js';
 import { contentId, entry, entryList } from '../../platform/content/schemas.js';
 import { mediaInfoOf } from '../media/mediaInfo.js';
-import { audioKeyOf, stockLibrary } from './library.js';
 
 const FOLDER = 'audio';
 // A phone holds a whole track in memory while loading it.
@@ -21,6 +21,14 @@ const trackList = entryList(
     syntheticVoice: flag('syntheticVoice').default(false),
   }),
 );
+
+/** Audio is named by its bytes, so publishing never changes a file that a phone has or is loading. */
+const audioKeyOf = (bytes, extension) =>
+  `track-${createHash('sha256').update(bytes).digest('hex').slice(0, 32)}.${extension}`;
+
+export const isAudioKey = (name) => /^track-[\da-f]{32}\.\w+$/.test(name);
+
+export const nameOfAudio = (audioKey) => `library/${audioKey}`;
 
 /** Resolves to `{ audioKey, durationSec }`, or to `{ problem }`. */
 async function inspect(file) {
@@ -48,9 +56,8 @@ async function read(folder) {
   return tracks;
 }
 
-function installFiles(tracks, folder, settings, db) {
-  const files = tracks.map(({ file, audioKey }) => ({ source: folder.pathOf(`${FOLDER}/${file}`), audioKey }));
-  return stockLibrary(db, settings, files);
-}
+const filesOf = ({ file, audioKey }) => ({
+  [nameOfAudio(audioKey)]: (folder) => readFile(folder.pathOf(`${FOLDER}/${file}`)),
+});
 
-export const collection = { name: 'tracks', path: FOLDER, read, installFiles };
+export const collection = { name: 'tracks', path: FOLDER, read, filesOf };

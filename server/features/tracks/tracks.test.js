@@ -5,7 +5,6 @@ import { test } from 'node:test';
 import { TRACK_CATEGORIES } from '#core/listening.js';
 import { DAY_MS } from '#core/localTime.js';
 import { BUNDLED_CONTENT, publishContent } from '../../platform/content/publish.js';
-import { tidyMedia } from '../media/upkeep.js';
 import { assertRefused, startTestServer } from '../../testing/server.js';
 
 const { app, newUser } = await startTestServer();
@@ -19,7 +18,7 @@ function publish(fields, bytes) {
   mkdirSync(path.join(root, 'audio'));
   writeFileSync(path.join(root, 'audio/tracks.yaml'), JSON.stringify([track]));
   if (bytes) writeFileSync(path.join(root, 'audio/hum.m4a'), bytes);
-  return publishContent(app.db, app.settings, root);
+  return publishContent(app, root);
 }
 
 test('each category has at least three tracks, each served whole', async () => {
@@ -64,9 +63,9 @@ test('replaced and retired audio is served for a day, and then removed', async (
   await publish({}, bundled('soft-hush.m4a'));
   const [replaced] = await listTracks();
   await publish({}, bundled('heartbeat.m4a'));
-  await tidyMedia(app);
+  await app.files.tidy();
   assert.ok(stored().includes(replaced.audioKey));
   t.mock.timers.enable({ apis: ['Date'], now: Date.now() + DAY_MS });
-  await tidyMedia(app);
+  await app.files.tidy();
   assert.deepEqual(stored(), [(await listTracks())[0].audioKey]);
 });

@@ -59,5 +59,6 @@ async function routes(app) {
 export default {
   routes,
   kinds: [doseKind],
+  collection,
   hooks: { babySaved: (write, baby) => updateSchedule(write, baby) },
 };

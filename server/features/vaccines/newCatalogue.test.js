@@ -20,7 +20,7 @@ async function publish(agesById) {
     doses: ages.map((ageMonths) => ({ ageMonths })),
   }));
   await writeFile(path.join(root, 'vaccines.yaml'), stringify(vaccines));
-  await publishContent(app.db, app.settings, root);
+  await publishContent(app, root);
 }
 
 async function newSchedule() {

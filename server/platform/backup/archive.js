@@ -4,8 +4,8 @@ import { readFile, rename, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { isDeepStrictEqual } from 'node:util';
 import { create, extract } from 'tar';
-import { flushFolder } from '../files/folders.js';
-import { flush, inScratchFolder, sizesIn } from './files.js';
+import { flush, flushFolder } from '../files/disk.js';
+import { inScratchFolder, sizesIn } from './files.js';
 
 const FORMAT = 1;
 const MANIFEST = 'manifest.json';

@@ -10,7 +10,7 @@ import { runCommand } from '../../testing/installation.js';
 import { everyItem, installationFor } from '../../testing/remote.js';
 import { aNote, startTestServer } from '../../testing/server.js';
 import { backup } from './commands.js';
-import { filesIn } from './files.js';
+import { filesIn } from '../files/disk.js';
 
 const { app, environment, newFamily } = await startTestServer();
 const { member, family, baby } = await newFamily();
@@ -54,8 +54,6 @@ const [first, second] = [await upload(), await upload()].map(({ key }) => inData
 // As a tool that saves disk space leaves two equal files.
 await rm(second);
 await link(first, second);
-await mkdir(inDataDir('media/other'));
-await writeFile(inDataDir('media/other/picture.jpg'), PHOTO);
 const saved = await contentsOf(environment);
 const file = inDataDir('first.tar');
 await succeed(environment, 'backup', file);
@@ -110,11 +108,8 @@ test('a backup has the files that its database lists, whatever is uploaded and d
     for (const { id } of [before, brief]) await member.delete(`/media/${id}`);
     await upload();
   };
-  await backup(
-    new Proxy(db, { get: (_, name) => (name === snapshot ? around : db[name]) }),
-    inDataDir('raced.tar'),
-    app.settings,
-  );
+  const paused = new Proxy(db, { get: (_, name) => (name === snapshot ? around : db[name]) });
+  await backup({ db: paused, files: app.files, settings: app.settings }, inDataDir('raced.tar'));
   assert.ok(!(await filesIn(app.settings.mediaDir)).some((name) => name.includes(brief.id)));
 
   const target = await installationFor(t);
@@ -138,8 +133,9 @@ test('a backup says so if a listed file is not on the disk', async () => {
 
 test('a restore that was cut short can be run again', async (t) => {
   const target = await installationFor(t);
-  await mkdir(path.join(target.environment.DATA_DIR, 'media/other'), { recursive: true });
-  await writeFile(path.join(target.environment.DATA_DIR, 'media/other/picture.jpg'), PHOTO.subarray(0, 10));
+  const cutShort = first.replace(environment.DATA_DIR, target.environment.DATA_DIR);
+  await mkdir(path.dirname(cutShort), { recursive: true });
+  await writeFile(cutShort, PHOTO.subarray(0, 10));
   await succeed(target.environment, 'restore', file);
   assert.deepEqual(await contentsOf(target.environment), saved);
 });

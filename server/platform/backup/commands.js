@@ -4,11 +4,10 @@ import path from 'node:path';
 import { countOf } from '#core/text.js';
 import { isSqlite, openDatabase } from '../database/open.js';
 import { writeState } from '../database/state.js';
-import { isListedFolder, listedAmong, listedFiles } from '../files/listedFiles.js';
-import { holdingFiles, holdsIn, removeLooseFiles } from '../files/looseFiles.js';
-import { inBatches } from '../records/familyWrite.js';
+import { filesIn } from '../files/disk.js';
+import { holdsIn } from '../files/removal.js';
 import { damaged, newerRelease, pack, unpack } from './archive.js';
-import { filesIn, flushAll, inScratchFolder, mirror } from './files.js';
+import { flushAll, inScratchFolder, mirror } from './files.js';
 import { copyFromPostgres, copyToPostgres, copyToSqlite } from './tables.js';
 
 const mediaIn = (folder) => path.join(folder, 'media');
@@ -32,7 +31,7 @@ async function describe(copy, fileCount) {
 }
 
 /** Puts the database at one instant in `folder`, with the files that it lists. */
-async function gather(db, mediaDir, folder) {
+async function gather({ db, files, settings }, folder) {
   // Unlike a copy of its pages, this leaves out what was deleted.
   if (isSqlite(db)) await db.raw('vacuum into ?', [databaseIn(folder)]);
   return withDatabaseIn(folder, async (copy) => {
@@ -40,24 +39,20 @@ async function gather(db, mediaDir, folder) {
     // These describe this disk and this moment.
     await holdsIn(copy).delete();
     await copy('looseFiles').delete();
-    const names = [...(await listedFiles(copy)), ...(await filesIn(mediaDir, (name) => !isListedFolder(name)))];
-    const missing = await mirror(mediaDir, mediaIn(folder), names);
-    for (const batch of inBatches(missing)) {
-      // Only a server of an earlier release would have removed one in spite of the hold.
-      if ((await listedAmong(db, batch)).length < batch.length)
-        throw new Error('A file was deleted during the backup. Run it again.');
-    }
+    const names = [...(await files.list(copy))];
+    const missing = await mirror(settings.mediaDir, mediaIn(folder), names);
     return { missing, summary: await describe(copy, names.length - missing.length) };
   });
 }
 
-export async function backup(db, file, settings) {
+export async function backup(installation, file) {
+  const { files, settings } = installation;
   if (existsSync(file)) throw new Error(`${file} already exists. Choose a new name for the backup.`);
   if (!existsSync(path.dirname(file))) throw new Error(`There is no folder ${path.dirname(file)}.`);
   return inScratchFolder(settings.dataDir, async (folder) => {
-    const { missing, summary } = await holdingFiles(db, () => gather(db, settings.mediaDir, folder));
+    const { missing, summary } = await files.holding(() => gather(installation, folder));
     await pack(folder, file);
-    await removeLooseFiles(db, settings);
+    await files.tidy();
     if (!missing.length) return `Saved ${summary} to ${file}`;
     // What is left is worth saving, but must not pass for a whole backup.
     throw new Error(
@@ -72,7 +67,7 @@ async function refuseIfInUse(db) {
   }
 }
 
-export async function restore(db, file, { dataDir, mediaDir }) {
+export async function restore({ db, settings: { dataDir, mediaDir } }, file) {
   await refuseIfInUse(db);
   return inScratchFolder(dataDir, async (folder) => {
     await unpack(file, folder);

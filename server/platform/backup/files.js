@@ -1,29 +1,14 @@
 // An album is tens of thousands of small files, where a synchronous call costs a quarter of an asynchronous one.
-import { closeSync, constants, existsSync, fsync, linkSync, openSync, statSync } from 'node:fs';
-import { copyFile, mkdir, mkdtemp, readdir, rm } from 'node:fs/promises';
+import { constants, existsSync, linkSync, statSync } from 'node:fs';
+import { copyFile, mkdir, mkdtemp, rm } from 'node:fs/promises';
 import path from 'node:path';
-import { promisify } from 'node:util';
-import { flushFolder, unlessGone } from '../files/folders.js';
+import { filesIn, flush, flushFolder } from '../files/disk.js';
 
 const FILES_AT_ONCE = 100;
 
 async function forEachFile(names, work) {
   for (let at = 0; at < names.length; at += FILES_AT_ONCE)
     await Promise.all(names.slice(at, at + FILES_AT_ONCE).map(work));
-}
-
-/**
- * The relative paths of the files in a folder that may be changing. Hidden ones are work in progress.
- * `isWanted` picks among the folder's own entries.
- */
-export async function filesIn(folder, isWanted = () => true) {
-  const files = [];
-  for (const entry of (await readdir(folder, { withFileTypes: true }).catch(unlessGone)) ?? []) {
-    if (entry.name.startsWith('.') || !isWanted(entry.name)) continue;
-    if (entry.isFile()) files.push(entry.name);
-    else for (const inner of await filesIn(path.join(folder, entry.name))) files.push(`${entry.name}/${inner}`);
-  }
-  return files;
 }
 
 export async function sizesIn(folder) {
@@ -53,11 +38,6 @@ export async function mirror(from, to, names) {
     }
   });
   return missing;
-}
-
-export async function flush(file) {
-  const descriptor = openSync(file, 'r+');
-  await promisify(fsync)(descriptor).finally(() => closeSync(descriptor));
 }
 
 export async function flushAll(root, names) {

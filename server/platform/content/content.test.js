@@ -32,7 +32,7 @@ async function folderOf(files) {
   return root;
 }
 
-const publish = async (files) => publishContent(app.db, app.settings, await folderOf(files));
+const publish = async (files) => publishContent(app, await folderOf(files));
 const idsAt = async (url) => (await owner.get(url)).items.map(({ id }) => id);
 
 test('the bundled content passes its own check', async () => {
@@ -45,7 +45,7 @@ test('an upgrade renews bundled content, and keeps what an editor published', as
   await publish({ 'foods.yaml': food('pear') });
   await app.db('content').where({ collection: 'recipes' }).delete();
   await writeState(app.db, 'contentOrigin.recipes', 'an earlier release');
-  await installBundledContent(app.db, app.settings);
+  await installBundledContent(app);
   assert.deepEqual(await idsAt('/foods'), ['pear']);
   assert.ok((await idsAt('/recipes/official')).length >= 20);
 });
@@ -93,12 +93,12 @@ test('each problem names its file, line and cause', async () => {
     [{ 'recipes.yaml': MASH }, /^foods.yaml: this file is missing/],
     [{}, /^No content was found/],
   ]) {
-    await assert.rejects(readContent(await folderOf(files)), { message: problem });
+    await assert.rejects(readContent(app, await folderOf(files)), { message: problem });
   }
 });
 
 test('files saved on Windows read the same', async () => {
-  const read = async (text) => (await readContent(await folderOf({ 'foods.yaml': text })))[0].entries;
+  const read = async (text) => (await readContent(app, await folderOf({ 'foods.yaml': text })))[0].entries;
   const plain = food('pear') + food('fig');
   const windows = `\ufeff${plain.replaceAll('\n', '\r\n')}`;
   assert.deepEqual(await read(windows), await read(plain));

@@ -1,5 +1,15 @@
 import { readState } from '../database/state.js';
 
+/** The names of the files that published entries use. */
+export async function publishedFiles(db, features) {
+  const names = [];
+  for (const { collection } of features.filter((feature) => feature.collection?.filesOf)) {
+    const bodies = await db('content').where({ collection: collection.name, retired: false }).pluck('body');
+    names.push(...bodies.flatMap((body) => Object.keys(collection.filesOf(JSON.parse(body)))));
+  }
+  return names;
+}
+
 /** Published content, kept in memory until the next publication. Inside a write, pass `write.db`. */
 export function createContentStore() {
   const cache = new Map();

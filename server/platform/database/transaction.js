@@ -6,6 +6,6 @@ export async function inTransaction(db, work) {
   let cause;
   const noteCause = (error) => Promise.reject((cause = error));
   return db
-    .transaction((transaction) => work(transaction).catch(noteCause))
+    .transaction((transaction) => Promise.resolve(work(transaction)).catch(noteCause))
     .catch((error) => Promise.reject(cause ?? error));
 }

@@ -1,6 +1,5 @@
 // Every route names its access rule, and one pair of hooks enforces them all.
 import { uuid } from '#core/fields.js';
-import { findSessionUser } from '../../features/accounts/sessions.js';
 import { prepared } from '../database/prepared.js';
 import { ApiError, forbidden, gone, notFound, signedOut } from './errors.js';
 import { createThrottle } from './throttle.js';
@@ -10,7 +9,7 @@ export const signedIn = { config: { access: {} } };
 
 /**
  * For members of the family that holds the record whose id is in `field` (of the path, else of the
- * body, or the query where there is none). Sets `request.access` to `{ id, familyId, userId, isOwner }`.
+ * body, or the query where there is none). Sets `request.access` to `{ id, familyId, userId, isOwner, rule }`.
  */
 export const membersOf = (kind, field = 'id') => ({ config: { access: { kind, field } } });
 export const ownerOf = (kind, field = 'id') => ({ config: { access: { kind, field, ownerOnly: true } } });
@@ -25,7 +24,8 @@ const findMembership = prepared((db, { id, kind, userId }) =>
     .first('changes.familyId', 'deleted', 'ownerId', 'userId'),
 );
 
-export async function checkMembership(db, userId, { kind, field, ownerOnly }, givenId) {
+export async function checkMembership(db, userId, rule, givenId) {
+  const { kind, field, ownerOnly } = rule;
   const { label, name } = kind;
   if (givenId == null) throw new ApiError(400, 'invalid', `${field} is required.`, field);
   const { data: id } = recordId.safeParse(givenId);
@@ -35,12 +35,13 @@ export async function checkMembership(db, userId, { kind, field, ownerOnly }, gi
   if (found.deleted) throw gone(label, field);
   const isOwner = found.ownerId === userId;
   if (ownerOnly && !isOwner) throw forbidden('Only the family’s owner can do this.');
-  return { id, familyId: found.familyId, userId, isOwner };
+  return { id, familyId: found.familyId, userId, isOwner, rule };
 }
 
 export const bearerToken = (request) => /^Bearer +(\S+)$/i.exec(request.headers.authorization ?? '')?.[1];
 
-export function enforceAccess(app) {
+/** `findSessionUser(db, token)` resolves to the id of the user whom a bearer token signs in. */
+export function enforceAccess(app, findSessionUser) {
   const { db, settings } = app;
   const requests = createThrottle({ what: 'requests', times: settings.requestsPerMinute, minutes: 1 });
 

@@ -1,5 +1,7 @@
 import { prepared } from '../database/prepared.js';
+import { checkMembership } from '../http/access.js';
 import { logFailure, notFound } from '../http/errors.js';
+import { familyKind } from './kinds.js';
 
 const ROWS_PER_STATEMENT = 400;
 
@@ -16,12 +18,17 @@ const noteChange = prepared(noteChanges);
  * Runs `work(write)` in one transaction. Taking the family's next change number comes first, which
  * locks the family: its writes run one at a time, and their numbers are in commit order.
  * Inside, query through `write.db` only.
+ *
+ * `access` is a route's `request.access`, or `{ familyId, userId }` for any member. It is checked again under
+ * the lock, since it may have been lost meanwhile. With `{ familyId }` alone, the server acts for itself.
  */
-export async function writeInFamily(app, { familyId, userId, isOwner }, work) {
+export async function writeInFamily(app, access, work) {
+  const { familyId, userId, id = familyId, rule = { kind: familyKind } } = access;
   const followUps = [];
   const result = await app.transact(async (db) => {
     const [family] = await takeNumber(db, { id: familyId });
     if (!family) throw notFound('family');
+    const { isOwner } = userId ? await checkMembership(db, userId, rule, id) : {};
 
     const announce = (deleted) => async (kind, records) => {
       for (const batch of inBatches([records].flat())) {

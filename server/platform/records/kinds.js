@@ -1,3 +1,4 @@
+import { LIMITS } from '#core/limits.js';
 import { prepared } from '../database/prepared.js';
 
 const queriesOn = (table) => ({
@@ -13,6 +14,7 @@ const queriesOn = (table) => ({
  * - `present(row)`: the record as the API returns it.
  * - `load(db, ids, viewer, app)`: overrides reading, to join tables or to leave out what the viewer may not see.
  * - `ofBaby`: rows have a `babyId` and go when the baby is deleted.
+ * - `limit`: `{ most, per: 'family' | 'baby' }`, which `insertRow` enforces.
  * - `author`: `{ column, onAccountDeletion: 'delete' | 'unattribute' }`.
  * - `diary`: `{ section, dateColumn, orderBy }`, or `{ section, onDay, datesBetween }` with its own queries.
  * - `beforeDelete(write, rows)`: runs before rows of this kind are deleted by id.
@@ -30,4 +32,9 @@ export const familyKind = defineKind({
   load: async (db, ids) => ids.map((id) => ({ id })),
 });
 
-export const babyKind = defineKind({ name: 'baby', plural: 'babies', table: 'babies' });
+export const babyKind = defineKind({
+  name: 'baby',
+  plural: 'babies',
+  table: 'babies',
+  limit: { most: LIMITS.familyBabies, per: 'family', code: 'too_many_babies' },
+});

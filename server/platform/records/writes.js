@@ -5,6 +5,7 @@ import { mayChange } from '#core/permissions.js';
 import { prepared } from '../database/prepared.js';
 import { conflict, forbidden, gone, notFound } from '../http/errors.js';
 import { inBatches, writeInFamily } from './familyWrite.js';
+import { requireWithinLimit } from './limits.js';
 
 const createEnvelope = object({ id: uuid('The id').nullish() });
 const editEnvelope = object({ editedAt: timestamp('The edit time').nullish() });
@@ -30,6 +31,7 @@ export async function insertRow(write, kind, columns) {
     editedAt: null,
     ...columns,
   };
+  await requireWithinLimit(write, kind, row);
   await kind.rows.insert(write.db, row);
   await write.changed(kind, row);
   return row;
