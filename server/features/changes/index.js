@@ -3,6 +3,7 @@ import { findSessionUser } from '../accounts/sessions.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { bearerToken, checkMembership, membersOf } from '../../platform/http/access.js';
 import { signedOut } from '../../platform/http/errors.js';
+import { RESET } from '../../platform/records/familyWrite.js';
 import { familyKind } from '../../platform/records/kinds.js';
 import { cursorAt, positionColumns } from '../../platform/records/cursor.js';
 
@@ -52,7 +53,8 @@ async function changesSince(app, viewer, cursor, position) {
     return { ...answer, reset: true };
   const { familyId } = viewer;
   const changes = await findChanges(app.db, { familyId, first: Number(sequence) + 1, last: position.sequence });
-  if (changes.length > MOST_CHANGES) return { ...answer, reset: true };
+  if (changes.length > MOST_CHANGES || changes.some(({ kind }) => kind === RESET.name))
+    return { ...answer, reset: true };
   return { ...answer, items: await withRecords(app, viewer, changes), reset: false };
 }
 

@@ -106,8 +106,7 @@ async function routes(app) {
         .distinct('familyId'))
         touched.add(familyId);
     }
-    for (const familyId of touched)
-      await writeInFamily(app, { familyId, userId }, (write) => withdrawFrom(write, userId));
+    for (const familyId of touched) await writeInFamily(app, { familyId }, (write) => withdrawFrom(write, userId));
     await db('users').where({ id: userId }).delete();
     return reply.code(204).send();
   });

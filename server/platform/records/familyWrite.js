@@ -1,48 +1,48 @@
+import { setTimeout as pause } from 'node:timers/promises';
+import { preparedInsert } from '../database/bulk.js';
 import { prepared } from '../database/prepared.js';
 import { checkMembership } from '../http/access.js';
 import { logFailure, notFound } from '../http/errors.js';
 import { familyKind } from './kinds.js';
 
-const ROWS_PER_STATEMENT = 400;
+export { inBatches } from '../database/bulk.js';
 
-export const inBatches = (items) =>
-  Array.from({ length: Math.ceil(items.length / ROWS_PER_STATEMENT) }, (_, batch) =>
-    items.slice(batch * ROWS_PER_STATEMENT, (batch + 1) * ROWS_PER_STATEMENT),
-  );
+const REST_BETWEEN_BATCHES_MS = 4;
 
-const takeNumber = prepared((db, { id }) => db('families').where({ id }).increment('sequence').returning('sequence'));
-const noteChanges = (db, rows) => db('changes').insert(rows).onConflict('recordId').merge(['sequence', 'deleted']);
-const noteChange = prepared(noteChanges);
+/** A change of this kind is no record. It tells phones to fetch everything afresh. */
+export const RESET = { name: 'reset' };
 
-/**
- * Runs `work(write)` in one transaction. Taking the family's next change number comes first, which
- * locks the family: its writes run one at a time, and their numbers are in commit order.
- * Inside, query through `write.db` only.
- *
- * `access` is a route's `request.access`, or `{ familyId, userId }` for any member. It is checked again under
- * the lock, since it may have been lost meanwhile. With `{ familyId }` alone, the server acts for itself.
- */
-export async function writeInFamily(app, access, work) {
+const lockFamily = prepared((db, { id, step }) =>
+  db('families')
+    .where({ id })
+    .update({ sequence: db.raw('sequence + ?', [step]) }, ['sequence']),
+);
+const noteChanges = preparedInsert((db, rows) =>
+  db('changes').insert(rows).onConflict('recordId').merge(['sequence', 'deleted']),
+);
+
+async function commitWrite(app, access, work, isQuiet) {
   const { familyId, userId, id = familyId, rule = { kind: familyKind } } = access;
   const followUps = [];
-  const result = await app.transact(async (db) => {
-    const [family] = await takeNumber(db, { id: familyId });
+
+  async function run(db) {
+    const [family] = await lockFamily(db, { id: familyId, step: isQuiet ? 0 : 1 });
     if (!family) throw notFound('family');
     const { isOwner } = userId ? await checkMembership(db, userId, rule, id) : {};
+    const sequence = isQuiet ? 0 : family.sequence;
 
-    const announce = (deleted) => async (kind, records) => {
-      for (const batch of inBatches([records].flat())) {
-        const rows = batch.map(({ id, babyId }) => ({
-          recordId: id,
+    const announce = (deleted) => (kind, records) =>
+      noteChanges(
+        db,
+        [records].flat().map(({ id: recordId, babyId }) => ({
+          recordId,
           kind: kind.name,
           familyId,
           babyId: kind.ofBaby ? babyId : null,
-          sequence: family.sequence,
+          sequence,
           deleted,
-        }));
-        await (rows.length > 1 ? noteChanges(db, rows) : noteChange(db, rows[0]));
-      }
-    };
+        })),
+      );
 
     const write = {
       app,
@@ -52,15 +52,38 @@ export async function writeInFamily(app, access, work) {
       now: new Date().toISOString(),
       changed: announce(false),
       deleted: announce(true),
+      resetPhones: () => write.changed(RESET, { id: `${familyId}.${RESET.name}` }),
       afterCommit: (followUp) => followUps.push(followUp),
       async runHooks(name, ...details) {
         for (const { hooks } of app.features) await hooks?.[name]?.(write, ...details);
       },
     };
     return work(write);
-  });
-  app.changeSignal.wake(familyId);
+  }
+
+  const result = await app.transact(run);
+  if (!isQuiet) app.changeSignal.wake(familyId);
   // The write is safe by now, so a failed clean-up must not report it as failed.
   for (const followUp of followUps) await followUp().catch((error) => logFailure('After a write', error));
+  return result;
+}
+
+/**
+ * Runs `work(write)` in one transaction. Taking the family's next change number comes first, which
+ * locks the family: its writes run one at a time, and their numbers are in commit order.
+ * Inside, query through `write.db` only.
+ *
+ * `access` is a route's `request.access`, or `{ familyId, userId }` for any member. It is checked again under
+ * the lock, since it may have been lost meanwhile. With `{ familyId }` alone, the server acts for itself.
+ */
+export const writeInFamily = (app, access, work) => commitWrite(app, access, work, false);
+
+/**
+ * The same for one batch of a large job, with a rest afterwards for other families. Phones hear nothing of it,
+ * so the job ends with an ordinary write that calls `write.resetPhones()`.
+ */
+export async function writeBatchInFamily(app, access, work) {
+  const result = await commitWrite(app, access, work, true);
+  await pause(REST_BETWEEN_BATCHES_MS);
   return result;
 }

@@ -1,9 +1,11 @@
 import { LIMITS } from '#core/limits.js';
+import { preparedInsert } from '../database/bulk.js';
 import { prepared } from '../database/prepared.js';
 
 const queriesOn = (table) => ({
   find: prepared((db, { ids }) => db(table).whereIn('id', ids)),
   insert: prepared((db, row) => db(table).insert(row)),
+  insertMany: preparedInsert((db, rows) => db(table).insert(rows)),
   update: prepared((db, { id, ...columns }) => db(table).where({ id }).update(columns)),
   delete: prepared((db, { ids }) => db(table).whereIn('id', ids).delete()),
 });

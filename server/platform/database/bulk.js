@@ -1,0 +1,19 @@
+import { isSqlite } from './open.js';
+import { prepared } from './prepared.js';
+
+/** Few enough rows for one statement, and for one write that nobody should have to wait for. */
+export const ROWS_PER_BATCH = 200;
+
+export const inBatches = (items) =>
+  Array.from({ length: Math.ceil(items.length / ROWS_PER_BATCH) }, (_, batch) =>
+    items.slice(batch * ROWS_PER_BATCH, (batch + 1) * ROWS_PER_BATCH),
+  );
+
+/** `build(db, rows)` is an insert. SQLite takes rows quickest one by one, and PostgreSQL many at once. */
+export function preparedInsert(build) {
+  const insertOne = prepared(build);
+  return async (db, rows) => {
+    if (isSqlite(db) || rows.length === 1) for (const row of rows) await insertOne(db, row);
+    else for (const batch of inBatches(rows)) await build(db, batch);
+  };
+}
