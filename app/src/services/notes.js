@@ -1,7 +1,6 @@
 import { keepPreviousData } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { toIso } from '#core/localTime.js';
-import { timerEnd } from '#core/notes/timing.js';
 import { deviceZone } from '../utils/when';
 import { listQuery, useQueuedWrites, useRecords } from './records';
 
@@ -21,6 +20,8 @@ export function prefetchNotes(account, babyId) {
     account.queryClient.prefetchInfiniteQuery(listQuery(account, 'note', { babyId }, path));
 }
 
+const timerTap = (action) => ({ timer: { action, at: toIso(Date.now()) } });
+
 export function useNoteWrites() {
   const writes = useQueuedWrites('note');
   return useMemo(
@@ -32,8 +33,8 @@ export function useNoteWrites() {
           { babyId: baby.id, occurredAt: toIso(Date.now()), timeZone: deviceZone(), ...fields },
           { familyId: baby.familyId },
         ),
-      stopTimer: (note) => writes.edit(note, { endedAt: toIso(timerEnd(note, Date.now())) }),
-      resumeTimer: (note) => writes.edit(note, { endedAt: null, details: { ...note.details, running: true } }),
+      stopTimer: (note) => writes.edit(note, timerTap('end')),
+      resumeTimer: (note) => writes.edit(note, timerTap('reopen')),
     }),
     [writes],
   );

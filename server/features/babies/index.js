@@ -4,8 +4,9 @@ import { latestDateAt } from '#core/localTime.js';
 import { membersOf, ownerOf } from '../../platform/http/access.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { setMediaUses } from '../media/uses.js';
+import { editRecord } from '../../platform/records/edits.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
-import { createRecord, editRecord, insertRow, readRecord, updateRow } from '../../platform/records/writes.js';
+import { createRecord, insertRow, readRecord, updateRow } from '../../platform/records/writes.js';
 
 const babyEdit = babyFields.partial();
 
@@ -36,8 +37,7 @@ async function routes(app) {
   );
 
   app.patch('/babies/:id', ownerOf(babyKind), (request) =>
-    editRecord(request, babyKind, async (write, before) => {
-      const edit = parse(babyEdit, request.body);
+    editRecord(request, babyKind, babyEdit, async (write, before, edit) => {
       await accept(write, { ...before, ...edit });
       await write.runHooks('babySaved', { ...before, ...edit }, before);
       return edit;

@@ -5,11 +5,11 @@ import { latestDateAt } from '#core/localTime.js';
 import { membersOf } from '../../platform/http/access.js';
 import { gone } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
+import { editRecord } from '../../platform/records/edits.js';
 import { babyKind, defineKind } from '../../platform/records/kinds.js';
 import {
   createRecord,
   deleteRecord,
-  editRecord,
   insertRow,
   readRecord,
   requireAuthorOrOwner,
@@ -50,9 +50,8 @@ async function routes(app) {
     }),
   );
   app.patch('/measurements/:id', ofMeasurement, (request) =>
-    editRecord(request, measurementKind, async (write, row) => {
+    editRecord(request, measurementKind, measurementEdit, async (write, row, edit) => {
       requireAuthorOrOwner(write, measurementKind, row);
-      const edit = parse(measurementEdit, request.body);
       await checkAgainstBaby(write, { ...row, ...edit });
       return edit;
     }),

@@ -9,11 +9,11 @@ import { timeZone } from '#core/zones.js';
 import { membersOf, ownerOf } from '../../platform/http/access.js';
 import { conflict, forbidden, notFound } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
+import { editRecord } from '../../platform/records/edits.js';
 import { defineKind, familyKind } from '../../platform/records/kinds.js';
 import {
   createRecord,
   deleteRecord,
-  editRecord,
   insertRow,
   loadRecord,
   readRecord,
@@ -80,9 +80,7 @@ async function routes(app) {
     }),
   );
   app.patch('/plans/:id', ownerOf(planKind), (request) =>
-    editRecord(request, planKind, (write, row) =>
-      planColumns(write, JSON.parse(row.tasks), parse(planEdit, request.body)),
-    ),
+    editRecord(request, planKind, planEdit, (write, row, edit) => planColumns(write, JSON.parse(row.tasks), edit)),
   );
   app.delete('/plans/:id', ownerOf(planKind), (request, reply) => deleteRecord(request, reply, planKind));
 

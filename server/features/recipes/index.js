@@ -4,11 +4,11 @@ import { checkMembership, membersOf, signedIn } from '../../platform/http/access
 import { forbidden } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { setMediaUses } from '../media/uses.js';
+import { editRecord } from '../../platform/records/edits.js';
 import { defineKind, familyKind } from '../../platform/records/kinds.js';
 import {
   createRecord,
   deleteRecord,
-  editRecord,
   insertRow,
   loadRecord,
   readRecord,
@@ -57,11 +57,10 @@ async function addRecipe(write, id, body) {
 }
 
 // Both load the recipe first, so that someone else's private one is "not found", even to the family's owner.
-async function editRecipe(write, id, body) {
+async function editRecipe(write, { id }, fields) {
   if (!mayEditRecipe(write.viewer, await loadRecord(write, recipeKind, id))) {
     throw forbidden('Only the person who wrote this recipe can edit it.');
   }
-  const fields = parse(recipeEdit, body);
   await setPhoto(write, id, fields);
   return columnsOf(fields);
 }
@@ -93,9 +92,7 @@ async function routes(app) {
   app.post('/recipes', ofFamily, (request, reply) =>
     createRecord(request, reply, recipeKind, (write, id) => addRecipe(write, id, request.body)),
   );
-  app.patch('/recipes/:id', ofRecipe, (request) =>
-    editRecord(request, recipeKind, (write, { id }) => editRecipe(write, id, request.body)),
-  );
+  app.patch('/recipes/:id', ofRecipe, (request) => editRecord(request, recipeKind, recipeEdit, editRecipe));
   app.delete('/recipes/:id', ofRecipe, (request, reply) =>
     deleteRecord(request, reply, recipeKind, requireRightToDelete),
   );

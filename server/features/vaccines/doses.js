@@ -12,6 +12,7 @@ export const doseKind = defineKind({
   counted: { status: 'given' },
   table: 'doses',
   ofBaby: true,
+  editedTogether: ['status', 'givenDate'],
   present,
   // To phones, a dose that leaves the schedule looks deleted.
   load: async (db, ids) => (await scheduledIn(db).whereIn('id', ids)).map(present),

@@ -6,17 +6,18 @@ import { applyDoseEdit, doseFields } from '#core/vaccines/schema.js';
 import { membersOf, ownerOf, signedIn } from '../../platform/http/access.js';
 import { conflict, notFound } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
+import { editRecord } from '../../platform/records/edits.js';
 import { babyKind } from '../../platform/records/kinds.js';
-import { editRecord, loadRecord, readRecord, updateRow, withRow } from '../../platform/records/writes.js';
+import { loadRecord, readRecord, updateRow, withRow } from '../../platform/records/writes.js';
 import { collection } from './collection.js';
 import { doseKind, editedDoseKind, followCatalogue, readCatalogue, scheduleOf, updateSchedule } from './doses.js';
 
 const doseEdit = doseFields.partial();
 const vaccineChoice = object({ vaccineId: requiredText('The vaccine', 100).toLowerCase() });
 
-async function editDose(write, row, body) {
+async function editDose(write, row, edit) {
   const baby = await loadRecord(write, babyKind, row.babyId);
-  const dose = applyDoseEdit(row, parse(doseEdit, body), baby.birthDate, latestDateAt(Date.now()));
+  const dose = applyDoseEdit(row, edit, baby.birthDate, latestDateAt(Date.now()));
   await updateRow(write, doseKind, row, {
     ...dose,
     isDateChosen: Boolean(row.isDateChosen) || dose.dueDate !== row.dueDate,
@@ -51,8 +52,8 @@ async function routes(app) {
 
   app.get('/doses/:id', membersOf(doseKind), (request) => readRecord(request, doseKind));
   app.patch('/doses/:id', ownerOf(doseKind), async (request, reply) => {
-    const { dose } = await editRecord(request, editedDoseKind, (write, row) => editDose(write, row, request.body));
-    return dose ?? reply.code(204).send();
+    const { dose, superseded } = await editRecord(request, editedDoseKind, doseEdit, editDose);
+    return dose ? { ...dose, superseded } : reply.code(204).send();
   });
 }
 

@@ -1,14 +1,14 @@
 // Create, edit and delete as the outbox needs them: each is safe to send twice.
 import { randomUUID } from 'node:crypto';
-import { object, parse, timestamp, uuid } from '#core/fields.js';
+import { object, parse, uuid } from '#core/fields.js';
 import { mayChange } from '#core/permissions.js';
 import { prepared } from '../database/prepared.js';
 import { conflict, forbidden, gone, notFound } from '../http/errors.js';
+import { deleteHistories } from './editHistory.js';
 import { inBatches, writeInFamily } from './familyWrite.js';
 import { requireWithinLimit } from './limits.js';
 
 const createEnvelope = object({ id: uuid('The id').nullish() });
-const editEnvelope = object({ editedAt: timestamp('The edit time').nullish() });
 
 const findChange = prepared((db, { id }) => db('changes').where({ recordId: id }).first());
 
@@ -45,7 +45,9 @@ export async function updateRow(write, kind, row, columns) {
 export async function deleteRows(write, kind, rows) {
   for (const batch of inBatches(rows)) {
     await kind.beforeDelete?.(write, batch);
-    await kind.rows.delete(write.db, { ids: batch.map(({ id }) => id) });
+    const ids = batch.map(({ id }) => id);
+    await kind.rows.delete(write.db, { ids });
+    await deleteHistories(write.db, { ids });
     await write.deleted(kind, batch);
     await write.runHooks('recordsDeleted', kind, batch);
   }
@@ -76,23 +78,6 @@ export const withRow = (request, kind, work) =>
     if (!row) throw gone(kind.label, 'id');
     return work(write, row);
   });
-
-/** `edit(write, row)` checks the caller's rights and returns the new columns. The latest edit wins, not the latest to arrive. */
-export async function editRecord(request, kind, edit) {
-  const envelope = parse(editEnvelope, request.body);
-  return withRow(request, kind, async (write, row) => {
-    const columns = await edit(write, row);
-    const editedAt = envelope.editedAt && envelope.editedAt < write.now ? envelope.editedAt : write.now;
-    if (row.editedAt && editedAt < row.editedAt && editedAt !== write.now) {
-      throw conflict(
-        'superseded',
-        `This ${kind.label} was changed again after your edit, so the later change was kept.`,
-      );
-    }
-    await updateRow(write, kind, row, { ...columns, editedAt });
-    return loadRecord(write, kind, row.id);
-  });
-}
 
 export function requireAuthorOrOwner(write, kind, row) {
   if (!mayChange(write.viewer, row[kind.author.column])) {

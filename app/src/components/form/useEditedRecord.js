@@ -1,10 +1,12 @@
 import { useState } from 'react';
 import { useRecord, useRefusedWrites } from '../../services/records';
+import { previewWrite } from '../../services/sync/writes';
 
 /**
  * What an editor opens on: the record `id`, a write from "Not sent", or neither for a new record.
  * `opened` is the record as it was then, so that what is typed outlives others' changes and deletions;
- * `record` is as it is now. Until `canOpen`, show `<Missing status={status}>`.
+ * `record` is as it is now; `proposed` is `opened` with the refused write applied.
+ * Until `canOpen`, show `<Missing status={status}>`.
  */
 export function useEditedRecord(kind, id, refusedKey) {
   const refusedWrites = useRefusedWrites();
@@ -15,5 +17,6 @@ export function useEditedRecord(kind, id, refusedKey) {
 
   // A refused edit whose record is gone is saved as a new one.
   const canOpen = Boolean(opened || (refused ? status.isLoaded || status.error?.status : !id));
-  return { opened, record, refused, status, canOpen };
+  const proposed = refused ? previewWrite(opened ?? refused.base, refused) : opened;
+  return { opened, proposed, record, refused, status, canOpen };
 }

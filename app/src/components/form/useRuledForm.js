@@ -1,7 +1,11 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
 import { useForm } from 'react-hook-form';
+import { withChanges } from '#core/edits.js';
 import { RuleError } from '#core/RuleError.js';
+import { newId } from '../../services/records';
+import { createFormSaver } from '../../services/sync/formSaves';
+import { useFormDraft } from './useFormDraft';
 
 const withCheck = (schema, check) =>
   schema.superRefine(
@@ -19,9 +23,23 @@ const withCheck = (schema, check) =>
 /**
  * A form on the server's own rules: a schema from core, and optionally a `check` that throws a RuleError.
  * Adds `submit`, which ignores repeated taps, and `problem`, for an error that belongs to no field.
+ *
+ * `onSubmit(fields, save)` writes with `save({ record, create, edit })`, which sends only what was changed; see
+ * sync/formSaves.js. Give `savedValues` if the form opens with changes already made, as from "Not sent". A `draft` from
+ * `useDraft` stores what was changed, and with it the fields in `draftKeeps`, such as a new note's time.
  */
-export function useRuledForm({ schema, check, defaultValues, onSubmit }) {
-  const form = useForm({ defaultValues, resolver: zodResolver(check ? withCheck(schema, check) : schema) });
+export function useRuledForm({ schema, check, defaultValues, savedValues, draft, draftKeeps = [], onSubmit }) {
+  const [opening] = useState(() => ({
+    start: defaultValues,
+    saved: savedValues ?? defaultValues,
+    keeps: draftKeeps,
+    write: createFormSaver(newId),
+  }));
+  const form = useForm({
+    defaultValues: withChanges(defaultValues, draft?.stored),
+    resolver: zodResolver(check ? withCheck(schema, check) : schema),
+  });
+  useFormDraft(form, draft, opening);
   const isSubmitting = useRef(false);
   const fieldWork = useRef(null);
 
@@ -31,9 +49,11 @@ export function useRuledForm({ schema, check, defaultValues, onSubmit }) {
     return fieldWork.current;
   }
 
-  async function save(values) {
+  async function save(fields) {
+    // What was stored under an earlier rule may not pass today's.
+    const opened = schema.safeParse(opening.saved).data ?? opening.saved;
     try {
-      await onSubmit(values);
+      await onSubmit(fields, (how) => opening.write({ opened, fields, ...how }));
     } catch ({ field, message }) {
       form.setError(field && field in defaultValues ? field : 'root', { message });
     }

@@ -7,15 +7,16 @@ import { MeasurementForm } from './MeasurementForm';
 export default function MeasurementEditorScreen({ route }) {
   const { measurementId, refusedKey } = route.params ?? {};
   const { families } = useFamily();
-  const { opened, refused, status, canOpen } = useEditedRecord('measurement', measurementId, refusedKey);
+  const { opened, proposed, refused, status, canOpen } = useEditedRecord('measurement', measurementId, refusedKey);
   if (!canOpen) {
     return <Missing screenTitle="Measurement" status={status} title="This measurement has been deleted" />;
   }
-  const { babyId } = opened ?? { ...refused?.base, ...refused?.fields };
-  const ownBaby = families.flatMap(({ babies }) => babies).find(({ id }) => id === babyId);
+  const ownBaby = families.flatMap(({ babies }) => babies).find(({ id }) => id === proposed?.babyId);
   return (
     <NeedsBaby title="Measurement">
-      {(chosenBaby) => <MeasurementForm baby={ownBaby ?? chosenBaby} measurement={opened} refused={refused} />}
+      {(chosenBaby) => (
+        <MeasurementForm baby={ownBaby ?? chosenBaby} measurement={opened} proposed={proposed} refused={refused} />
+      )}
     </NeedsBaby>
   );
 }

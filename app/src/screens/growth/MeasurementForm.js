@@ -14,13 +14,13 @@ import { today } from '../../utils/useNow';
 
 const HINTS = { height: 'Lying down until the age of two, then standing.', head: 'Around the widest part.' };
 
-const formValuesOf = (values) => ({
+const formValuesOf = (values = {}) => ({
   date: values.date ?? today(),
   ...Object.fromEntries(MEASURES.map(({ field }) => [field, String(values[field] ?? '')])),
 });
 
-/** Edits `measurement`, or adds one. `refused` is a write that the server turned down, to start from. */
-export function MeasurementForm({ baby, measurement, refused }) {
+/** Edits `measurement`, or adds one. `refused` is a write that the server turned down, and `proposed` its result. */
+export function MeasurementForm({ baby, measurement, proposed, refused }) {
   const navigation = useNavigation();
   const { outbox } = useAccount();
   const writes = useQueuedWrites('measurement');
@@ -36,15 +36,12 @@ export function MeasurementForm({ baby, measurement, refused }) {
   const form = useRuledForm({
     schema: measurementFields,
     check: (fields) => checkMeasurement(fields, baby, today()),
-    defaultValues: formValuesOf({ ...(measurement ?? refused?.base), ...refused?.fields }),
-    async onSubmit(fields) {
+    defaultValues: formValuesOf(proposed),
+    savedValues: formValuesOf(measurement),
+    async onSubmit(_, save) {
       if (isDone.current) return;
-      if (measurement) {
-        const changes = Object.entries(fields).filter(([name, value]) => value !== (measurement[name] ?? null));
-        if (changes.length) await writes.edit(measurement, Object.fromEntries(changes));
-      } else {
-        await writes.create({ ...fields, babyId: baby.id }, { familyId: baby.familyId });
-      }
+      const create = (fields) => writes.create({ ...fields, babyId: baby.id }, { familyId: baby.familyId });
+      await save({ record: measurement, create, edit: writes.edit });
       await finish();
     },
   });

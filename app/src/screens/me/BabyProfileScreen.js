@@ -10,7 +10,6 @@ import { Steps } from '../../components/Steps';
 import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
 import { showingErrors } from '../../services/messages';
-import { newId } from '../../services/records';
 import { today } from '../../utils/useNow';
 import { useDeletion } from './useDeletion';
 
@@ -21,7 +20,6 @@ const SEXES = [
 
 function BabyForm({ baby, isOnboarding, navigation }) {
   const { family, choose } = useFamily();
-  const [id] = useState(newId);
   const actions = useFamilyActions();
   const askToDelete = useDeletion();
 
@@ -35,8 +33,9 @@ function BabyForm({ baby, isOnboarding, navigation }) {
       dueDate: baby?.dueDate ?? '',
       photoKey: baby?.photoKey ?? null,
     },
-    async onSubmit(fields) {
-      await (baby ? actions.editBaby(baby, fields) : actions.addBaby(family, { ...fields, id }));
+    async onSubmit(_, save) {
+      const create = (fields) => actions.addBaby(family, fields);
+      const id = await save({ record: baby, create, edit: actions.editBaby });
       if (!baby) choose({ babyId: id, justCreated: null });
       if (!isOnboarding) navigation.goBack();
     },

@@ -14,9 +14,10 @@ export default function NamesScreen({ navigation }) {
   const form = useRuledForm({
     schema: names,
     defaultValues: { displayName: nameOf(viewer.userId), name: family.name },
-    async onSubmit({ displayName, name }) {
-      await actions.renameSelf({ displayName });
-      if (viewer.isOwner) await actions.rename(family, { name });
+    async onSubmit({ displayName, name }, save) {
+      const renameSelf = (_, changes) => actions.renameSelf(changes);
+      await save({ fields: { displayName }, part: 'self', record: { id: viewer.userId }, edit: renameSelf });
+      await save({ fields: { name }, record: family, edit: actions.rename });
       navigation.goBack();
     },
   });

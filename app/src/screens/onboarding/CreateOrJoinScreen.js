@@ -1,4 +1,3 @@
-import { useState } from 'react';
 import { familyFields, inviteFields } from '#core/families.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
@@ -9,22 +8,24 @@ import { Screen } from '../../components/Screen';
 import { Steps } from '../../components/Steps';
 import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
-import { newId } from '../../services/records';
 import { AccountCard } from '../me/AccountCard';
 
 export default function CreateOrJoinScreen({ route, navigation }) {
   const isFirst = route.name === 'Welcome';
   const { choose } = useFamily();
   const actions = useFamilyActions();
-  const [id] = useState(newId);
+
+  function startFamily(fields) {
+    // Marked first, so that a first family goes straight to the baby step when it arrives.
+    choose({ justCreated: fields.id });
+    return actions.create(fields);
+  }
 
   const create = useRuledForm({
     schema: familyFields,
     defaultValues: { name: '' },
-    async onSubmit(fields) {
-      // Marked first, so that a first family goes straight to the baby step when it arrives.
-      choose({ justCreated: id });
-      await actions.create({ ...fields, id });
+    async onSubmit(_, save) {
+      const id = await save({ create: startFamily, edit: actions.rename });
       choose({ familyId: id, justCreated: id });
     },
   });

@@ -9,11 +9,11 @@ import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
 import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
-import { newId, useDirectWrites } from '../../services/records';
+import { useDirectWrites } from '../../services/records';
 import { askToNotify } from '../../services/reminders/permission';
 import { deviceZone } from '../../utils/when';
 import { NotificationsOff } from '../reminders/NotificationsOff';
-import { blankTask, editBetween, valuesOf } from './planValues';
+import { blankTask, changesOf, valuesOf } from './planValues';
 import { WithPlan } from './WithPlan';
 import { REPEAT_LABELS } from './wording';
 
@@ -34,7 +34,6 @@ function TaskFields({ form, index, onRemove }) {
 function PlanForm({ plan, navigation }) {
   const { family, viewer } = useFamily();
   const writes = useDirectWrites('plan');
-  const [id] = useState(newId);
   const [before] = useState(() =>
     plan ? valuesOf(plan) : { title: '', participantIds: [viewer.userId], tasks: [blankTask()] },
   );
@@ -42,10 +41,9 @@ function PlanForm({ plan, navigation }) {
   const form = useRuledForm({
     schema: planFields,
     defaultValues: before,
-    async onSubmit(values) {
-      const timeZone = deviceZone();
-      if (plan) await writes.edit(plan, { ...editBetween(before, values), timeZone });
-      else await writes.create({ ...values, id, familyId: family.id, timeZone });
+    async onSubmit(values, save) {
+      const create = (fields) => writes.create({ ...fields, familyId: family.id, timeZone: deviceZone() });
+      const id = await save({ record: plan, create, edit: writes.edit, changesOf });
       if (values.participantIds.includes(viewer.userId) && values.tasks.some(({ remind }) => remind)) askToNotify();
       if (plan) navigation.goBack();
       else navigation.replace('Plan', { planId: id });

@@ -1,5 +1,7 @@
+import { changedFields } from '#core/edits.js';
 import { deviceClock, HOUR_MS, instantAt, toIso, wallTime } from '#core/localTime.js';
 import { newId } from '../../services/records';
+import { deviceZone } from '../../utils/when';
 
 const nextFullHour = () =>
   toIso(instantAt(`${wallTime(Date.now() + HOUR_MS, deviceClock).slice(0, 13)}:00`, deviceClock));
@@ -15,13 +17,15 @@ export const valuesOf = ({ title, participantIds, tasks }) => ({
   tasks: tasks.filter(({ doneAt }) => !doneAt).map(taskValues),
 });
 
-/** Only the tasks that were changed, so that what others did meanwhile stands. */
-export function editBetween(before, { tasks, ...plan }) {
-  const isUnchanged = (task) =>
-    before.tasks.some((earlier) => Object.keys(earlier).every((name) => earlier[name] === task[name]));
+/** Tasks change by id, so that what others did to the rest meanwhile stands. */
+export function changesOf(earlier, { tasks, ...plan }) {
+  const versionsOf = (task) => earlier.map((version) => version.tasks.find(({ id }) => id === task.id) ?? {});
+  const changed = tasks.filter((task) => Object.keys(changedFields(versionsOf(task), task)).length);
+  const earlierIds = new Set(earlier.flatMap((version) => version.tasks.map(({ id }) => id)));
+  const removedTaskIds = [...earlierIds].filter((id) => !tasks.some((task) => task.id === id));
   return {
-    ...plan,
-    tasks: tasks.filter((task) => !isUnchanged(task)),
-    removedTaskIds: before.tasks.map(({ id }) => id).filter((id) => !tasks.some((task) => task.id === id)),
+    ...changedFields(earlier, plan),
+    ...(changed.length > 0 && { tasks: changed, timeZone: deviceZone() }),
+    ...(removedTaskIds.length > 0 && { removedTaskIds }),
   };
 }

@@ -1,4 +1,3 @@
-import { useState } from 'react';
 import { SOLIDS_FROM_MONTHS } from '#core/foods.js';
 import { recipeFields } from '#core/recipes.js';
 import { ChoiceField, TextField } from '../../components/form/fields';
@@ -8,7 +7,7 @@ import { useRuledForm } from '../../components/form/useRuledForm';
 import { PhotoField } from '../../components/media/PhotoField';
 import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
-import { newId, useDirectWrites } from '../../services/records';
+import { useDirectWrites } from '../../services/records';
 
 const AUDIENCES = [
   { value: 'family', label: 'The family', icon: 'group' },
@@ -18,7 +17,6 @@ const AUDIENCES = [
 function RecipeForm({ recipe, navigation }) {
   const { family } = useFamily();
   const writes = useDirectWrites('recipe');
-  const [id] = useState(newId);
   const form = useRuledForm({
     schema: recipeFields,
     defaultValues: {
@@ -29,14 +27,11 @@ function RecipeForm({ recipe, navigation }) {
       photoKey: recipe?.photoKey ?? null,
       visibility: recipe?.visibility ?? 'family',
     },
-    async onSubmit(fields) {
-      if (recipe) {
-        await writes.edit(recipe, fields);
-        navigation.goBack();
-      } else {
-        await writes.create({ ...fields, id, familyId: family.id });
-        navigation.popTo('Recipes', { tab: 'family' });
-      }
+    async onSubmit(_, save) {
+      const create = (fields) => writes.create({ ...fields, familyId: family.id });
+      await save({ record: recipe, create, edit: writes.edit });
+      if (recipe) navigation.goBack();
+      else navigation.popTo('Recipes', { tab: 'family' });
     },
   });
 

@@ -17,26 +17,23 @@ import { useNoteWrites } from '../../services/notes';
 import { useAccount } from '../../services/session';
 import { today } from '../../utils/useNow';
 import { NoteForm } from './NoteForm';
-import { changedFields, formValuesOf } from './noteValues';
+import { formValuesOf, isRemoved } from './noteValues';
 
-function blankValues({ baby, note, refused, date }) {
+function blankValues({ baby, proposed, date }) {
   const now = toIso(Date.now());
   const occurredAt = isCalendarDate(date) && date !== today() ? toIso(instantAt(`${date}T12:00`, deviceClock)) : now;
-  return formValuesOf(
-    { category: 'other', occurredAt, ...(note ?? refused?.base), ...refused?.fields, babyId: baby.id },
-    now,
-  );
+  return formValuesOf({ category: 'other', occurredAt, ...proposed, babyId: baby.id }, now);
 }
 
 /** Keeps the note as it was on opening, so that others' changes never disturb the typing. */
-function Editor({ chosenBaby, refused, date, navigation, ...opened }) {
+function Editor({ chosenBaby, proposed, refused, date, navigation, ...opened }) {
   const [note] = useState(opened.note);
   const { family } = useFamily();
   const { outbox, uploads } = useAccount();
   const queued = useNoteUploads(note?.id);
   const writes = useNoteWrites();
-  const baby = family.babies.find(({ id }) => id === (note ?? refused?.fields)?.babyId) ?? chosenBaby;
-  const [blank] = useState(() => blankValues({ baby, note, refused, date }));
+  const baby = family.babies.find(({ id }) => id === proposed?.babyId) ?? chosenBaby;
+  const [blank] = useState(() => blankValues({ baby, proposed, date }));
   const draft = useDraft(baby.id, `note:${refused?.key ?? note?.id ?? 'new'}`);
   const isDone = useRef(false);
 
@@ -47,18 +44,23 @@ function Editor({ chosenBaby, refused, date, navigation, ...opened }) {
     navigation.goBack();
   }
 
-  async function save({ babyIds, media, ...fields }) {
+  async function removeMedia(media) {
+    for (const key of (opened.note ?? note).mediaKeys.filter((each) => isRemoved(media, each))) {
+      await outbox.add({ kind: 'note', action: 'detach', recordId: note.id, fields: { key }, base: note });
+    }
+    for (const entry of queued.filter(({ id }) => isRemoved(media, id))) await uploads.leaveNote(entry, note.id);
+  }
+
+  async function submit({ babyIds, media, ...fields }, save) {
     if (isDone.current) return;
-    const noteIds = note ? [note.id] : [];
+    const noteIds = [];
     if (note) {
-      const changes = changedFields(note, fields);
-      if (Object.keys(changes).length) await writes.edit(note, changes);
-      for (const key of media.removedKeys) {
-        await outbox.add({ kind: 'note', action: 'detach', recordId: note.id, fields: { key }, base: note });
-      }
+      noteIds.push(await save({ fields, record: note, edit: writes.edit }));
+      await removeMedia(media);
     } else {
       for (const each of family.babies.filter(({ id }) => babyIds.includes(id))) {
-        noteIds.push(await writes.log(each, fields));
+        const create = (created) => writes.log(each, created);
+        noteIds.push(await save({ fields, part: each.id, create, edit: writes.edit }));
       }
     }
     await uploads.add(media.added.map((item) => ({ ...item, babyId: babyIds[0], purpose: 'note', noteIds })));
@@ -82,17 +84,34 @@ function Editor({ chosenBaby, refused, date, navigation, ...opened }) {
   if (draft.stored === undefined) return <Backdrop />;
   // Its files are shown as they are now, since an upload may end while the note is open.
   const shown = note && { ...note, mediaKeys: (opened.note ?? note).mediaKeys };
-  return <NoteForm note={shown} blank={blank} draft={draft} onSave={save} onDelete={note && remove} />;
+  return (
+    <NoteForm
+      note={shown}
+      blank={blank}
+      saved={note && formValuesOf(note)}
+      draft={draft}
+      onSave={submit}
+      onDelete={note && remove}
+    />
+  );
 }
 
 export default function NoteEditorScreen({ route, navigation }) {
   const { noteId, refusedKey, date } = route.params ?? {};
-  const { record, refused, status, canOpen } = useEditedRecord('note', noteId, refusedKey);
+  const { record, proposed, refused, status, canOpen } = useEditedRecord('note', noteId, refusedKey);
   if (!canOpen) return <Missing screenTitle="Edit note" status={status} title="This note has been deleted" />;
   return (
     <NeedsBaby title="New note">
       {(baby) => (
-        <Editor key={noteId} chosenBaby={baby} note={record} refused={refused} date={date} navigation={navigation} />
+        <Editor
+          key={noteId}
+          chosenBaby={baby}
+          note={record}
+          proposed={proposed}
+          refused={refused}
+          date={date}
+          navigation={navigation}
+        />
       )}
     </NeedsBaby>
   );

@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { LIMITS } from '#core/limits.js';
 import { CATEGORIES } from '#core/notes/vocabulary.js';
@@ -48,8 +48,8 @@ function NoteText({ form, autoFocus }) {
   );
 }
 
-/** The editor's fields. `note` is the note being edited, if any; `blank` holds the values without a draft. */
-export function NoteForm({ note, blank, draft, onSave, onDelete }) {
+/** `note` is the note being edited, if any, and `saved` its values. `blank` is what shows without a draft. */
+export function NoteForm({ note, blank, saved, draft, onSave, onDelete }) {
   const { family } = useFamily();
   const [isFromDraft, setFromDraft] = useState(Boolean(draft.stored));
   const [isPicking, setPicking] = useState(false);
@@ -57,14 +57,12 @@ export function NoteForm({ note, blank, draft, onSave, onDelete }) {
   const form = useRuledForm({
     schema: noteForm,
     check: (values) => checkNoteForm(values, earlierMedia),
-    defaultValues: { ...blank, ...draft.stored },
+    defaultValues: blank,
+    savedValues: saved,
+    draft,
+    draftKeeps: note ? [] : ['occurredAt'],
     onSubmit: onSave,
   });
-  const { subscribe } = form;
-  useEffect(
-    () => subscribe({ formState: { values: true }, callback: ({ values, name }) => name && draft.save(values) }),
-    [subscribe, draft],
-  );
 
   const babyIds = useWatch({ control: form.control, name: 'babyIds' });
   const hasSiblings = family.babies.length > 1;

@@ -12,6 +12,7 @@ import { dropFile } from '../../services/device/storage/heldFiles';
 import { holdPicked, useNoteUploads } from '../../services/media/uploads';
 import { useAccount } from '../../services/session';
 import { themed } from '../../utils/themed';
+import { isRemoved } from './noteValues';
 
 function Removable({ type, onRemove, children }) {
   const styles = useStyles();
@@ -28,13 +29,16 @@ function Removable({ type, onRemove, children }) {
   );
 }
 
-/** The form's `media` is `{ added, removedKeys }`: changes, so that a file attached meanwhile is never undone. */
+/**
+ * The form's `media` is `{ added, removedKeys }`: changes, so that a file attached meanwhile is never undone. A file that
+ * is still queued has no key, and is removed by its id.
+ */
 export function NoteMediaField({ form, babyId, note, onBusy }) {
   const account = useAccount();
   const { field } = useController({ control: form.control, name: 'media' });
   const { added, removedKeys } = field.value;
-  const kept = note?.mediaKeys.filter((key) => !removedKeys.includes(key)) ?? [];
-  const queued = useNoteUploads(note?.id);
+  const kept = note?.mediaKeys.filter((key) => !isRemoved(field.value, key)) ?? [];
+  const queued = useNoteUploads(note?.id).filter(({ id }) => !isRemoved(field.value, id));
   const room = LIMITS.noteMedia - kept.length - queued.length - added.length;
 
   async function add(picked) {
@@ -60,7 +64,7 @@ export function NoteMediaField({ form, babyId, note, onBusy }) {
         <Thumb mediaKey={key} />
       </Removable>
     )),
-    ...queued.map((entry) => held(entry, () => account.uploads.leaveNote(entry, note.id))),
+    ...queued.map((entry) => held(entry, () => removeKept(entry.id))),
     ...added.map((item) => held(item, () => removeAdded(item))),
   ];
   return (

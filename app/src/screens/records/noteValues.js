@@ -1,5 +1,5 @@
 // Between a note and the editor's form.
-import { noteFields } from '#core/notes/schema.js';
+import { idOfKey } from '#core/media.js';
 import { canBeTimed, isRunning } from '#core/notes/vocabulary.js';
 
 /** `ending` is `none`, `timer` or `ended`; the form always holds an end time, used only with the last. */
@@ -31,10 +31,5 @@ export const fieldsOf = (values) => ({
   details: detailsOf(values),
 });
 
-/** Only what was changed is sent, so an edit to the text cannot restart a timer that someone stopped. */
-export function changedFields(before, fields) {
-  const original = noteFields.parse(fieldsOf(formValuesOf(before)));
-  return Object.fromEntries(
-    Object.entries(fields).filter(([name, value]) => JSON.stringify(value) !== JSON.stringify(original[name])),
-  );
-}
+/** Takes a key or an id, since a queued file gains its key when it is sent, which may be before Save. */
+export const isRemoved = ({ removedKeys }, key) => removedKeys.some((removed) => idOfKey(removed) === idOfKey(key));

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
+import { changedFields } from '#core/edits.js';
 import { applyDoseEdit, doseFields } from '#core/vaccines/schema.js';
 import { describeDoseAge } from '#core/vaccines/timing.js';
 import { Callout } from '../../components/Badge';
@@ -18,11 +19,12 @@ import { describeCaution } from './wording';
 
 const STATUSES = optionsFrom({ planned: 'Planned', given: 'Given', skipped: 'Skipped' });
 
-/** Only what changed is sent. A given date travels with its status, so neither arrives alone. */
-function changedFields(before, after) {
-  const names = Object.keys(doseFields.shape).filter((name) => after[name] !== before[name]);
-  if (names.includes('givenDate')) names.push('status');
-  return Object.fromEntries(names.map((name) => [name, after[name]]));
+/** A given date travels with its status, so neither arrives alone. */
+function changesOf(earlier, fields) {
+  const { status, givenDate, ...others } = changedFields(earlier, fields);
+  const isGiven = fields.status === 'given';
+  if (!status && !(givenDate && isGiven)) return others;
+  return { ...others, status: fields.status, givenDate: isGiven ? fields.givenDate : null };
 }
 
 export function DoseForm({ dose, baby }) {
@@ -43,10 +45,9 @@ export function DoseForm({ dose, baby }) {
       note: opened.note ?? '',
       remind: opened.remind,
     },
-    async onSubmit(values) {
-      const changes = changedFields(opened, edited(values));
-      if (Object.keys(changes).length) await writes.edit(dose, changes);
-      if (changes.remind) askToNotify();
+    async onSubmit({ remind }, save) {
+      await save({ record: dose, edit: writes.edit, changesOf });
+      if (remind && !opened.remind) askToNotify();
       navigation.goBack();
     },
   });

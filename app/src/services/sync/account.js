@@ -52,6 +52,7 @@ export async function openAccount({ session, baseURL, deviceStorage, exclusively
   }
 
   const outbox = await openOutbox({
+    userId,
     storage,
     // Saved before the entry is dropped, so that a note is always in one or the other.
     send: (write) => send(write).then(() => outbox.state.getState().waiting.length > 1 || snapshot.save()),

@@ -2,11 +2,13 @@
 // - `path`: where it lives in the API.
 // - `sortBy`, `thenBy`, `newestFirst`: its order in lists, which for a paged list must be the server's.
 // - `filters`: list parameters that mean more than "this field equals that value".
+// - `applyEdit(record, fields, viewer)`: where an edit does more than set its fields.
 // - `settle(record)`: adds what the server would work out, to a record that is still in the outbox.
 // - `diary`: its section of a diary day, the order there, and whether it is on a date.
 // - `describe(record)`: its line under "Not sent".
 import { deviceClock, placeInstant } from '#core/localTime.js';
 import { noteSearch } from '#core/notes/search.js';
+import { applyNoteEdit } from '#core/notes/edits.js';
 import { partOn, settleNote } from '#core/notes/timing.js';
 import { noteTitle } from '#core/notes/vocabulary.js';
 import { clockOf } from '../../utils/when';
@@ -20,6 +22,7 @@ export const KINDS = {
     sortBy: 'occurredAt',
     newestFirst: true,
     filters: { q: (note, q) => noteSearch(q)(note) },
+    applyEdit: applyNoteEdit,
     settle: (note, before = note) => settleNote(note, clockOf(before)),
     diary: { section: 'notes', isOn: (note, date) => Boolean(partOn(note, date, Date.now())) },
     describe: noteTitle,

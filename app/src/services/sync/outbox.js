@@ -11,7 +11,7 @@ const LONGEST_RETRY_MS = 30_000;
  * Writes are stored, then sent one at a time, in order. One that the server refuses gains an `error`
  * and waits under "Not sent". State: `{ waiting, refused }`.
  */
-export async function openOutbox({ storage, send, serverNow, exclusively, onRefused }) {
+export async function openOutbox({ userId, storage, send, serverNow, exclusively, onRefused }) {
   const state = createStore(() => ({ waiting: [], refused: [] }));
   let entries = [];
   let [failures, flushing, askedAgain, stopped, retryTimer] = [0, null, false, false, null];
@@ -52,7 +52,7 @@ export async function openOutbox({ storage, send, serverNow, exclusively, onRefu
     const earlier = [entries.at(-1)?.editedAt, base?.editedAt].map((time) => Date.parse(time) || 0);
     lastStamp = Math.max(serverNow(), ...[lastStamp, ...earlier].map((time) => time + 1));
     const editedAt = toIso(lastStamp);
-    return { format: FORMAT, key: `${editedAt}:${recordId}`, kind, action, recordId, fields, base, editedAt };
+    return { format: FORMAT, key: `${editedAt}:${recordId}`, kind, action, recordId, fields, base, editedAt, userId };
   }
 
   /** Later writes to a record that was never created would each fail too, so they join its entry. */

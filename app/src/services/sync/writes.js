@@ -1,5 +1,6 @@
 // A write is `{ kind, action, recordId, fields }`. In the outbox it also has `base`, the record as
-// its author saw it (or, for a create, the fields that the server will add), and `editedAt`.
+// its author saw it (or, for a create, the fields that the server will add), `editedAt` and `userId`.
+import { withChanges } from '#core/edits.js';
 import { KINDS } from './kinds';
 
 const attachment = ({ recordId, fields }) => `/${recordId}/media/${fields.key}`;
@@ -12,7 +13,7 @@ const ACTIONS = {
   },
   edit: {
     request: ({ recordId, fields, editedAt }) => ['PATCH', `/${recordId}`, { ...fields, editedAt }],
-    preview: (record, { fields }) => ({ ...record, ...fields }),
+    preview: (record, { kind, fields, userId }) => (KINDS[kind].applyEdit ?? withChanges)(record, fields, { userId }),
   },
   delete: { request: ({ recordId }) => ['DELETE', `/${recordId}`], preview: () => null },
   attach: {
@@ -40,7 +41,7 @@ export async function sendWrite(http, write) {
 }
 
 /** The record as it will be once the write is sent. */
-function previewWrite(record, write) {
+export function previewWrite(record, write) {
   const next = ACTIONS[write.action].preview(record, write);
   return next && { ...(KINDS[write.kind].settle?.(next, record) ?? next), id: write.recordId, pending: true };
 }
