@@ -1,6 +1,7 @@
 import { addDays, daysBetween } from './calendar.js';
+import { sideSeconds } from './notes/nursing.js';
 import { dayParts, endOf, minutesBetween, minutesOf, partOn } from './notes/timing.js';
-import { isDirtyDiaper, isFeed, isPumping, isWetDiaper } from './notes/vocabulary.js';
+import { isBreastfeed, isDirtyDiaper, isFeed, isPumping, isRunning, isWetDiaper } from './notes/vocabulary.js';
 
 export const sum = (numbers) => numbers.reduce((total, number) => total + number, 0);
 
@@ -26,9 +27,9 @@ function longestSleep(sleeps, date, now) {
 }
 
 function nursingMinutes(note, now) {
-  const { method, side, leftSec, rightSec } = note.details ?? {};
-  if (leftSec != null || rightSec != null) return Math.round(((leftSec ?? 0) + (rightSec ?? 0)) / 60);
-  return method === 'breast' || side ? minutesOf(note, now) : 0;
+  const { leftSec, rightSec } = isRunning(note) ? sideSeconds(note, endOf(note, now)) : note.details;
+  if (leftSec == null && rightSec == null) return minutesOf(note, now);
+  return Math.round(((leftSec ?? 0) + (rightSec ?? 0)) / 60);
 }
 
 const volumeOf = (notes) => Math.round(sum(notes.map((note) => note.details?.amountMl ?? 0)) * 10) / 10;
@@ -40,7 +41,7 @@ export function dayTotals(notes, date, now) {
   return {
     feeds: feeds.length,
     bottleMl: volumeOf(feeds),
-    nursingMinutes: sum(feeds.map((note) => nursingMinutes(note, now))),
+    nursingMinutes: sum(feeds.filter(isBreastfeed).map((note) => nursingMinutes(note, now))),
     pumpedMl: volumeOf(notes.filter(isPumping)),
     diapers: diapers.length,
     wetDiapers: diapers.filter(isWetDiaper).length,

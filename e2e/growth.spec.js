@@ -102,3 +102,34 @@ test('with large text, each entry names its figures and still opens', async ({ n
   await tap(page, /Weight 7.5 kg, 59th percentile/);
   await expect(field(page, 'Weight (kg)')).toHaveValue('7.5');
 });
+
+test('33 kg at 25 days is queried, and the day’s last weighing is the headline', async ({ newFamily, openPhone }) => {
+  const { owner } = await newFamily();
+  const page = await openPhone(owner, { path: '/app/tools/growth' });
+  await addWeight(page, '2024-02-04', '33');
+  await expect(page.getByRole('alertdialog')).toContainText(
+    'Weight 33 kg is very high for 25 days. Did you mean 3.3 kg?',
+  );
+  await answerDialog(page, 'Cancel');
+  await page.context().setOffline(true);
+  await field(page, 'Weight (kg)').fill('3.3');
+  await tap(page, 'Save');
+  for (const weight of ['3.6', '3.4', '3.5']) {
+    await addWeight(page, '2024-02-04', weight);
+    await expect(page.getByRole('heading', { name: `${weight} kg` })).toBeVisible();
+  }
+  await addWeight(page, '2024-02-04', '9');
+  await answerDialog(page, 'Save anyway');
+  await expect(page.getByRole('heading', { name: '9 kg' })).toBeVisible();
+});
+
+test('a newborn’s fall from 3.3 to 2.7 kg says to ask the doctor, on every chart', async ({ newFamily, openPhone }) => {
+  const { owner, member, baby } = await newFamily();
+  await owner.api.post('/measurements', { babyId: baby.id, date: '2024-01-10', weightKg: 3.3 });
+  const page = await openPhone(member, { path: '/app/tools/growth' });
+  await expect(page.getByRole('heading', { name: '3.3 kg' })).toBeVisible();
+  await expect(text(page, 'ask your doctor')).toHaveCount(0);
+  await owner.api.post('/measurements', { babyId: baby.id, date: '2024-01-15', weightKg: 2.7 });
+  await openTab(page, 'Head');
+  await expect(text(page, /Weight has fallen by more than a tenth since 10 Jan 2024.*ask your doctor/)).toBeVisible();
+});

@@ -4,6 +4,7 @@ export const MONTH_DAYS = 30.4375;
 export const LAST_MONTH = 60;
 /** The tables end at month 60, and their last step is carried on to the end of that month. */
 export const LAST_DAY = Math.ceil((LAST_MONTH + 1) * MONTH_DAYS);
+export const CURVE_Z_SCORES = { P3: -1.880794, P15: -1.036433, P50: 0, P85: 1.036433, P97: 1.880794 };
 const LAST_WEEKLY_DAY = 91;
 const LAST_LYING_DAY = 730;
 

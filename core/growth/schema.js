@@ -1,14 +1,12 @@
-import { blankable, calendarDate, decimal, object } from '../fields.js';
+import { blankable, calendarDate, object, quantity } from '../fields.js';
 import { RuleError } from '../RuleError.js';
 import { MEASURES, measuresIn } from './measures.js';
 
-function amountOf({ label, unit, min, max }) {
-  const isInRange = (value) => value >= min && value <= max;
+function amountOf({ label, kind, min, max }) {
   // Birth weights are often written in grams.
-  const hint = (value) =>
-    unit === 'kg' && isInRange(value / 1000) ? ` Did you mean ${Math.round(value) / 1000} kg?` : '';
-  const error = ({ input }) => `${label} must be between ${min} and ${max} ${unit}.${hint(input)}`;
-  return blankable(decimal(label, (number) => number.refine(isInRange, { error })));
+  const isGrams = (value) => kind === 'weight' && value >= min * 1000 && value <= max * 1000;
+  const hint = (value) => (isGrams(value) ? ` Did you mean ${Math.round(value) / 1000} kg?` : '');
+  return blankable(quantity(label, kind, { min, max }, hint));
 }
 
 export const measurementFields = object({

@@ -1,5 +1,8 @@
 import { useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
+import { dateWithBaby } from '#core/diary.js';
+import { useNow, useToday } from '../utils/useNow';
+import { useFeed } from './notes';
 import { statusOf, useDerived, useWaitingWrites } from './records';
 import { useAccount } from './session';
 import { KINDS } from './sync/kinds';
@@ -13,6 +16,12 @@ export const dayQuery = ({ http }, babyId, date) => ({
   queryKey: ['diary', { babyId, date }],
   queryFn: ({ signal }) => http.get('/diary', { params: { babyId, date }, signal }),
 });
+
+/** Today's date in a baby's diary, which for a relative in another zone may not be their own. */
+export function useDiaryToday(babyId) {
+  const [ownToday, now] = [useToday(), useNow()];
+  return dateWithBaby(useFeed(babyId).items[0], now) ?? ownToday;
+}
 
 /** A day's records. One that was never loaded still shows what is waiting to be sent. */
 export function useDiaryDay(babyId, date) {

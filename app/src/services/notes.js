@@ -1,4 +1,3 @@
-import { keepPreviousData } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { toIso } from '#core/localTime.js';
 import { deviceZone } from '../utils/when';
@@ -9,7 +8,7 @@ const LATEST_PATH = '/notes/latest';
 /** A baby's notes, newest first. */
 export function useFeed(babyId, { category, q } = {}) {
   const params = { babyId, category: category || undefined, q: q || undefined };
-  return useRecords('note', params, q ? { placeholderData: keepPreviousData, gcTime: 60_000 } : {});
+  return useRecords('note', params, q ? { gcTime: 60_000 } : {});
 }
 
 /** Running timers and the latest feeds, sleeps and diapers. */

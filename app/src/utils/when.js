@@ -7,7 +7,8 @@ export const deviceZone = () => getCalendars()[0].timeZone ?? 'UTC';
 
 // Browsers do not report it, so there it is read off a formatted time.
 export const uses24Hours =
-  getCalendars()[0].uses24hourClock ?? new Date(2000, 0, 1, 13).toLocaleTimeString().includes('13');
+  getCalendars()[0].uses24hourClock ??
+  new Date(2000, 0, 1, 13).toLocaleTimeString([], { numberingSystem: 'latn' }).includes('13');
 
 /** "14:05" or "2:05 PM", from "14:05". */
 export function showHour(time) {
@@ -15,6 +16,9 @@ export function showHour(time) {
   const hour = Number(time.slice(0, 2));
   return `${hour % 12 || 12}${time.slice(2)} ${hour < 12 ? 'AM' : 'PM'}`;
 }
+
+/** "18:00" or "6 PM", for a chart's axis. */
+export const showDialHour = (hour) => showHour(`${String(hour).padStart(2, '0')}${uses24Hours ? ':00' : ''}`);
 
 /** The time on the clock of the phone that logged it; without an offset, on this one's. */
 export const showTime = (timestamp, utcOffsetMinutes) =>
@@ -43,8 +47,11 @@ export const showDate = (date) => `${Number(date.slice(8))} ${monthOf(date).slic
 /** "January 2027" */
 export const showMonth = (date) => `${monthOf(date)} ${date.slice(0, 4)}`;
 
+/** "Mon" */
+export const showWeekday = (date) => WEEKDAYS[toNoon(date).getDay()].slice(0, 3);
+
 /** "Today", "Yesterday", "Tomorrow" or "Mon 4 Jan 2027" */
 export function showDay(date, today) {
   const near = { [today]: 'Today', [addDays(today, -1)]: 'Yesterday', [addDays(today, 1)]: 'Tomorrow' }[date];
-  return near ?? `${WEEKDAYS[toNoon(date).getDay()].slice(0, 3)} ${showDate(date)}`;
+  return near ?? `${showWeekday(date)} ${showDate(date)}`;
 }

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
+import { setTimeout as pause } from 'node:timers/promises';
 import { assertRefused, startTestServer } from '../../testing/server.js';
 
 const { newFamily } = await startTestServer();
@@ -56,4 +57,18 @@ test('measurements go with their author’s account', async () => {
   await member.post('/measurements', weighing(baby));
   await member.delete('/me');
   assert.deepEqual((await owner.get(`/measurements?babyId=${baby.id}`)).items, []);
+});
+
+test('of one day’s measurements, the last added comes first, whatever their ids', async () => {
+  const { owner, baby } = await newFamily();
+  const ids = ['f', '0', '8'].map((first) => first + randomUUID().slice(1));
+  for (const id of ids) {
+    await owner.post('/measurements', weighing(baby, { id }));
+    // Times are kept to the millisecond.
+    await pause(2);
+  }
+  assert.deepEqual(
+    (await owner.get(`/measurements?babyId=${baby.id}`)).items.map(({ id }) => id),
+    ids.reverse(),
+  );
 });

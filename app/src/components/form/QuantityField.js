@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { useController } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
-import { amountIn, describeRange, METRIC, poundsAndOunces, readQuantity } from '#core/units.js';
+import { amountIn, describeRange, METRIC, poundsAndOunces, readQuantity, showQuantity } from '#core/units.js';
 import { useUnits } from '../../services/units';
 import { Inline } from '../layout';
 import { Txt } from '../Txt';
@@ -42,9 +42,12 @@ export function QuantityField({ form, name, kind, label, hint, range, ...input }
     fieldState.error && isOutOfRange && unit !== METRIC[kind]
       ? `${label} must be ${describeRange(kind, range, unit)}.`
       : fieldState.error?.message;
+  const isConverted =
+    typeof value === 'number' && /[a-z]/i.test(boxes[0]) && !boxes[0].toLowerCase().includes(unit.toLowerCase());
+  const note = isConverted ? `That is ${showQuantity(kind, value, unit)}. You can change units in Me.` : hint;
   const box = { inputMode: 'decimal', onBlur, style: styles.box };
   return (
-    <Field label={unit === 'lb' ? label : `${label} (${unit})`} hint={hint} error={error}>
+    <Field label={unit === 'lb' ? label : `${label} (${unit})`} hint={note} error={error}>
       <Inline>
         <Input
           {...box}

@@ -1,5 +1,7 @@
 import { useState } from 'react';
 import { MEASURES } from '#core/growth/measures.js';
+import { Callout } from '../../components/Badge';
+import { RoundButton } from '../../components/Button';
 import { Deferred } from '../../components/Deferred';
 import { BabySegments, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
@@ -8,8 +10,17 @@ import { useRecords } from '../../services/records';
 import { SyncNotice } from '../records/SyncNotice';
 import { MeasureCard } from './MeasureCard';
 import { MeasurementTable } from './MeasurementTable';
+import { describeConcern } from './wording';
 
 const TABS = MEASURES.map(({ name, label }) => ({ value: name, label }));
+
+/** Every measure's, whichever chart is open, so that none waits unseen behind a tab. */
+function Concerns({ baby, measurements }) {
+  const concerns = MEASURES.flatMap((measure) => describeConcern(baby, measure, measurements) ?? []);
+  if (!concerns.length) return null;
+  const text = [...concerns.map(({ finding }) => finding), concerns[0].advice].join(' ');
+  return <Callout icon="medical-services" tone="amber" text={text} />;
+}
 
 function Growth({ baby, onAdd }) {
   const [tab, setTab] = useState(TABS[0].value);
@@ -18,7 +29,7 @@ function Growth({ baby, onAdd }) {
     <Screen
       title="Growth"
       top={<BabySegments options={TABS} value={tab} onChange={setTab} />}
-      add={{ label: 'Add a measurement', onPress: onAdd }}
+      action={<RoundButton kind="filled" icon="add" label="Add a measurement" onPress={onAdd} />}
     >
       <Loaded status={status}>
         {!items.length && (
@@ -31,6 +42,7 @@ function Growth({ baby, onAdd }) {
           />
         )}
       </Loaded>
+      <Concerns baby={baby} measurements={items} />
       <MeasureCard baby={baby} measure={MEASURES.find(({ name }) => name === tab)} measurements={items} />
       <SyncNotice />
       <Deferred when={items.length > 0}>

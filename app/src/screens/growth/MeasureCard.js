@@ -10,8 +10,10 @@ import { Card } from '../../components/Card';
 import { Inline, Stack } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Txt } from '../../components/Txt';
+import { useUnits } from '../../services/units';
 import { showDate } from '../../utils/when';
 import { PercentileChart } from './PercentileChart';
+import { describeConcern } from './wording';
 
 function percentileLabel(baby, measure, measurement) {
   const percentile = percentilesOf(standards, baby, measurement)[measure.name];
@@ -19,12 +21,13 @@ function percentileLabel(baby, measure, measurement) {
   return developmentalAge(baby, measurement.date) ? `No percentile past ${LAST_MONTH} months` : 'No percentile yet';
 }
 
-function Latest({ baby, measure, measurement }) {
+function Latest({ baby, measure, measurement, concern }) {
+  const units = useUnits();
   return (
     <Stack gap="xs">
       <Inline spread wrap>
-        <Txt variant="display">{describeMeasure(measure, measurement)}</Txt>
-        <Badge tone="blue" text={percentileLabel(baby, measure, measurement)} />
+        <Txt variant="display">{describeMeasure(measure, measurement, units)}</Txt>
+        <Badge tone={concern ? 'amber' : 'blue'} text={percentileLabel(baby, measure, measurement)} />
       </Inline>
       <Txt variant="small" color="muted">
         {joinFacts(showDate(measurement.date), describeGrowthAge(baby, measurement.date))}
@@ -36,17 +39,23 @@ function Latest({ baby, measure, measurement }) {
 /** One measure's latest value and its chart. `measurements` are newest first. */
 export function MeasureCard({ baby, measure, measurements }) {
   const latest = measurements.find((measurement) => measurement[measure.field] != null);
-  const chart = growthChart(standards, baby, measure, measurements);
+  const unit = useUnits()[measure.kind];
+  const chart = growthChart(standards, baby, measure, measurements, unit);
   const label = `${measure.label} chart with ${countOf(chart.points.length, 'measurement')}`;
   return (
     <Card>
       {latest ? (
-        <Latest baby={baby} measure={measure} measurement={latest} />
+        <Latest
+          baby={baby}
+          measure={measure}
+          measurement={latest}
+          concern={describeConcern(baby, measure, measurements)}
+        />
       ) : (
         measurements.length > 0 && <Txt color="muted">No {measure.name} measurement yet.</Txt>
       )}
       <Stack gap="xs">
-        <PercentileChart chart={chart} unit={measure.unit} label={label} />
+        <PercentileChart chart={chart} unit={unit} label={label} />
         <Txt variant="caption" color="muted" center>
           {isPreterm(baby) ? 'Age in months, corrected until 24' : 'Age in months'}
         </Txt>

@@ -8,6 +8,7 @@ import { useLargeText } from '../../components/largeText';
 import { Tap } from '../../components/Tap';
 import { Txt } from '../../components/Txt';
 import { space } from '../../constants/theme';
+import { useUnits } from '../../services/units';
 import { themed } from '../../utils/themed';
 import { useGradually } from '../../utils/useGradually';
 import { showDate } from '../../utils/when';
@@ -28,7 +29,7 @@ function Cell({ value, detail, style, children }) {
 }
 
 function Entry({ baby, measurement, onPress }) {
-  const styles = useStyles();
+  const [styles, units] = [useStyles(), useUnits()];
   const percentiles = percentilesOf(standards, baby, measurement);
   const Body = onPress ? Tap : View;
   return (
@@ -40,7 +41,7 @@ function Entry({ baby, measurement, onPress }) {
         <Cell
           key={measure.name}
           style={styles.amount}
-          value={measurement[measure.field] == null ? '–' : describeMeasure(measure, measurement)}
+          value={measurement[measure.field] == null ? '–' : describeMeasure(measure, measurement, units)}
           detail={percentiles[measure.name] !== null && describeRank(percentiles[measure.name])}
         />
       ))}
@@ -51,13 +52,14 @@ function Entry({ baby, measurement, onPress }) {
 /** Large text has no room for columns. */
 function StackedEntry({ baby, measurement, onPress }) {
   const percentiles = percentilesOf(standards, baby, measurement);
+  const units = useUnits();
   const rankOf = ({ name }) => (percentiles[name] === null ? '' : `, ${describeRank(percentiles[name])} percentile`);
   return (
     <View testID="measurement" style={useStyles().entry}>
       <Row title={showDate(measurement.date)} detail={describeGrowthAge(baby, measurement.date)} onPress={onPress}>
         {measuresIn(measurement).map((measure) => (
           <Txt key={measure.name} variant="small">
-            {`${measure.label} ${describeMeasure(measure, measurement)}${rankOf(measure)}`}
+            {`${measure.label} ${describeMeasure(measure, measurement, units)}${rankOf(measure)}`}
           </Txt>
         ))}
         <PendingBadge record={measurement} />

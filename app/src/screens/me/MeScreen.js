@@ -8,6 +8,7 @@ import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useToday } from '../../utils/useNow';
 import { SyncNotice } from '../records/SyncNotice';
+import { UnitsRow } from '../units/UnitsRow';
 import { AccountCard } from './AccountCard';
 import { InstallCard } from './InstallCard';
 import { InviteCard } from './InviteCard';
@@ -60,6 +61,7 @@ export default function MeScreen({ navigation }) {
           detail="Vaccine and plan reminders"
           onPress={opens('NotificationSettings')}
         />
+        <UnitsRow />
         <Row icon="group-add" title="Create or join another family" onPress={opens('AnotherFamily')} />
       </Card>
       <AccountCard />

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 import { dialSpan } from '#core/diary.js';
-import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
+import { isPumping, ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { Icon } from '../../components/Icon';
 import { Inline, Stack } from '../../components/layout';
 import { Txt } from '../../components/Txt';
@@ -15,7 +15,7 @@ const share = (minutes) => `${minutes / 14.4}%`;
 export function DayStrip({ notes, date, now }) {
   const [styles, colors] = [useStyles(), useColors()];
   return (
-    <Stack gap="xs" role="img" aria-label="Feeds, sleep and diapers across the 24 hours; each is listed below">
+    <Stack gap="xs" role="img" aria-label="Feedings, sleep and diapers across the 24 hours; each is listed below">
       {ROUTINE_CATEGORIES.map((category) => {
         const { icon, tone } = CATEGORY_LOOKS[category];
         return (
@@ -23,7 +23,7 @@ export function DayStrip({ notes, date, now }) {
             <Icon name={icon} size={ICON_SIZE} color={tone} />
             <View style={styles.lane}>
               {notes
-                .filter((note) => note.category === category)
+                .filter((note) => note.category === category && !isPumping(note))
                 .map((note) => {
                   const { from, to } = dialSpan(note, date, now);
                   return (

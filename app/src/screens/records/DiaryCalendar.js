@@ -2,33 +2,35 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import Calendar from 'react-native-calendars/src/calendar';
-import { addMonths } from '#core/calendar.js';
+import { addDays, addMonths } from '#core/calendar.js';
 import { RoundButton } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { Tap } from '../../components/Tap';
 import { Txt } from '../../components/Txt';
 import { radius, space, TOUCH_SIZE } from '../../constants/theme';
-import { useRecordedDays } from '../../services/diary';
+import { weekStart } from '../../services/device/display/weekStart';
+import { useDiaryToday, useRecordedDays } from '../../services/diary';
 import { themed, useColors } from '../../utils/themed';
-import { useToday } from '../../utils/useNow';
-import { showDate, showMonth } from '../../utils/when';
+import { showDate, showMonth, showWeekday } from '../../utils/when';
 
-const WEEKDAYS = ['Mon', 'Tue', 'Wed', 'Thu', 'Fri', 'Sat', 'Sun'];
+const A_SUNDAY = '2023-01-01';
+const FIRST_DAY = weekStart();
+const WEEKDAYS = Array.from({ length: 7 }, (_, column) => showWeekday(addDays(A_SUNDAY, FIRST_DAY + column)));
 
-function Day({ date, state, marking, onPress }) {
+function Day({ date, marking, onPress }) {
   const styles = useStyles();
-  const isToday = state === 'today';
+  const { marked, selected: isToday } = marking ?? {};
   return (
     <Tap
-      label={`${showDate(date.dateString)}${marking ? ', has records' : ''}`}
+      label={`${showDate(date.dateString)}${marked ? ', has records' : ''}`}
       onPress={() => onPress(date)}
       style={[styles.day, isToday && styles.today]}
     >
       <Txt variant={isToday ? 'strong' : 'body'} color={isToday ? 'blue' : 'ink'} maxFontSizeMultiplier={1.4}>
         {date.day}
       </Txt>
-      <View style={[styles.dot, marking && styles.marked]} />
+      <View style={[styles.dot, marked && styles.marked]} />
     </Tap>
   );
 }
@@ -38,9 +40,10 @@ const NoHeader = () => null;
 
 export function DiaryCalendar({ baby }) {
   const navigation = useNavigation();
-  const [styles, colors, today] = [useStyles(), useColors(), useToday()];
+  const [styles, colors, today] = [useStyles(), useColors(), useDiaryToday(baby.id)];
   const [first, setFirst] = useState(`${today.slice(0, 7)}-01`);
   const recorded = useRecordedDays(baby.id, first.slice(0, 7));
+  const marks = Object.fromEntries(recorded.map((date) => [date, { marked: true }]));
   // On the narrowest phones the card takes some of the page's margin, so that each day is a full target.
   const isNarrow = useWindowDimensions().width < WEEKDAYS.length * TOUCH_SIZE + 2 * (space.l + space.xs);
   const open = (date) => navigation.navigate('DiaryDay', { date });
@@ -70,11 +73,11 @@ export function DiaryCalendar({ baby }) {
         <Calendar
           key={`${first} ${colors.card}`}
           initialDate={first}
-          firstDay={1}
+          firstDay={FIRST_DAY}
           hideExtraDays
           customHeader={NoHeader}
           dayComponent={Day}
-          markedDates={Object.fromEntries(recorded.map((date) => [date, { marked: true }]))}
+          markedDates={{ ...marks, [today]: { ...marks[today], selected: true } }}
           onDayPress={({ dateString }) => open(dateString)}
           theme={{ calendarBackground: colors.card, weekVerticalMargin: 2 }}
           style={styles.calendar}
@@ -86,7 +89,7 @@ export function DiaryCalendar({ baby }) {
           tone="pink"
           title="Today’s diary"
           detail="A dot marks each day with records"
-          onPress={() => open(today)}
+          onPress={() => open()}
         />
       </Card>
     </>

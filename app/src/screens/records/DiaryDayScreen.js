@@ -2,8 +2,6 @@ import { useEffect } from 'react';
 import { describeBabyAge } from '#core/age.js';
 import { addDays, isCalendarDate } from '#core/calendar.js';
 import { groupByTimeOfDay } from '#core/diary.js';
-import { dayTotals } from '#core/totals.js';
-import { describeDuration } from '#core/localTime.js';
 import { ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { RoundButton } from '../../components/Button';
 import { Card } from '../../components/Card';
@@ -13,33 +11,16 @@ import { NeedsBaby } from '../../components/NeedsBaby';
 import { joinFacts, NoteRow } from '../../components/NoteRow';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
-import { Stats } from '../../components/Stats';
 import { Txt } from '../../components/Txt';
-import { dayQuery, useDiaryDay } from '../../services/diary';
+import { dayQuery, useDiaryDay, useDiaryToday } from '../../services/diary';
 import { useAccount } from '../../services/session';
 import { useNow, useToday } from '../../utils/useNow';
-import { showDay } from '../../utils/when';
+import { showDate, showDay } from '../../utils/when';
 import { DiaryMedia } from '../album/DiaryMedia';
 import { DiaryAssessments } from '../assessments/DiaryAssessments';
 import { DiaryMeasurements } from '../growth/DiaryMeasurements';
 import { DiaryDoses } from '../vaccines/DiaryDoses';
-import { DayStrip } from './DayStrip';
-
-function Summary({ notes, date, now }) {
-  const { feeds, bottleMl, sleepMinutes, diapers } = dayTotals(notes, date, now);
-  const figures = [
-    { value: feeds, label: feeds === 1 ? 'Feed' : 'Feeds' },
-    { value: `${bottleMl} ml`, label: 'By bottle' },
-    { value: describeDuration(sleepMinutes), label: 'Asleep', tone: 'violet' },
-    { value: diapers, label: diapers === 1 ? 'Diaper' : 'Diapers', tone: 'green' },
-  ];
-  return (
-    <Card title="Summary">
-      <Stats figures={figures} />
-      <DayStrip notes={notes} date={date} now={now} />
-    </Card>
-  );
-}
+import { DaySummary } from './DaySummary';
 
 function DayRecords({ baby, day, date, today, now }) {
   return (
@@ -68,7 +49,11 @@ function NeighbourLoader({ babyId, date }) {
   return null;
 }
 
-function DayPage({ baby, date, today, navigation }) {
+function DayPage({ baby, askedDate, navigation }) {
+  const today = useDiaryToday(baby.id);
+  const date = isCalendarDate(askedDate) ? askedDate : today;
+  // "Today" alone would mislead someone whose own date is another.
+  const isElsewhere = useToday() !== today;
   const { day, isEmpty, ...status } = useDiaryDay(baby.id, date);
   const now = useNow();
 
@@ -84,13 +69,18 @@ function DayPage({ baby, date, today, navigation }) {
           {turn('chevron-right', 'Next day', 1)}
         </Inline>
       }
-      add={date <= today && { label: 'Add a note', onPress: () => navigation.navigate('NoteEditor', { date }) }}
+      add={
+        date <= today && {
+          label: 'Add a note',
+          onPress: () => navigation.navigate('NoteEditor', date === today ? undefined : { date }),
+        }
+      }
     >
-      <Txt variant="strong">{joinFacts(baby.name, describeBabyAge(baby, date))}</Txt>
+      <Txt variant="strong">{joinFacts(baby.name, describeBabyAge(baby, date), isElsewhere && showDate(date))}</Txt>
       <Loaded status={status}>
         {isEmpty && <Blank icon="menu-book" tone="muted" title="Nothing recorded" />}
         {day.notes.some(({ category }) => ROUTINE_CATEGORIES.includes(category)) && (
-          <Summary notes={day.notes} date={date} now={now} />
+          <DaySummary baby={baby} notes={day.notes} date={date} now={now} />
         )}
       </Loaded>
       <Deferred key={date}>
@@ -102,11 +92,9 @@ function DayPage({ baby, date, today, navigation }) {
 }
 
 export default function DiaryDayScreen({ route, navigation }) {
-  const today = useToday();
-  const date = isCalendarDate(route.params?.date) ? route.params.date : today;
   return (
     <NeedsBaby title="Diary">
-      {(baby) => <DayPage baby={baby} date={date} today={today} navigation={navigation} />}
+      {(baby) => <DayPage baby={baby} askedDate={route.params?.date} navigation={navigation} />}
     </NeedsBaby>
   );
 }

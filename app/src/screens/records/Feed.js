@@ -11,8 +11,8 @@ import { pageStyles } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
 import { space } from '../../constants/theme';
-import { useFeed } from '../../services/notes';
-import { useToday } from '../../utils/useNow';
+import { useDiaryToday } from '../../services/diary';
+import { useFilteredFeed } from '../../services/noteSearch';
 import { useSettled } from '../../utils/useSettled';
 import { showDay } from '../../utils/when';
 import { FirstNote } from './FirstNote';
@@ -31,10 +31,20 @@ const FeedEntry = memo(function FeedEntry({ note, startsDay, today }) {
   );
 });
 
+function OnlyThisPhone({ hasMatches }) {
+  return (
+    <Blank
+      icon="cloud-off"
+      tone="muted"
+      title={hasMatches ? 'That’s all on this phone' : 'No notes on this phone match'}
+      message="Older notes will be searched when you’re connected."
+    />
+  );
+}
+
 const keyOf = (note) => note.id;
 
-const FeedList = memo(function FeedList({ baby, feed, isFiltered, header }) {
-  const today = useToday();
+const FeedList = memo(function FeedList({ baby, feed, today, isFiltered, header }) {
   const nothing = isFiltered ? (
     <Blank icon="search-off" title="No notes match" message="Try other words, or another category." />
   ) : (
@@ -50,9 +60,13 @@ const FeedList = memo(function FeedList({ baby, feed, isFiltered, header }) {
       )}
       ListHeaderComponent={header}
       ListFooterComponent={
-        <Loaded status={{ ...feed, isLoaded: feed.isLoaded && !feed.hasMore }}>
-          {feed.items.length ? null : nothing}
-        </Loaded>
+        feed.fromPhone && feed.error && !feed.error.status ? (
+          <OnlyThisPhone hasMatches={feed.items.length > 0} />
+        ) : (
+          <Loaded status={{ ...feed, isLoaded: feed.isLoaded && !feed.hasMore }}>
+            {feed.items.length ? null : nothing}
+          </Loaded>
+        )
       }
       onEndReached={feed.loadMore}
       onEndReachedThreshold={2}
@@ -90,9 +104,10 @@ export function Feed({ baby }) {
   const [category, setCategory] = useState('');
   const [q, setQ] = useState('');
   // Deferred, because the feed is usually in a closed tab when a note is logged.
-  const feed = useDeferredValue(useFeed(baby.id, { category, q }));
+  const feed = useDeferredValue(useFilteredFeed(baby.id, category, q));
+  const today = useDiaryToday(baby.id);
   const header = useMemo(() => <Filters category={category} onCategory={setCategory} onSearch={setQ} />, [category]);
-  return <FeedList baby={baby} feed={feed} isFiltered={Boolean(category || q)} header={header} />;
+  return <FeedList baby={baby} feed={feed} today={today} isFiltered={Boolean(category || q)} header={header} />;
 }
 
 const styles = StyleSheet.create({
