@@ -15,3 +15,13 @@ export const password = z
   .max(LIMITS.passwordMaxLength, `A password can be at most ${LIMITS.passwordMaxLength} characters.`);
 
 export const profileFields = object({ displayName });
+
+/** One that is being checked, not chosen. */
+export const knownPassword = z
+  .string('Password is required.')
+  .min(1, 'Password is required.')
+  .max(LIMITS.passwordMaxLength, 'That password is wrong.');
+
+export const passwordProof = object({ currentPassword: knownPassword });
+
+export const passwordChange = passwordProof.extend({ password });

@@ -1,4 +1,5 @@
 import { buildServer } from './app.js';
+import { phoneAdvice } from './platform/http/phoneAddresses.js';
 
 const DRAIN_LIMIT_MS = 25_000;
 const IDLE_SWEEP_MS = 100;
@@ -22,5 +23,6 @@ export async function serve(settings) {
   });
   for (const signal of ['SIGTERM', 'SIGINT']) process.once(signal, () => drain(app));
   console.log(`Parenting Management is at ${address}\nIts data is in ${settings.dataDir}`);
+  console.log(await phoneAdvice({ ...settings, port: app.server.address().port }));
   return app;
 }

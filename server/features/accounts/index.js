@@ -5,6 +5,8 @@ import { anyone, bearerToken, signedIn } from '../../platform/http/access.js';
 import { writeInFamily } from '../../platform/records/familyWrite.js';
 import { familyKind } from '../../platform/records/kinds.js';
 import { redeemCode } from './oauth.js';
+import { createPasswordGuard } from './passwordGuard.js';
+import { security } from './security.js';
 import { endSession } from './sessions.js';
 import { signInPage } from './signInPage.js';
 import { presentUser } from './users.js';
@@ -19,7 +21,9 @@ async function codeExchange(app) {
 
 async function routes(app) {
   const { db } = app;
-  app.register(signInPage);
+  const checkPassword = createPasswordGuard();
+  app.register(signInPage, { checkPassword });
+  app.register(security, { checkPassword });
   app.register(codeExchange);
 
   app.delete('/auth/session', signedIn, async (request, reply) => {

@@ -1,23 +1,27 @@
 import { toIso } from '#core/localTime.js';
+import { inTransaction } from '../../platform/database/transaction.js';
 import { ApiError } from '../../platform/http/errors.js';
 import { digest } from './secrets.js';
 import { startSession } from './sessions.js';
 
 const CLIENT_ID = 'parenting-app';
+const WEB_RETURN = '/app/signed-in';
 // Long enough to write down the recovery code that is shown on the way.
 const CODE_LIFETIME_SECONDS = 15 * 60;
 
 const modelOn = (db, client) => ({
   getClient: async (id) => id === CLIENT_ID && client,
   async saveAuthorizationCode(code, _, user) {
-    await db('signInCodes').where('expiresAt', '<', toIso(Date.now())).delete();
     const { authorizationCode, redirectUri, codeChallenge, expiresAt } = code;
-    await db('signInCodes').insert({
-      codeHash: digest(authorizationCode),
-      userId: user.id,
-      redirectUri,
-      codeChallenge,
-      expiresAt: toIso(expiresAt),
+    await inTransaction(db, async (writing) => {
+      await writing('signInCodes').where('expiresAt', '<', toIso(Date.now())).delete();
+      await writing('signInCodes').insert({
+        codeHash: digest(authorizationCode),
+        userId: user.id,
+        redirectUri,
+        codeChallenge,
+        expiresAt: toIso(expiresAt),
+      });
     });
     return code;
   },
@@ -35,13 +39,18 @@ const modelOn = (db, client) => ({
       }
     );
   },
-  revokeAuthorizationCode: async ({ codeHash }) => (await db('signInCodes').where({ codeHash }).delete()) > 0,
-  saveToken: async (token, _, user) => ({ accessToken: await startSession(db, user.id), client, user }),
+  revokeAuthorizationCode: async ({ codeHash }) =>
+    (await inTransaction(db, (writing) => writing('signInCodes').where({ codeHash }).delete())) > 0,
+  async saveToken(token, _, user) {
+    // From now on, going back in the browser and sending the form again must not show the recovery code.
+    await inTransaction(db, (writing) => writing('users').where({ id: user.id }).update({ recoveryAttempt: null }));
+    return { accessToken: await startSession(db, user.id), client, user };
+  },
 });
 
 const allowedRedirects = (request) => [
   'parenting://signed-in',
-  `${request.protocol}://${request.host}/app/signed-in`,
+  `${request.protocol}://${request.host}${WEB_RETURN}`,
   ...request.server.settings.extraRedirects,
 ];
 
@@ -65,20 +74,27 @@ async function withOAuth(request, message, step) {
 const SPENT_CODE = 'That sign-in has expired or was already used. Please sign in again.';
 const BAD_LINK = 'This sign-in link is not valid. Go back to the app and tap Sign in.';
 
+/** The web app always returns to the address it was opened at, so if that looks foreign, a proxy has hidden it. */
+function whyNotAllowed(redirect, { trustedProxies }) {
+  if (!redirect.endsWith(WEB_RETURN))
+    return 'This server does not allow sign-in from that app address. Its operator can add it to EXTRA_REDIRECTS.';
+  return trustedProxies
+    ? 'This server can’t tell its own address. Its operator should check that TRUSTED_PROXIES names the proxy, and that the proxy sends X-Forwarded-Host and X-Forwarded-Proto.'
+    : 'This server is behind a proxy that it has not been told about. Its operator should set TRUSTED_PROXIES to the proxy’s address, which is 127.0.0.1 on the same machine.';
+}
+
 /** Refuses a bad link before anyone types a password into its page. */
 export function checkSignInLink(request) {
   const { client_id, redirect_uri, response_type, state, code_challenge, code_challenge_method } = request.query;
   const isComplete =
     client_id === CLIENT_ID && response_type === 'code' && state && code_challenge && code_challenge_method === 'S256';
   if (!isComplete) throw new ApiError(400, 'sign_in_failed', BAD_LINK);
-  if (!allowedRedirects(request).includes(redirect_uri)) {
-    throw new ApiError(
-      400,
-      'sign_in_failed',
-      'This server does not allow sign-in from that app address. Its operator can add it to EXTRA_REDIRECTS.',
-    );
-  }
+  if (!allowedRedirects(request).includes(redirect_uri))
+    throw new ApiError(400, 'sign_in_failed', whyNotAllowed(String(redirect_uri), request.server.settings));
 }
+
+export const cancelLink = ({ query: { redirect_uri, state } }) =>
+  `${redirect_uri}?${new URLSearchParams({ error: 'access_denied', state })}`;
 
 /** The address, with a one-time code, that takes the browser back to the app. */
 export const grantCode = (request, userId) =>

@@ -13,6 +13,12 @@ export const digest = (secret) => createHash('sha256').update(secret).digest('ba
 const COST = { N: 2 ** 14, r: 8, p: 5 };
 const stretch = (password, salt) => promisify(scrypt)(password.normalize('NFKC'), salt, 32, COST);
 
+/** A readable code that only the same password and salt give again. */
+export async function derivedCode(length, password, salt) {
+  const bytes = await stretch(password, salt);
+  return Array.from({ length }, (_, place) => READABLE[bytes.readUInt16BE(2 * place) % READABLE.length]).join('');
+}
+
 export async function hashPassword(password) {
   const salt = randomBytes(16).toString('hex');
   return `scrypt:${salt}:${(await stretch(password, salt)).toString('hex')}`;

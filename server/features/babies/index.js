@@ -1,5 +1,5 @@
 import { babyFields, checkBaby } from '#core/babies.js';
-import { parse } from '#core/fields.js';
+import { calendarDate, object, parse } from '#core/fields.js';
 import { latestDateAt } from '#core/localTime.js';
 import { membersOf, ownerOf } from '../../platform/http/access.js';
 import { wholeList } from '../../platform/http/paging.js';
@@ -9,6 +9,23 @@ import { babyKind, familyKind } from '../../platform/records/kinds.js';
 import { createRecord, insertRow, readRecord, updateRow } from '../../platform/records/writes.js';
 
 const babyEdit = babyFields.partial();
+const birthMove = object({ birthDate: calendarDate('Birth date') });
+
+/** Counts the baby's records that a later birth date would leave dated before the birth. */
+async function recordsPassed({ db, kinds }, baby, birthDate) {
+  const items = [];
+  for (const { name, table, diary, label, plural } of Object.values(kinds).filter((kind) => kind.diary)) {
+    const date = diary.dateColumn ?? 'localDate';
+    const { count } = await db(table)
+      .where({ babyId: baby.id })
+      .where(date, '>=', baby.birthDate)
+      .where(date, '<', birthDate)
+      .count({ count: '*' })
+      .first();
+    if (count > 0) items.push({ kind: name, count: Number(count), label: count > 1 ? plural : label });
+  }
+  return items;
+}
 
 async function accept(write, baby) {
   checkBaby(baby, latestDateAt(Date.now()));
@@ -27,6 +44,10 @@ async function routes(app) {
   );
 
   app.get('/babies/:id', membersOf(babyKind), (request) => readRecord(request, babyKind));
+
+  app.get('/babies/:id/records-before', ownerOf(babyKind), async (request) =>
+    wholeList(await recordsPassed(app, await readRecord(request, babyKind), parse(birthMove, request.query).birthDate)),
+  );
 
   app.post('/babies', ownerOf(familyKind, 'familyId'), (request, reply) =>
     createRecord(request, reply, babyKind, async (write, id) => {

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { aNote, assertRefused, startTestServer } from '../../testing/server.js';
+import { aNote, assertRefused, clientFor, startTestServer } from '../../testing/server.js';
 
 const { app, newUser, newFamily } = await startTestServer();
 const join = (user, code) => user.call('POST', '/families/join', { code });
@@ -49,6 +49,19 @@ test('removal ends a waiting poll, keeps the notes and renews the invite', async
   assert.equal((await owner.get(`/notes?babyId=${baby.id}`)).items[0].authorId, member.id);
 });
 
+test('an invitation names its family to anyone who holds it, until it is replaced', async () => {
+  const { family, owner, member } = await newFamily();
+  const look = () => clientFor(app).call('GET', `/invitations/${family.inviteCode.toLowerCase()}`);
+  assert.deepEqual((await look()).body, { familyId: family.id, familyName: 'The Lins' });
+  const pasted = `Join The Lins on Parenting: https://baby.test/app/join/${family.inviteCode}`;
+  assert.equal((await join(await newUser(), pasted)).body.id, family.id);
+
+  await member.delete(`/families/${family.id}/members/${member.id}`);
+  assertRefused(await look(), 404, /not valid/);
+  assert.ok(Date.parse((await owner.get(`/families/${family.id}`)).inviteReplacedAt));
+  assert.equal((await owner.post(`/families/${family.id}/invite`)).inviteReplacedAt, null);
+});
+
 test('an owner hands over before leaving, and a member removes nobody else', async () => {
   const { family, owner, member } = await newFamily();
   const ownersPlace = `/families/${family.id}/members/${owner.id}`;
@@ -64,7 +77,33 @@ test('a baby’s dates must be possible', async () => {
   const { owner, baby } = await newFamily();
   const edit = (fields) => owner.call('PATCH', `/babies/${baby.id}`, fields);
   assertRefused(await edit({ birthDate: '2999-01-01' }), 400, /future/);
+  assertRefused(await edit({ birthDate: '1026-01-10' }), 400, /Check the year/);
   assertRefused(await edit({ birthDate: '2023-02-29' }), 400, /real date/);
   assertRefused(await edit({ dueDate: '2025-01-10' }), 400, /due date/);
   assert.equal((await edit({ dueDate: '2024-03-01', sex: 'M' })).body.sex, 'm');
+});
+
+test('a name that nobody could see is refused', async () => {
+  const { owner, baby } = await newFamily();
+  for (const name of ['\u200b', ' \u3164\u2060 ', '\u2800', '\u00ad\ufe0f', '\u0007']) {
+    assertRefused(await owner.call('PATCH', `/babies/${baby.id}`, { name }), 400, /Name is required/);
+    assertRefused(await owner.call('POST', '/families', { name }), 400, /name is required/);
+    assertRefused(await owner.call('PATCH', '/me', { displayName: name }), 400, /name is required/);
+  }
+  const joinedEmoji = '👩\u200d🍼';
+  assert.equal((await owner.patch('/me', { displayName: joinedEmoji })).displayName, joinedEmoji);
+});
+
+test('the records that a later birth date would pass are counted', async () => {
+  const { owner, baby } = await newFamily();
+  for (const day of ['09', '10', '19', '20'])
+    await owner.post('/notes', aNote(baby, { occurredAt: `2024-01-${day}T10:00:00Z` }));
+  await owner.post('/measurements', { babyId: baby.id, date: '2024-01-10', weightKg: 3.4 });
+  const passed = async (birthDate) =>
+    (await owner.get(`/babies/${baby.id}/records-before?birthDate=${birthDate}`)).items;
+  assert.deepEqual(await passed('2024-01-20'), [
+    { kind: 'note', count: 2, label: 'notes' },
+    { kind: 'measurement', count: 1, label: 'measurement' },
+  ]);
+  assert.deepEqual(await passed('2024-01-01'), []);
 });

@@ -1,42 +1,22 @@
-import { familyFields, inviteFields } from '#core/families.js';
+import { familyFields } from '#core/families.js';
 import { parse, uuid } from '#core/fields.js';
-import { membersOf, ownerOf, signedIn } from '../../platform/http/access.js';
-import { ApiError, conflict, forbidden, notFound } from '../../platform/http/errors.js';
+import { inviteFields } from '#core/invitations.js';
+import { anyone, membersOf, ownerOf, signedIn } from '../../platform/http/access.js';
+import { conflict, forbidden, notFound } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
+import { phoneAddresses } from '../../platform/http/phoneAddresses.js';
 import { createThrottle } from '../../platform/http/throttle.js';
 import { writeInFamily } from '../../platform/records/familyWrite.js';
 import { familyKind } from '../../platform/records/kinds.js';
-import { addMember, createFamily, familiesOf, newInvite, removeMember, updateFamily } from './queries.js';
+import { lookUpInvite, newInvite } from './invites.js';
+import { createFamily, familiesOf, isMember, joinFamily, removeMember, updateFamily } from './queries.js';
 
 const newFamily = familyFields.extend({ id: uuid('The id').nullish() });
 const familyEdit = familyFields.extend({ ownerId: uuid('The new owner') }).partial();
 
-const isMember = (db, familyId, userId) => db('members').where({ familyId, userId }).first();
-
-async function familyInviting(db, code) {
-  const family = await db('families').where({ inviteCode: code }).first();
-  if (!family)
-    throw new ApiError(
-      404,
-      'invite_unknown',
-      'That invite code is not valid. Check it with the family’s owner.',
-      'code',
-    );
-  if (family.inviteExpiresAt <= new Date().toISOString()) {
-    throw new ApiError(
-      410,
-      'invite_expired',
-      'That invite code has expired. Ask the family’s owner for a new one.',
-      'code',
-    );
-  }
-  return family;
-}
-
 async function routes(app) {
   const { db } = app;
   const byAccount = createThrottle({ what: 'wrong invite codes', times: 10, minutes: 15 });
-  const byAddress = createThrottle({ what: 'wrong invite codes from this address', times: 50, minutes: 15 });
   const present = async (userId, familyId) => (await familiesOf(db, userId, familyId))[0];
 
   app.get('/families', signedIn, async ({ userId }) => wholeList(await familiesOf(db, userId)));
@@ -55,17 +35,24 @@ async function routes(app) {
     return present(userId, familyId);
   });
 
-  app.post('/families/join', signedIn, async ({ body, userId, ip }) => {
+  // Lets the app say whose invitation it is, or that it has lapsed, before anyone makes an account.
+  app.get('/invitations/:code', anyone, async (request) => {
+    const { id, name } = await lookUpInvite(request, parse(inviteFields, request.params).code);
+    return { familyId: id, familyName: name };
+  });
+
+  app.post('/families/join', signedIn, async (request) => {
+    const { body, userId } = request;
     const { code } = parse(inviteFields, body);
-    const { id } = await byAccount.guard(userId, () => byAddress.guard(ip, () => familyInviting(db, code)));
-    await writeInFamily(app, { familyId: id }, async (write) => {
-      // Removing a member renews the code, which may have happened meanwhile.
-      await familyInviting(write.db, code);
-      if (await isMember(write.db, id, userId)) return;
-      await addMember(write.db, id, userId);
-      await write.changed(familyKind, { id });
-    });
-    return present(userId, id);
+    const family = await byAccount.guard(userId, () => lookUpInvite(request, code));
+    await joinFamily(app, family, userId);
+    return present(userId, family.id);
+  });
+
+  // For an owner who has the app open on the server's own machine, at an address that means nothing to a phone.
+  app.get('/families/:id/invite/address', ownerOf(familyKind), async ({ socket }) => {
+    const [url = null] = phoneAddresses({ ...app.settings, port: socket.localPort });
+    return { url };
   });
 
   app.patch('/families/:id', ownerOf(familyKind), async ({ body, access }) => {

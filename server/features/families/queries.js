@@ -1,18 +1,16 @@
 import { randomUUID } from 'node:crypto';
 import { LIMITS } from '#core/limits.js';
-import { DAY_MS, toIso } from '#core/localTime.js';
-import { readableCode } from '../accounts/secrets.js';
+import { toIso } from '#core/localTime.js';
+import { inTransaction } from '../../platform/database/transaction.js';
 import { cursorAt, positionColumns } from '../../platform/records/cursor.js';
 import { conflict } from '../../platform/http/errors.js';
+import { writeInFamily } from '../../platform/records/familyWrite.js';
 import { familyKind } from '../../platform/records/kinds.js';
+import { familyInviting, newInvite } from './invites.js';
 
-export async function newInvite(db) {
-  const inviteCode = readableCode(LIMITS.inviteCodeLength);
-  if (await db('families').where({ inviteCode }).first('id')) return newInvite(db);
-  return { inviteCode, inviteExpiresAt: toIso(Date.now() + LIMITS.inviteDays * DAY_MS) };
-}
+export const isMember = (db, familyId, userId) => db('members').where({ familyId, userId }).first();
 
-export async function addMember(db, familyId, userId) {
+async function addMember(db, familyId, userId) {
   if ((await db('members').where({ familyId }).pluck('userId')).length >= LIMITS.familyMembers) {
     throw conflict(
       'family_full',
@@ -26,10 +24,21 @@ export async function addMember(db, familyId, userId) {
   await db('members').insert({ familyId, userId, joinedAt: toIso(Date.now()) });
 }
 
+/** Joins the family that `lookUpInvite` found. `makeAccount(db)` runs first, in the same transaction. */
+export const joinFamily = (app, { id, inviteCode }, userId, makeAccount) =>
+  writeInFamily(app, { familyId: id }, async (write) => {
+    // The code may have changed while this waited for the family's lock.
+    await familyInviting(write.db, inviteCode);
+    await makeAccount?.(write.db);
+    if (await isMember(write.db, id, userId)) return;
+    await addMember(write.db, id, userId);
+    await write.changed(familyKind, { id });
+  });
+
 export async function createFamily(db, { id, name, ownerId }) {
   const familyId = id ?? randomUUID();
   const invite = await newInvite(db);
-  await db.transaction(async (transaction) => {
+  await inTransaction(db, async (transaction) => {
     await transaction('families').insert({ id: familyId, name, ownerId, ...invite, createdAt: toIso(Date.now()) });
     await transaction('changes').insert({
       recordId: familyId,
@@ -51,7 +60,7 @@ export async function updateFamily(write, columns) {
 /** Renews the invite too, or the one who left could walk back in. */
 export async function removeMember(write, userId) {
   await write.db('members').where({ familyId: write.familyId, userId }).delete();
-  await updateFamily(write, await newInvite(write.db));
+  await updateFamily(write, { ...(await newInvite(write.db)), inviteReplacedAt: write.now });
   await write.runHooks('memberLeft', userId);
 }
 
@@ -61,7 +70,7 @@ export async function familiesOf(db, userId, onlyId) {
     .join('families', 'families.id', 'members.familyId')
     .where({ userId, ...(onlyId && { familyId: onlyId }) })
     .orderBy('joinedAt')
-    .select('id', 'name', 'ownerId', 'inviteCode', 'inviteExpiresAt', ...positionColumns(db));
+    .select('id', 'name', 'ownerId', 'inviteCode', 'inviteExpiresAt', 'inviteReplacedAt', ...positionColumns(db));
   const ids = families.map(({ id }) => id);
   const allMembers = await db('members')
     .join('users', 'users.id', 'members.userId')
@@ -70,14 +79,14 @@ export async function familiesOf(db, userId, onlyId) {
     .select('familyId', 'id', 'displayName');
   const babies = await db('babies').whereIn('familyId', ids).orderBy('createdAt');
   return families.map((family) => {
-    const { id, name, ownerId, inviteCode, inviteExpiresAt } = family;
+    const { id, name, ownerId, inviteCode, inviteExpiresAt, inviteReplacedAt } = family;
     const inFamily = ({ familyId }) => familyId === id;
     const members = allMembers.filter(inFamily).map(({ id, displayName }) => ({ id, displayName }));
     return {
       id,
       name,
       ownerId,
-      ...(ownerId === userId && { inviteCode, inviteExpiresAt }),
+      ...(ownerId === userId && { inviteCode, inviteExpiresAt, inviteReplacedAt }),
       memberIds: members.map(({ id }) => id),
       members,
       babies: babies.filter(inFamily),

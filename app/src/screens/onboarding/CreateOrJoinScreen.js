@@ -1,4 +1,5 @@
-import { familyFields, inviteFields } from '#core/families.js';
+import { familyFields } from '#core/families.js';
+import { inviteFields } from '#core/invitations.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { TextField } from '../../components/form/fields';

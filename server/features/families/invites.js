@@ -1,0 +1,31 @@
+import { LIMITS } from '#core/limits.js';
+import { DAY_MS, toIso } from '#core/localTime.js';
+import { ApiError } from '../../platform/http/errors.js';
+import { createThrottle } from '../../platform/http/throttle.js';
+import { readableCode } from '../accounts/secrets.js';
+
+export async function newInvite(db) {
+  const inviteCode = readableCode(LIMITS.inviteCodeLength);
+  if (await db('families').where({ inviteCode }).first('id')) return newInvite(db);
+  return { inviteCode, inviteExpiresAt: toIso(Date.now() + LIMITS.inviteDays * DAY_MS), inviteReplacedAt: null };
+}
+
+const ASK_AGAIN = 'Ask the family’s owner for a new one.';
+
+export async function familyInviting(db, code) {
+  const family = await db('families').where({ inviteCode: code }).first();
+  if (!family) throw new ApiError(404, 'invite_unknown', `That invite code is not valid. ${ASK_AGAIN}`, 'code');
+  if (family.inviteExpiresAt <= toIso(Date.now()))
+    throw new ApiError(410, 'invite_expired', `That invite code has expired. ${ASK_AGAIN}`, 'code');
+  return family;
+}
+
+// Every route of a server that takes a code shares one count of wrong guesses.
+const throttles = new WeakMap();
+
+/** `familyInviting`, for a code that came in a request. */
+export function lookUpInvite({ server: { db }, ip }, code) {
+  if (!throttles.has(db))
+    throttles.set(db, createThrottle({ what: 'wrong invite codes from this address', times: 50, minutes: 15 }));
+  return throttles.get(db).guard(ip, () => familyInviting(db, code));
+}
