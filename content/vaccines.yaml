@@ -1,11 +1,8 @@
-# China's national immunization programme (2026 edition) and common self-paid vaccines.
-# Model-written from public schedules and not reviewed by a clinician. Ages vary by brand and province.
-#
-# schedule: everyone, girls or optional. A baby takes one vaccine of an alternativeGroup.
-# A dose's ageMonths may have quarters, which are weeks. Its age limit is beforeMonths or untilWeeks.
-# gapMonths is the least time after the dose before it; without one, that is four weeks.
+# China's national immunization programme and common self-paid vaccines. docs/content.md explains the fields.
+# Model-written from public schedules and product labels, and not reviewed by a clinician. Ages vary by brand and province.
 
 - id: hepb
+  edition: China’s national programme, 2026 edition
   name: Hepatitis B (HepB)
   localName: 乙肝疫苗
   free: true
@@ -15,13 +12,17 @@
     The first dose is due within 24 hours of birth, or within 12 hours if the mother is HBsAg-positive or untested.
     If she is positive, the baby also needs immunoglobulin. Babies of these mothers who weigh under 2,000 g need four
     doses, at birth and at 1, 2 and 7 months. Not for a child with a severe yeast allergy.
-  doses: [{ ageMonths: 0 }, { ageMonths: 1 }, { ageMonths: 6 }]
+  doses:
+    - { ageMonths: 0 }
+    - { ageMonths: 1, gapDays: 28 }
+    - { ageMonths: 6, gapDays: 60, after: [{ vaccine: hepb, dose: 1, gapMonths: 4 }] }
 
 - id: bcg
   name: BCG
   localName: 卡介苗
   free: true
   schedule: everyone
+  liveInjection: true
   description: A live vaccine against severe childhood tuberculosis, such as TB meningitis. Best given before 3 months.
   precautions: >-
     Not for a child with an immune deficiency. From 3 months to 3 years, a negative tuberculin test is needed first.
@@ -36,7 +37,9 @@
   schedule: everyone
   description: The first two of the four doses against polio.
   precautions: Leave at least 28 days between doses. These injections come before the oral doses.
-  doses: [{ ageMonths: 2 }, { ageMonths: 3 }]
+  doses:
+    - { ageMonths: 2 }
+    - { ageMonths: 3, gapDays: 28 }
 
 - id: bopv
   name: Polio, oral (bOPV)
@@ -49,7 +52,9 @@
   precautions: >-
     A child with an immune deficiency, or on treatment that weakens immunity, has IPV for all four doses instead.
     The dose at 4 years isn’t needed after four doses containing IPV.
-  doses: [{ ageMonths: 4 }, { ageMonths: 48 }]
+  doses:
+    - { ageMonths: 4, after: [{ vaccine: ipv, dose: 2, gapDays: 28 }] }
+    - { ageMonths: 48, gapDays: 28 }
 
 - id: dtap
   name: DTaP
@@ -65,10 +70,10 @@
   ageLimits: Not given from 7 years. Children of 7 to 11 catch up with DT.
   doses:
     - { ageMonths: 2, beforeMonths: 84 }
-    - { ageMonths: 4, beforeMonths: 84 }
-    - { ageMonths: 6, beforeMonths: 84 }
-    - { ageMonths: 18, beforeMonths: 84 }
-    - { ageMonths: 72, beforeMonths: 84 }
+    - { ageMonths: 4, gapDays: 28, beforeMonths: 84 }
+    - { ageMonths: 6, gapDays: 28, beforeMonths: 84 }
+    - { ageMonths: 18, gapMonths: 6, beforeMonths: 84 }
+    - { ageMonths: 72, gapMonths: 12, beforeMonths: 84 }
 
 - id: mpsv-a
   name: Meningococcal A polysaccharide (MPSV-A)
@@ -86,34 +91,42 @@
   localName: 麻腮风疫苗
   free: true
   schedule: everyone
+  liveInjection: true
   description: >-
     A live vaccine against measles, mumps and rubella. Aim for the first dose before 12 months and the second before
-    2 years.
+    2 years. If it isn’t given on the same day as another live injection, MMR goes first.
   precautions: &live-injection >-
     Not for a child with an immune deficiency. Wait 3 months after immunoglobulin. Give it on the same day as other
     injected live vaccines, or at least 28 days apart.
-  doses: [{ ageMonths: 8 }, { ageMonths: 18 }]
+  doses:
+    - { ageMonths: 8 }
+    - { ageMonths: 18, gapDays: 28 }
 
 - id: je-l
   name: Japanese encephalitis, live (JE-L)
   localName: 乙脑减毒活疫苗
   free: true
   schedule: everyone
+  liveInjection: true
   alternativeGroup: je
   description: >-
     A live vaccine against Japanese encephalitis. Aim for the first dose before 12 months and the second before 3 years.
   precautions: *live-injection
-  doses: [{ ageMonths: 8 }, { ageMonths: 24 }]
+  doses:
+    - { ageMonths: 8 }
+    - { ageMonths: 24, gapMonths: 12 }
 
 - id: hepa-l
   name: Hepatitis A, live (HepA-L)
   localName: 甲肝减毒活疫苗
   free: true
   schedule: everyone
+  liveInjection: true
   alternativeGroup: hepa
   description: One dose of a live vaccine against hepatitis A, best given before 2 years.
   precautions: *live-injection
-  doses: [{ ageMonths: 18 }]
+  doses:
+    - { ageMonths: 18, after: [{ vaccine: hepa-i, dose: 1, gapMonths: 6 }] }
 
 - id: mpsv-ac
   name: Meningococcal A+C polysaccharide (MPSV-AC)
@@ -123,8 +136,13 @@
   alternativeGroup: men-child
   description: >-
     Protects against group A and C meningococcal disease. Aim for the first dose before 4 years and the second before 7.
-  precautions: Leave at least 3 years between doses, and at least 12 months after the second dose of MPSV-A.
-  doses: [{ ageMonths: 36 }, { ageMonths: 72, gapMonths: 36 }]
+  precautions: >-
+    Leave at least 3 years between doses, and 12 months after the second dose of MPSV-A. A child who had fewer than two
+    doses of MPSV-A can start from 2 years, at least 3 months after a lone dose.
+  doses:
+    - ageMonths: 36
+      after: [{ vaccine: mpsv-a, dose: 1, gapMonths: 3 }, { vaccine: mpsv-a, dose: 2, gapMonths: 12 }]
+    - { ageMonths: 72, gapMonths: 36 }
 
 - id: hpv2
   name: HPV, bivalent
@@ -136,7 +154,9 @@
     Aim to finish before 14 years.
   precautions: The programme offers it to girls only. Leave 6 months between doses.
   ageLimits: Free catch-up ends at 18 years.
-  doses: [{ ageMonths: 156, beforeMonths: 216 }, { ageMonths: 162, beforeMonths: 216, gapMonths: 6 }]
+  doses:
+    - { ageMonths: 156, beforeMonths: 216 }
+    - { ageMonths: 162, fromMonths: 156, gapMonths: 6, beforeMonths: 216 }
 
 - id: dtap-ipv-hib
   name: 5-in-1 (DTaP-IPV/Hib)
@@ -152,7 +172,11 @@
     No more doses after an unexplained brain illness (encephalopathy) within 7 days of one. Wait while a neurological
     condition is unstable. No separate Hib vaccine is needed.
   ageLimits: From 2 months.
-  doses: [{ ageMonths: 2 }, { ageMonths: 3 }, { ageMonths: 4 }, { ageMonths: 18 }]
+  doses:
+    - { ageMonths: 2, replaces: { dtap: [1], ipv: [1], hib: [1] } }
+    - { ageMonths: 3, gapDays: 28, replaces: { dtap: [2], ipv: [2], hib: [2] } }
+    - { ageMonths: 4, gapDays: 28, replaces: { dtap: [3], bopv: [1, 2], hib: [3] } }
+    - { ageMonths: 18, gapMonths: 6, replaces: { dtap: [4], bopv: [2], hib: [4] } }
 
 - id: pcv13
   name: Pneumococcal conjugate, 13-valent (PCV13)
@@ -162,7 +186,11 @@
   description: Protects against pneumococcal meningitis, sepsis and pneumonia. The last dose is a booster at 12 to 15 months.
   precautions: Timing differs by brand. A child who starts at 7 months or later has fewer doses.
   ageLimits: From 6 weeks. The four-dose course starts before 7 months.
-  doses: [{ ageMonths: 2, beforeMonths: 7 }, { ageMonths: 4 }, { ageMonths: 6 }, { ageMonths: 12 }]
+  doses:
+    - { ageMonths: 2, fromWeeks: 6, beforeMonths: 7 }
+    - { ageMonths: 4, fromWeeks: 6, gapDays: 28 }
+    - { ageMonths: 6, fromWeeks: 6, gapDays: 28 }
+    - { ageMonths: 12, gapDays: 56 }
 
 - id: hib
   name: Hib
@@ -173,7 +201,11 @@
   description: Protects against meningitis and pneumonia caused by Haemophilus influenzae type b.
   precautions: A child who starts later has fewer doses. Not needed with a combined vaccine that contains Hib.
   ageLimits: Never under 6 weeks.
-  doses: [{ ageMonths: 2 }, { ageMonths: 3 }, { ageMonths: 4 }, { ageMonths: 18 }]
+  doses:
+    - { ageMonths: 2 }
+    - { ageMonths: 3, fromMonths: 2, gapDays: 28 }
+    - { ageMonths: 4, fromMonths: 2, gapDays: 28 }
+    - { ageMonths: 18, gapMonths: 6 }
 
 - id: rota5
   name: Rotavirus, pentavalent (oral)
@@ -186,7 +218,10 @@
     Never after intussusception (a bowel blockage) or with severe combined immunodeficiency. Wait while the baby has
     vomiting or diarrhoea. Leave 4 to 10 weeks between doses.
   ageLimits: The first dose only at 6 to 12 weeks, and the last by 32 weeks.
-  doses: [{ ageMonths: 2, untilWeeks: 12 }, { ageMonths: 3, untilWeeks: 32 }, { ageMonths: 4, untilWeeks: 32 }]
+  doses:
+    - { ageMonths: 2, fromWeeks: 6, untilWeeks: 12 }
+    - { ageMonths: 3, fromWeeks: 6, gapDays: 28, untilWeeks: 32 }
+    - { ageMonths: 4, fromWeeks: 6, gapDays: 28, untilWeeks: 32 }
 
 - id: rota3
   name: Rotavirus, trivalent (oral)
@@ -199,9 +234,9 @@
     Never after intussusception (a bowel blockage) or with severe combined immunodeficiency. Leave a month between doses.
   ageLimits: The first dose only at 6 to 13 weeks, and the last by 32 weeks.
   doses:
-    - { ageMonths: 2, untilWeeks: 13 }
-    - { ageMonths: 3, untilWeeks: 32, gapMonths: 1 }
-    - { ageMonths: 4, untilWeeks: 32, gapMonths: 1 }
+    - { ageMonths: 2, fromWeeks: 6, untilWeeks: 13 }
+    - { ageMonths: 3, fromWeeks: 6, gapMonths: 1, untilWeeks: 32 }
+    - { ageMonths: 4, fromWeeks: 6, gapMonths: 1, untilWeeks: 32 }
 
 - id: rota-llr
   name: Rotavirus, Lanzhou lamb (LLR, oral)
@@ -214,8 +249,8 @@
   ageLimits: From 2 months to 3 years.
   doses:
     - { ageMonths: 2, beforeMonths: 36 }
-    - { ageMonths: 14, beforeMonths: 36, gapMonths: 12 }
-    - { ageMonths: 26, beforeMonths: 36, gapMonths: 12 }
+    - { ageMonths: 14, fromMonths: 2, gapMonths: 12, beforeMonths: 36 }
+    - { ageMonths: 26, fromMonths: 2, gapMonths: 12, beforeMonths: 36 }
 
 - id: ev71
   name: Enterovirus 71 (EV71)
@@ -225,7 +260,9 @@
   description: Protects against severe hand, foot and mouth disease caused by EV71. Best finished before 12 months.
   precautions: Leave a month between doses. It doesn’t cover the other viruses that cause hand, foot and mouth disease.
   ageLimits: From 6 to 71 months; some brands only to 35 months.
-  doses: [{ ageMonths: 6, beforeMonths: 72 }, { ageMonths: 7, beforeMonths: 72, gapMonths: 1 }]
+  doses:
+    - { ageMonths: 6, beforeMonths: 72 }
+    - { ageMonths: 7, fromMonths: 6, gapMonths: 1, beforeMonths: 72 }
 
 - id: flu
   name: Influenza, inactivated
@@ -237,19 +274,24 @@
     The schedule lists only the first two.
   precautions: Leave at least 4 weeks between the first two doses. The season sets the date, so change the due dates to suit.
   ageLimits: From 6 months.
-  doses: [{ ageMonths: 6 }, { ageMonths: 7 }]
+  doses:
+    - { ageMonths: 6 }
+    - { ageMonths: 7, fromMonths: 6, gapDays: 28 }
 
 - id: varicella
   name: Varicella
   localName: 水痘疫苗
   free: false
   schedule: optional
+  liveInjection: true
   description: A live vaccine against chickenpox. It is free in some provinces.
   precautions: >-
     Not for a child with an immune deficiency. Give it on the same day as other injected live vaccines, or at least
     28 days apart. Leave at least 3 months between doses.
   ageLimits: From 12 months.
-  doses: [{ ageMonths: 12 }, { ageMonths: 48, gapMonths: 3 }]
+  doses:
+    - { ageMonths: 12 }
+    - { ageMonths: 48, fromMonths: 12, gapMonths: 3 }
 
 - id: mcv-ac
   name: Meningococcal A+C conjugate
@@ -261,7 +303,10 @@
   description: Protects against group A and C meningococcal disease. It counts in place of MPSV-A if finished before 2 years.
   precautions: Two or three doses, by brand and starting age, at least a month apart.
   ageLimits: From 3 months.
-  doses: [{ ageMonths: 3 }, { ageMonths: 4, gapMonths: 1 }, { ageMonths: 5, gapMonths: 1 }]
+  doses:
+    - { ageMonths: 3 }
+    - { ageMonths: 4, fromMonths: 3, gapMonths: 1 }
+    - { ageMonths: 5, fromMonths: 3, gapMonths: 1 }
 
 - id: mcv4
   name: Meningococcal ACYW135 conjugate
@@ -277,9 +322,9 @@
   ageLimits: From 3 to 83 months; the 2022 label says to 47 months.
   doses:
     - { ageMonths: 3, beforeMonths: 84 }
-    - { ageMonths: 4, beforeMonths: 84 }
-    - { ageMonths: 5, beforeMonths: 84 }
-    - { ageMonths: 12, beforeMonths: 84 }
+    - { ageMonths: 4, fromMonths: 3, gapMonths: 1, beforeMonths: 84 }
+    - { ageMonths: 5, fromMonths: 3, gapMonths: 1, beforeMonths: 84 }
+    - { ageMonths: 12, gapMonths: 1, beforeMonths: 84 }
 
 - id: mpsv4
   name: Meningococcal ACYW135 polysaccharide
@@ -291,7 +336,12 @@
   description: Protects against group A, C, Y and W meningococcal disease.
   precautions: It counts in place of MPSV-AC when given at 3 and 6 years.
   ageLimits: From 2 years.
-  doses: [{ ageMonths: 36 }, { ageMonths: 72 }]
+  doses:
+    - ageMonths: 36
+      fromMonths: 24
+      after: [{ vaccine: mpsv-a, dose: 1, gapMonths: 3 }, { vaccine: mpsv-a, dose: 2, gapMonths: 12 }]
+      replaces: { mpsv-ac: [1] }
+    - { ageMonths: 72, gapMonths: 36, replaces: { mpsv-ac: [2] } }
 
 - id: je-i
   name: Japanese encephalitis, inactivated (JE-I)
@@ -303,9 +353,15 @@
   description: >-
     Protects against Japanese encephalitis without live virus, and is free where the local programme supplies it.
     Aim for dose 2 before 12 months, dose 3 before 3 years and dose 4 before 7.
-  precautions: The second dose comes 7 to 10 days after the first. A child with an immune deficiency can have it.
+  precautions: >-
+    The second dose comes 7 to 10 days after the first. Wait a month after immunoglobulin. A child with an immune
+    deficiency can have it.
   ageLimits: From 8 months.
-  doses: [{ ageMonths: 8 }, { ageMonths: 8.25 }, { ageMonths: 24 }, { ageMonths: 72 }]
+  doses:
+    - { ageMonths: 8, replaces: { je-l: [1] } }
+    - { ageMonths: 8.25, fromMonths: 8, gapDays: 7, replaces: { je-l: [1] } }
+    - { ageMonths: 24, gapMonths: 1, replaces: { je-l: [2] } }
+    - { ageMonths: 72, gapMonths: 36, replaces: { je-l: [2] } }
 
 - id: hepa-i
   name: Hepatitis A, inactivated (HepA-I)
@@ -318,4 +374,6 @@
     Protects against hepatitis A without live virus, and is free where the local programme supplies it. Aim for the
     first dose before 2 years and the second before 3.
   precautions: Leave at least 6 months between doses. A child with an immune deficiency can have it.
-  doses: [{ ageMonths: 18 }, { ageMonths: 24, gapMonths: 6 }]
+  doses:
+    - { ageMonths: 18, replaces: { hepa-l: [1] } }
+    - { ageMonths: 24, gapMonths: 6, replaces: { hepa-l: [1] } }

@@ -2,6 +2,7 @@ import { daysBetween } from './calendar.js';
 import { blankable, calendarDate, object, oneOf, requiredText, text } from './fields.js';
 import { LIMITS } from './limits.js';
 import { RuleError } from './RuleError.js';
+import { PROGRAMMES } from './vaccines/programmes.js';
 
 // Births are survived from about 21 to 45 weeks; outside that, a due date is a typing mistake.
 const MOST_WEEKS_EARLY = 20;
@@ -12,6 +13,7 @@ export const babyFields = object({
   sex: oneOf('Sex', ['m', 'f']),
   birthDate: calendarDate('Birth date'),
   dueDate: blankable(calendarDate('Due date')),
+  programme: oneOf('The vaccine programme', PROGRAMMES).optional(),
   photoKey: blankable(text('Photo', 100)),
 });
 

@@ -1,26 +1,10 @@
 // A reminder is `{ id, opens, fireAt, title, body }`. `opens` is what a tap leads to, such as a record's id. An id fires
 // once, so it names the due time: a moved one is new. `fireAt` is in ms; a time that has passed never fires, and
 // `Math.max(now, time)` fires at once. The app adds its `topic`, and as `source` the id of its baby or family.
-import { addDays } from './calendar.js';
-import { instantAt, localDateAt } from './localTime.js';
 import { byTime } from './order.js';
 
 /** iOS keeps 64 pending notifications and silently drops the rest. */
 export const MOST_PENDING = 60;
-
-/** At 09:00 on the day before. If that has passed, at once, until the due date is over. */
-export function doseReminders(baby, doses, now, clock) {
-  const today = localDateAt(now, clock);
-  return doses
-    .filter(({ remind, status, dueDate }) => remind && status === 'planned' && dueDate >= today)
-    .map(({ id, vaccineName, dueDate }) => ({
-      id: `dose:${id}:${dueDate}`,
-      opens: id,
-      fireAt: Math.max(now, instantAt(`${addDays(dueDate, -1)}T09:00`, clock)),
-      title: 'Vaccine reminder',
-      body: `${baby.name}’s ${vaccineName} is due ${dueDate === today ? 'today' : 'tomorrow'}.`,
-    }));
-}
 
 export const taskReminders = (plans, userId) =>
   plans

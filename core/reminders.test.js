@@ -3,13 +3,15 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { addDays } from './calendar.js';
 import { wallTime } from './localTime.js';
-import { doseReminders, MOST_PENDING, reconcileReminders, taskReminders } from './reminders.js';
+import { MOST_PENDING, reconcileReminders, taskReminders } from './reminders.js';
 import { anyDate, holds } from './testing/property.js';
+import { doseReminders } from './vaccines/reminders.js';
 import { zoneClock } from './zones.js';
 
 const baby = { id: 'baby', name: 'Mia' };
 const dose = { id: 'dose', vaccineName: 'BCG', dueDate: '2026-07-13', status: 'planned', remind: true };
-const remindersAt = (time, fields) => doseReminders(baby, [{ ...dose, ...fields }], Date.parse(time), zoneClock('UTC'));
+const remindersAt = (time, fields, clock = zoneClock('UTC')) =>
+  doseReminders([{ ...dose, ...fields }], { baby, catalogue: [], now: Date.parse(time), clock, showDate: String });
 const aReminder = (id, fireAt) => ({
   id: String(id),
   topic: 'plan',
@@ -25,7 +27,7 @@ const anyReminders = fc
 test('a dose reminds at 09:00 local time on the day before, in any zone', () => {
   const anyClock = fc.constantFrom('Asia/Shanghai', 'America/New_York', 'Australia/Lord_Howe').map(zoneClock);
   holds(anyDate, anyClock, (dueDate, clock) => {
-    const [{ fireAt }] = doseReminders(baby, [{ ...dose, dueDate }], 0, clock);
+    const [{ fireAt }] = remindersAt('1970-01-01T00:00Z', { dueDate }, clock);
     assert.equal(wallTime(fireAt, clock), `${addDays(dueDate, -1)}T09:00`);
   });
 });
@@ -35,10 +37,15 @@ test('only a planned dose with its reminder on reminds, and not after its day', 
     assert.deepEqual(remindersAt('2026-07-12T08:00Z', fields), []);
 });
 
+test('a dose that must wait reminds on the day before it is allowed, even once its due date has passed', () => {
+  const [{ fireAt }] = remindersAt('2026-07-20T08:00Z', { notBefore: '2026-12-01' });
+  assert.equal(fireAt, Date.parse('2026-11-30T09:00Z'));
+});
+
 test('turned on late, a dose reminder fires at once, and once', () => {
   const [now, later] = ['2026-07-12T15:00Z', '2026-07-13T07:00Z'];
   const { schedule } = reconcileReminders({ wanted: remindersAt(now), handed: [], now: Date.parse(now) });
-  assert.deepEqual([schedule[0].fireAt, schedule[0].body], [Date.parse(now), 'Mia’s BCG is due tomorrow.']);
+  assert.deepEqual([schedule[0].fireAt, schedule[0].body], [Date.parse(now), 'Mia’s BCG is due on 2026-07-13.']);
   const again = reconcileReminders({ wanted: remindersAt(later), handed: schedule, now: Date.parse(later) });
   assert.deepEqual(again, { keep: schedule, schedule: [], cancel: [] });
 });

@@ -1,38 +1,33 @@
-// A due date is the birth date plus an age, so it knows nothing of a late start or a date set by hand.
 import { addDays, addMonths } from '../calendar.js';
-import { dueDateAt } from './timing.js';
+import { isAddedByName } from './names.js';
+import { limitsOfPlanned, stepOf } from './spacing.js';
+import { readyDateOf } from './timing.js';
 
-const USUAL_GAP_DAYS = 28;
-
-function isTooOld({ beforeMonths, untilWeeks }, birthDate, date) {
+function isTooOld({ beforeMonths, beforeWeeks, untilWeeks }, birthDate, date) {
   if (beforeMonths && date >= addMonths(birthDate, beforeMonths)) return true;
+  if (beforeWeeks && date >= addDays(birthDate, beforeWeeks * 7)) return true;
   return Boolean(untilWeeks) && date > addDays(birthDate, untilWeeks * 7);
 }
 
-/** The catalogue's least gap, or else four weeks, unless the course itself puts the two doses closer. */
-function earliestAfter(previous, { ageMonths, gapMonths }) {
-  const date = previous.givenDate ?? previous.dueDate;
-  if (gapMonths) return dueDateAt(date, gapMonths);
-  return addDays(date, Math.round(Math.min(1, ageMonths - previous.ageMonths) * USUAL_GAP_DAYS));
-}
-
 /**
- * Why the doctor should be asked about a planned dose, judged on the first day that it could be given: nothing, or
- * `{ reason, notBefore? }`. The reason is `withdrawn`, `tooOld`, `tooYoung` or `tooSoon`. `doses` are the baby's.
+ * A baby's doses as they stand on this phone, unsent changes included. Each planned one has its `notBefore`, and as
+ * `caution` any reason to wait or ask the doctor: `withdrawn`, `tooOld`, `tooYoung`, `tooSoon` or `afterLive`.
  */
-export function cautionAbout(dose, { catalogue, doses, birthDate, today }) {
-  if (dose.status !== 'planned' || !catalogue.length) return null;
-  const limits = catalogue.find(({ id }) => id === dose.vaccineId)?.doses[dose.doseIndex - 1];
-  if (!limits) return { reason: 'withdrawn' };
-  const date = dose.dueDate > today ? dose.dueDate : today;
-  if (isTooOld(limits, birthDate, date)) return { reason: 'tooOld' };
-
-  const previous = doses.find(
-    ({ vaccineId, doseIndex, status }) =>
-      vaccineId === dose.vaccineId && doseIndex === dose.doseIndex - 1 && status !== 'skipped',
-  );
-  const oldEnough = dueDateAt(birthDate, limits.ageMonths);
-  const spaced = previous && earliestAfter(previous, limits);
-  const [reason, notBefore] = spaced > oldEnough ? ['tooSoon', spaced] : ['tooYoung', oldEnough];
-  return date < notBefore ? { reason, notBefore } : null;
+export function reviewDoses(doses, { catalogue, birthDate, today }) {
+  if (!catalogue.length) return doses;
+  const limits = limitsOfPlanned(doses, { catalogue, birthDate });
+  return doses.map((dose) => {
+    if (dose.status !== 'planned' || isAddedByName(dose)) return dose;
+    if (!limits.get(dose)) return { ...dose, caution: 'withdrawn' };
+    const { notBefore, reason } = limits.get(dose);
+    const intended = dose.dueDate > today ? dose.dueDate : today;
+    const [caution, date] = intended < notBefore ? [reason, notBefore] : [null, intended];
+    return { ...dose, notBefore, caution: isTooOld(stepOf(dose, catalogue), birthDate, date) ? 'tooOld' : caution };
+  });
 }
+
+/** Of reviewed doses, those whose day is still to come, soonest first. */
+export const upcomingDoses = (doses, today) =>
+  doses
+    .filter((dose) => dose.status === 'planned' && dose.caution !== 'tooOld' && readyDateOf(dose) >= today)
+    .sort((a, b) => Date.parse(readyDateOf(a)) - Date.parse(readyDateOf(b)));

@@ -1,9 +1,7 @@
 // Optional vaccines. `doses` are those in a baby's schedule.
+import { isAlreadyCovered, replacesDose, statusOfStep } from './replacing.js';
 
 export const isOptional = (vaccine) => vaccine.schedule === 'optional';
-
-export const replacesDose = (vaccine, { vaccineId, doseIndex }) =>
-  Object.entries(vaccine.replaces).some(([id, indexes]) => id === vaccineId && indexes.includes(doseIndex));
 
 const areAlternatives = (one, other) =>
   one.id !== other.id && Boolean(one.alternativeGroup) && one.alternativeGroup === other.alternativeGroup;
@@ -11,7 +9,10 @@ const areAlternatives = (one, other) =>
 const dosesOf = (vaccine, doses) => doses.filter(({ vaccineId }) => vaccineId === vaccine.id);
 const isGiven = ({ status }) => status === 'given';
 
-export const isFinished = (vaccine, doses) => dosesOf(vaccine, doses).filter(isGiven).length >= vaccine.doses.length;
+const needsNoMore = (vaccine, doses) =>
+  vaccine.doses.every((step) => statusOfStep(vaccine, step, doses) === 'given' || isAlreadyCovered(step, doses));
+
+export const isFinished = (vaccine, doses) => dosesOf(vaccine, doses).some(isGiven) && needsNoMore(vaccine, doses);
 
 /** Given doses stay behind when a vaccine is removed, so they count only once the course is finished. */
 export const isAdded = (vaccine, doses) =>
@@ -26,7 +27,8 @@ export function obstacleToAdding(vaccine, catalogue, doses) {
       !Object.hasOwn(vaccine.replaces, other.id) &&
       isAdded(other, doses),
   );
-  if (!rival) return null;
+  const isNeedless = needsNoMore(vaccine, doses) && !isFinished(vaccine, doses);
+  if (!rival) return isNeedless ? 'The doses that it would replace have already been given.' : null;
   return isFinished(rival, doses)
     ? `${rival.name} does the same job and has already been given.`
     : `${rival.name} does the same job and is in the schedule. Remove it first.`;

@@ -1,33 +1,31 @@
-// A stored dose has a `standing`: scheduled, replaced (by another vaccine's, or by a shorter course) or
-// removed (with its vaccine). Only scheduled ones are shown. The others are kept, so that they come back with
+// A stored dose has a `scheduleState`: scheduled, replaced (by another vaccine's, or by a shorter course) or removed
+// (with its vaccine or programme). Only scheduled ones are shown. The others are kept, so that they come back with
 // their notes, dates and reminders, and so that a dose recorded as given on an offline phone is never lost.
-import { isFinished, isOptional, replacesDose } from './choices.js';
-import { dueDateAt } from './timing.js';
+import { isFinished, isOptional } from './choices.js';
+import { isAddedByName } from './names.js';
+import { isAlreadyCovered, isReplacedBy, isSameDose } from './replacing.js';
+import { limitsOfPlanned } from './spacing.js';
+import { dueDateOf } from './timing.js';
 
-export const isScheduled = ({ standing }) => standing === 'scheduled';
+export const isScheduled = ({ scheduleState }) => scheduleState === 'scheduled';
 
 function isWanted(vaccine, baby, stored) {
   const own = stored.filter(({ vaccineId }) => vaccineId === vaccine.id);
-  const isTaken = own.length > 0 && own.every(({ standing }) => standing !== 'removed');
+  const isTaken = own.length > 0 && own.every(({ scheduleState }) => scheduleState !== 'removed');
   if (isOptional(vaccine) || vaccine.retired) return isTaken;
   return vaccine.schedule === 'everyone' || baby.sex === 'f';
 }
 
 /** Every dose of the wanted vaccines, as it would be made today. */
-function freshDoses(vaccines, { birthDate }) {
+function freshDoses(vaccines, { birthDate }, stored) {
   return vaccines.flatMap(({ id: vaccineId, name: vaccineName, doses }) =>
-    doses.map(({ index: doseIndex, ageMonths }) => ({
-      vaccineId,
-      vaccineName,
-      doseIndex,
-      ageMonths,
-      dueDate: dueDateAt(birthDate, ageMonths),
-      standing: vaccines.some((other) => replacesDose(other, { vaccineId, doseIndex })) ? 'replaced' : 'scheduled',
-    })),
+    doses.map((step) => {
+      const dose = { vaccineId, vaccineName, doseIndex: step.index, ageMonths: step.ageMonths };
+      const isReplaced = isAlreadyCovered(step, stored) || vaccines.some((other) => isReplacedBy(other, dose, stored));
+      return { ...dose, dueDate: dueDateOf(step, birthDate), scheduleState: isReplaced ? 'replaced' : 'scheduled' };
+    }),
   );
 }
-
-const isSameDose = (one) => (other) => one.vaccineId === other.vaccineId && one.doseIndex === other.doseIndex;
 
 /**
  * What must change for the stored doses to fit the baby: `{ created, updated: [{ dose, fields }] }`.
@@ -38,23 +36,34 @@ export function reviseSchedule({ catalogue, baby, stored, choices = new Map() })
   const wanted = catalogue.filter(
     (vaccine) => isFinished(vaccine, stored) || (choices.get(vaccine.id) ?? isWanted(vaccine, baby, stored)),
   );
-  const fresh = freshDoses(wanted, baby);
+  const fresh = freshDoses(wanted, baby, stored);
 
   function revise(dose) {
+    if (dose.status === 'given' || isAddedByName(dose)) return dose;
     const isOfWanted = wanted.some(({ id }) => id === dose.vaccineId);
-    const target = fresh.find(isSameDose(dose)) ?? { standing: isOfWanted ? 'replaced' : 'removed' };
+    const target = fresh.find((each) => isSameDose(each, dose)) ?? {
+      scheduleState: isOfWanted ? 'replaced' : 'removed',
+    };
     // A date set by hand is an appointment, which a corrected birth date does not move.
     const keepsDate = dose.isDateChosen && dose.dueDate >= baby.birthDate;
-    const fields = Object.entries(target).filter(
-      ([name, value]) => value !== dose[name] && !(name === 'dueDate' && keepsDate),
-    );
-    return fields.length ? { dose, fields: Object.fromEntries(fields) } : [];
+    return { ...dose, ...target, ...(keepsDate && { dueDate: dose.dueDate }) };
   }
 
+  const revised = stored.map(revise);
+  const created = fresh
+    .filter((dose) => !stored.some((each) => isSameDose(each, dose)))
+    .map((dose) => ({ ...dose, status: 'planned', remind: false, isDateChosen: false }));
+  const limits = limitsOfPlanned([...revised, ...created].filter(isScheduled), {
+    catalogue,
+    birthDate: baby.birthDate,
+  });
+  const limited = (dose) => ({ ...dose, notBefore: limits.get(dose)?.notBefore ?? null });
+
   return {
-    created: fresh
-      .filter((dose) => !stored.some(isSameDose(dose)))
-      .map((dose) => ({ ...dose, status: 'planned', remind: false, isDateChosen: false })),
-    updated: stored.filter(({ status }) => status !== 'given').flatMap(revise),
+    created: created.map(limited),
+    updated: stored.flatMap((dose, at) => {
+      const fields = Object.entries(limited(revised[at])).filter(([name, value]) => value !== dose[name]);
+      return fields.length ? { dose, fields: Object.fromEntries(fields) } : [];
+    }),
   };
 }

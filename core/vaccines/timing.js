@@ -1,6 +1,7 @@
 // Vaccines go by the age since birth, even for a baby born early.
 import { describeAge } from '../age.js';
 import { addDays, addMonths } from '../calendar.js';
+import { countOf } from '../text.js';
 
 /** A quarter of a month stands for a week: 8.25 is 8 months and 7 days. */
 const splitAge = (ageMonths) => ({ months: Math.floor(ageMonths), days: Math.round((ageMonths % 1) * 28) });
@@ -10,6 +11,22 @@ export function dueDateAt(birthDate, ageMonths) {
   return addDays(addMonths(birthDate, months), days);
 }
 
-export const describeDoseAge = (ageMonths) => (ageMonths ? describeAge(splitAge(ageMonths)) : 'At birth');
+/** For a dose in the catalogue, whose age may be stated in weeks. */
+export const dueDateOf = ({ ageMonths, ageWeeks }, birthDate) =>
+  ageWeeks ? addDays(birthDate, ageWeeks * 7) : dueDateAt(birthDate, ageMonths);
 
-export const isOverdue = ({ status, dueDate }, today) => status === 'planned' && dueDate < today;
+export function describeDoseAge({ ageMonths, ageWeeks }) {
+  if (ageWeeks) return countOf(ageWeeks, 'week');
+  return ageMonths ? describeAge(splitAge(ageMonths)) : 'birth';
+}
+
+/** The day on which a planned dose is both due and allowed. */
+export const readyDateOf = ({ dueDate, notBefore }) => (notBefore && notBefore > dueDate ? notBefore : dueDate);
+
+const RECENT_DAYS = 7;
+
+/** Today, unless the dose was due long ago: then it is being copied from a record, and a guess would be saved unread. */
+export const likelyGivenDate = (dose, today) => (readyDateOf(dose) >= addDays(today, -RECENT_DAYS) ? today : null);
+
+/** A dose that must still wait is not late. */
+export const isOverdue = (dose, today) => dose.status === 'planned' && readyDateOf(dose) < today;

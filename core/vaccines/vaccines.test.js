@@ -3,8 +3,8 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { addDays } from '../calendar.js';
 import { anyDate, holds } from '../testing/property.js';
-import { cautionAbout } from './cautions.js';
-import { addingMixesCourses, replacesDose } from './choices.js';
+import { addingMixesCourses } from './choices.js';
+import { replacesDose } from './replacing.js';
 import { isScheduled, reviseSchedule } from './schedule.js';
 import { dueDateAt, isOverdue } from './timing.js';
 
@@ -46,7 +46,7 @@ test('no choice or correction touches a given dose, or plans a dose beside its r
       for (const dose of planned) assert.equal(dose.dueDate, dueDateAt(birthDate, dose.ageMonths));
       if (planned.some(({ vaccineId }) => vaccineId === 'combined'))
         assert.ok(!planned.some((dose) => replacesDose(catalogue[2], dose)));
-      if (planned[givenAt]) planned[givenAt].status = 'given';
+      if (planned[givenAt]) Object.assign(planned[givenAt], { status: 'given', notBefore: null });
     }
   });
 });
@@ -79,49 +79,6 @@ test('only a planned dose is overdue, from the day after it is due', () => {
     assert.equal(isOverdue({ status, dueDate }, dueDate), false);
     assert.equal(isOverdue({ status, dueDate }, addDays(dueDate, 1)), status === 'planned');
   });
-});
-
-const cautionFor = (ages, dueDate, today, earlier) =>
-  cautionAbout(
-    { vaccineId: 'basic', status: 'planned', doseIndex: 2, dueDate },
-    {
-      catalogue: [{ id: 'basic', doses: [{ ageMonths: 1 }, { ageMonths: 2, ...ages }] }],
-      doses: earlier ? [{ vaccineId: 'basic', doseIndex: 1, ageMonths: 1, ...earlier }] : [],
-      birthDate: '2024-01-01',
-      today,
-    },
-  );
-
-test('an age limit is judged today, or on a later due date', () => {
-  assert.equal(cautionFor({ untilWeeks: 12 }, '2024-03-01', '2024-03-25'), null);
-  assert.deepEqual(cautionFor({ untilWeeks: 12 }, '2024-03-01', '2024-03-26'), { reason: 'tooOld' });
-  assert.equal(cautionFor({ beforeMonths: 7 }, '2024-07-31', '2024-02-01'), null);
-  assert.deepEqual(cautionFor({ beforeMonths: 7 }, '2024-08-01', '2024-02-01'), { reason: 'tooOld' });
-  assert.equal(cautionFor({}, '2024-03-01', '2040-01-01'), null);
-});
-
-test('a date set before the recommended age is questioned', () => {
-  assert.deepEqual(cautionFor({}, '2024-02-29', '2024-02-01'), { reason: 'tooYoung', notBefore: '2024-03-01' });
-});
-
-test('a late or postponed dose holds back the next one', () => {
-  const late = { status: 'given', givenDate: '2024-04-10' };
-  const tooSoon = (notBefore) => ({ reason: 'tooSoon', notBefore });
-  assert.deepEqual(cautionFor({}, '2024-03-01', '2024-05-07', late), tooSoon('2024-05-08'));
-  assert.equal(cautionFor({}, '2024-03-01', '2024-05-08', late), null);
-  assert.equal(cautionFor({}, '2024-05-08', '2024-04-10', late), null);
-  assert.deepEqual(cautionFor({ gapMonths: 3 }, '2024-03-01', '2024-05-08', late), tooSoon('2024-07-10'));
-  assert.deepEqual(cautionFor({ ageMonths: 1.25 }, '2024-02-08', '2024-04-10', late), tooSoon('2024-04-17'));
-  const postponed = { status: 'planned', dueDate: '2024-02-20' };
-  assert.deepEqual(cautionFor({}, '2024-03-01', '2024-02-01', postponed), tooSoon('2024-03-19'));
-  assert.equal(cautionFor({}, '2024-03-01', '2024-02-01', { ...postponed, status: 'skipped' }), null);
-});
-
-test('a planned dose that the catalogue no longer has is questioned, once the catalogue is known', () => {
-  const dose = { vaccineId: 'gone', status: 'planned', doseIndex: 1 };
-  assert.deepEqual(cautionAbout(dose, { catalogue }), { reason: 'withdrawn' });
-  assert.equal(cautionAbout({ ...dose, status: 'given' }, { catalogue }), null);
-  assert.equal(cautionAbout(dose, { catalogue: [] }), null);
 });
 
 test('courses are mixed only if a replaced dose was given', () => {

@@ -21,8 +21,9 @@ import vaccines from './vaccines/index.js';
  * - `routes(app)`: a Fastify plugin.
  * - `kinds`: the family records that it keeps, made by `defineKind`.
  * - `hooks`: `{ name(write, ...details) }`, run inside another feature's write by `write.runHooks`.
- * - `collection`: `{ name, path, read(folder, earlier), filesOf(entry) }`, for what an editor publishes. They are read in
- *   this order. `filesOf` is optional, and maps the names of an entry's stored files to `read(folder)`.
+ * - `collection`: `{ name, path, read(folder, earlier), filesOf(entry) }`, or a list of them, for what an editor
+ *   publishes. They are read in this order. `filesOf` is optional, and maps the names of an entry's stored files to
+ *   `read(folder)`.
  * - `listFiles(db, among)`: the names of the stored files that its rows use.
  * - `upkeep(app, signal)`: a job for platform/upkeep.js.
  */

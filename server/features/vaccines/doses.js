@@ -1,9 +1,12 @@
+import { isOptional, isPartlyGiven } from '#core/vaccines/choices.js';
+import { catalogueFor, programmeOf } from '#core/vaccines/programmes.js';
 import { isScheduled, reviseSchedule } from '#core/vaccines/schedule.js';
 import { babyKind, defineKind } from '../../platform/records/kinds.js';
 import { insertRow, updateRow, withRow } from '../../platform/records/writes.js';
+import { collectionNameOf } from './collection.js';
 
-const present = ({ standing: _, isDateChosen: __, ...dose }) => ({ ...dose, remind: Boolean(dose.remind) });
-const scheduledIn = (db) => db('doses').where({ standing: 'scheduled' });
+const present = ({ scheduleState: _, isDateChosen: __, ...dose }) => ({ ...dose, remind: Boolean(dose.remind) });
+const scheduledIn = (db) => db('doses').where({ scheduleState: 'scheduled' });
 
 export const doseKind = defineKind({
   name: 'dose',
@@ -29,12 +32,15 @@ export const editedDoseKind = {
 export const scheduleOf = async (db, babyId) =>
   (await scheduledIn(db).where({ babyId }).orderBy(['dueDate', 'id'])).map(present);
 
-/** Every vaccine ever published, since a schedule may still hold a retired one. */
-export const readCatalogue = async ({ app, db }) => [...(await app.content.read(db, 'vaccines')).byId.values()];
+/** Every vaccine ever published in the baby's programme, since a schedule may still hold a retired one. */
+export async function readCatalogue({ app, db }, baby) {
+  const { byId } = await app.content.read(db, collectionNameOf(programmeOf(baby)));
+  return catalogueFor(baby, [...byId.values()]);
+}
 
 const revisionOf = async ({ app, db }, baby, choices) =>
   reviseSchedule({
-    catalogue: await readCatalogue({ app, db }),
+    catalogue: await readCatalogue({ app, db }, baby),
     stored: await db('doses').where({ babyId: baby.id }),
     baby,
     choices,
@@ -44,6 +50,14 @@ export async function updateSchedule(write, baby, choices) {
   const { created, updated } = await revisionOf(write, baby, choices);
   for (const dose of created) await insertRow(write, doseKind, { ...dose, babyId: baby.id });
   for (const { dose, fields } of updated) await updateRow(write, doseKind, dose, fields);
+}
+
+/** In a new programme, an optional vaccine stays only if its course has begun. */
+export async function babySaved(write, baby, before) {
+  if (!before || before.programme === baby.programme) return updateSchedule(write, baby);
+  const doses = await scheduleOf(write.db, baby.id);
+  const optional = (await readCatalogue(write, baby)).filter(isOptional);
+  return updateSchedule(write, baby, new Map(optional.map((vaccine) => [vaccine.id, isPartlyGiven(vaccine, doses)])));
 }
 
 /** A publication does not visit every family, so each schedule takes in a new catalogue when it is next read. */

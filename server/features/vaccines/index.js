@@ -1,36 +1,34 @@
-import { object, parse, requiredText } from '#core/fields.js';
-import { latestDateAt } from '#core/localTime.js';
+import { object, oneOf, parse, requiredText } from '#core/fields.js';
 import { RuleError } from '#core/RuleError.js';
 import { isOptional, obstacleToAdding } from '#core/vaccines/choices.js';
-import { applyDoseEdit, doseFields } from '#core/vaccines/schema.js';
+import { programmeOf, PROGRAMMES } from '#core/vaccines/programmes.js';
+import { doseFields } from '#core/vaccines/schema.js';
 import { membersOf, ownerOf, signedIn } from '../../platform/http/access.js';
 import { conflict, notFound } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { editRecord } from '../../platform/records/edits.js';
 import { babyKind } from '../../platform/records/kinds.js';
-import { loadRecord, readRecord, updateRow, withRow } from '../../platform/records/writes.js';
-import { collection } from './collection.js';
-import { doseKind, editedDoseKind, followCatalogue, readCatalogue, scheduleOf, updateSchedule } from './doses.js';
+import { createRecord, deleteRecord, readRecord, withRow } from '../../platform/records/writes.js';
+import { collectionNameOf, collections } from './collection.js';
+import {
+  babySaved,
+  doseKind,
+  editedDoseKind,
+  followCatalogue,
+  readCatalogue,
+  scheduleOf,
+  updateSchedule,
+} from './doses.js';
+import { addByName, editDose, requireAddedByName } from './doseWrites.js';
 
 const doseEdit = doseFields.partial();
+const catalogueQuery = object({ programme: oneOf('The programme', PROGRAMMES).optional() });
 const vaccineChoice = object({ vaccineId: requiredText('The vaccine', 100).toLowerCase() });
-
-async function editDose(write, row, edit) {
-  const baby = await loadRecord(write, babyKind, row.babyId);
-  const dose = applyDoseEdit(row, edit, baby.birthDate, latestDateAt(Date.now()));
-  await updateRow(write, doseKind, row, {
-    ...dose,
-    isDateChosen: Boolean(row.isDateChosen) || dose.dueDate !== row.dueDate,
-    standing: dose.status === 'given' ? 'scheduled' : row.standing,
-  });
-  // A dose that is no longer given may have been replaced or re-dated meanwhile.
-  if (dose.status !== row.status) await updateSchedule(write, baby);
-}
 
 const chooseVaccine = (request, input, isWanted) =>
   withRow(request, babyKind, async (write, baby) => {
     const { vaccineId } = parse(vaccineChoice, input);
-    const catalogue = await readCatalogue(write);
+    const catalogue = await readCatalogue(write, baby);
     const vaccine = catalogue.find(({ id }) => id === vaccineId);
     if (!vaccine || (isWanted && vaccine.retired)) throw notFound('vaccine', 'vaccineId');
     if (!isOptional(vaccine)) throw new RuleError('Only optional vaccines can be added or removed.', 'vaccineId');
@@ -41,13 +39,19 @@ const chooseVaccine = (request, input, isWanted) =>
   });
 
 async function routes(app) {
-  app.get('/vaccines', signedIn, (request, reply) => app.content.sendList(request, reply, collection.name));
+  app.get('/vaccines', signedIn, (request, reply) =>
+    app.content.sendList(request, reply, collectionNameOf(programmeOf(parse(catalogueQuery, request.query)))),
+  );
 
   app.get('/doses', membersOf(babyKind, 'babyId'), async (request) => {
     await followCatalogue(request);
     return wholeList(await scheduleOf(app.db, request.access.id));
   });
-  app.post('/doses', ownerOf(babyKind, 'babyId'), (request) => chooseVaccine(request, request.body, true));
+  app.post('/doses', ownerOf(babyKind, 'babyId'), (request, reply) => {
+    const { body, access } = request;
+    if (body.vaccineId || body.vaccineName === undefined) return chooseVaccine(request, body, true);
+    return createRecord(request, reply, doseKind, (write, id) => addByName(write, id, access.id, body));
+  });
   app.delete('/doses', ownerOf(babyKind, 'babyId'), (request) => chooseVaccine(request, request.query, false));
 
   app.get('/doses/:id', membersOf(doseKind), (request) => readRecord(request, doseKind));
@@ -55,11 +59,14 @@ async function routes(app) {
     const { dose, superseded } = await editRecord(request, editedDoseKind, doseEdit, editDose);
     return dose ? { ...dose, superseded } : reply.code(204).send();
   });
+  app.delete('/doses/:id', ownerOf(doseKind), (request, reply) =>
+    deleteRecord(request, reply, doseKind, requireAddedByName),
+  );
 }
 
 export default {
   routes,
   kinds: [doseKind],
-  collection,
-  hooks: { babySaved: (write, baby) => updateSchedule(write, baby) },
+  collection: collections,
+  hooks: { babySaved },
 };

@@ -1,28 +1,12 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { cautionAbout } from '#core/vaccines/cautions.js';
-import { dueDateAt } from '#core/vaccines/timing.js';
-import { anyDate, holds } from '#core/testing/property.js';
 import { assertRefused, startTestServer } from '../../testing/server.js';
+import { withSchedule } from './testing/schedule.js';
 
 const { newFamily } = await startTestServer();
 const FIVE_IN_ONE = 'dtap-ipv-hib';
 
-async function newSchedule(babyFields) {
-  const people = await newFamily(babyFields);
-  const { owner, member, baby } = people;
-  const all = async () => (await member.get(`/doses?babyId=${baby.id}`)).items;
-  const of = async (vaccineId) => (await all()).filter((dose) => dose.vaccineId === vaccineId);
-  return {
-    ...people,
-    all,
-    of,
-    indexes: async (vaccineId) => (await of(vaccineId)).map(({ doseIndex }) => doseIndex),
-    add: (vaccineId) => owner.call('POST', '/doses', { babyId: baby.id, vaccineId }),
-    remove: (vaccineId) => owner.delete(`/doses?babyId=${baby.id}&vaccineId=${vaccineId}`),
-    give: (dose) => owner.patch(`/doses/${dose.id}`, { status: 'given', givenDate: '2024-04-01', note: 'Left leg' }),
-  };
-}
+const newSchedule = async (babyFields) => withSchedule(await newFamily(babyFields));
 
 test('a boy starts with the 22 free doses, and a girl has HPV too', async () => {
   const [boy, girl] = [await newSchedule({ sex: 'm' }), await newSchedule()];
@@ -108,15 +92,55 @@ test('removing a vaccine or correcting the birth date leaves given doses and cho
   );
 });
 
-test('no bundled course is questioned when each dose is given on its due date', async () => {
-  const { items: catalogue } = await (await newSchedule()).owner.get('/vaccines');
-  holds(anyDate, (birthDate) => {
-    for (const { id: vaccineId, doses: ages } of catalogue) {
-      const doses = ages.map(({ index: doseIndex, ageMonths }) => {
-        return { vaccineId, doseIndex, ageMonths, status: 'planned', dueDate: dueDateAt(birthDate, ageMonths) };
-      });
-      for (const dose of doses)
-        assert.equal(cautionAbout(dose, { catalogue, doses, birthDate, today: birthDate }), null);
-    }
-  });
+test('a late third DTaP holds the fourth for six months, and its due date stays', async () => {
+  const { owner, of, give } = await newSchedule();
+  const [, , third, fourth] = await of('dtap');
+  assert.equal(fourth.notBefore, '2025-07-10');
+  assert.equal((await give(third, '2025-06-10')).notBefore, null);
+  const { dueDate, notBefore } = await owner.get(`/doses/${fourth.id}`);
+  assert.deepEqual([dueDate, notBefore], ['2025-07-10', '2025-12-10']);
+});
+
+test('the rules between vaccines hold a dose back', async () => {
+  for (const [[givenId, givenIndex], givenDate, [heldId, heldIndex], notBefore] of [
+    [['hepb', 1], '2024-06-01', ['hepb', 3], '2024-10-01'],
+    [['ipv', 2], '2024-06-01', ['bopv', 1], '2024-06-29'],
+    [['mmr', 1], '2024-09-20', ['je-l', 1], '2024-10-18'],
+    [['mpsv-a', 2], '2026-06-01', ['mpsv-ac', 1], '2027-06-01'],
+    [['dtap', 3], '2025-06-01', [FIVE_IN_ONE, 4], '2025-12-01'],
+  ]) {
+    const { of, add, give } = await newSchedule();
+    const find = async (id, index) => (await of(id)).find(({ doseIndex }) => doseIndex === index);
+    await give(await find(givenId, givenIndex), givenDate);
+    if (heldId === FIVE_IN_ONE) await add(heldId);
+    assert.equal((await find(heldId, heldIndex)).notBefore, notBefore, heldId);
+  }
+});
+
+test('the 5-in-1 added after three DTaP doses starts at its fourth, and polio stays planned', async () => {
+  const { of, indexes, add, give } = await newSchedule();
+  for (const dose of (await of('dtap')).slice(0, 3)) await give(dose, dose.dueDate);
+  await add(FIVE_IN_ONE);
+  assert.deepEqual(await Promise.all([FIVE_IN_ONE, 'dtap', 'ipv', 'bopv'].map(indexes)), [
+    [4],
+    [1, 2, 3, 5],
+    [1, 2],
+    [1, 2],
+  ]);
+});
+
+test('skipping a 5-in-1 dose brings back the DTaP and polio doses that it stood for', async () => {
+  const { owner, of, indexes, add, give } = await newSchedule();
+  await add(FIVE_IN_ONE);
+  const [first, ...later] = await of(FIVE_IN_ONE);
+  await give(first);
+  for (const { id } of later) await owner.patch(`/doses/${id}`, { status: 'skipped' });
+  assert.deepEqual(await Promise.all(['dtap', 'ipv', 'bopv'].map(indexes)), [[2, 3, 4, 5], [2], [1, 2]]);
+  assert.equal((await of('ipv'))[0].notBefore, '2024-04-29');
+});
+
+test('a vaccine whose whole job is done can’t be added', async () => {
+  const { of, add, give } = await newSchedule();
+  await give((await of('hepa-l'))[0], '2025-07-10');
+  assertRefused(await add('hepa-i'), 409, /already been given/);
 });

@@ -4,7 +4,6 @@ import { notifications } from '../../services/device/reminders/notifications';
 import { showingErrors } from '../../services/messages';
 import { useNotifyPermission } from '../../services/reminders/permission';
 
-/** Goes beside a reminder switch. */
 export function NotificationsOff() {
   if (useNotifyPermission() !== 'denied') return null;
   const { openSettings } = notifications;

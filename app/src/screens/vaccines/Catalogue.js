@@ -22,10 +22,7 @@ function VaccineGroup({ title, vaccines, doses = [] }) {
           icon="vaccines"
           tone={vaccine.free ? 'green' : 'violet'}
           title={vaccine.name}
-          detail={joinFacts(
-            countOf(vaccine.doses.length, 'dose'),
-            `from ${vaccine.doses[0].ageMonths ? describeDoseAge(vaccine.doses[0].ageMonths) : 'birth'}`,
-          )}
+          detail={joinFacts(countOf(vaccine.doses.length, 'dose'), `from ${describeDoseAge(vaccine.doses[0])}`)}
           onPress={() => navigation.navigate('Vaccine', { vaccineId: vaccine.id })}
         >
           <Inline wrap>
@@ -45,14 +42,20 @@ function VaccineGroup({ title, vaccines, doses = [] }) {
 
 /** It can be read before there is a baby. `optionalFirst` is for someone who came to add a vaccine. */
 export function Catalogue({ baby, optionalFirst }) {
-  const [catalogue, doses] = [useCatalogue(), useDoses(baby)];
+  const [catalogue, doses] = [useCatalogue(baby), useDoses(baby)];
   const groups = [
-    { title: 'National programme', vaccines: catalogue.items.filter((vaccine) => !isOptional(vaccine)) },
+    { title: 'Routine', vaccines: catalogue.items.filter((vaccine) => !isOptional(vaccine)) },
     { title: 'Optional', vaccines: catalogue.items.filter(isOptional), doses: doses.items },
   ];
   return (
     <Loaded status={catalogue}>
-      {!catalogue.items.length && <Blank icon="vaccines" title="No vaccines are published yet" />}
+      {!catalogue.items.length && (
+        <Blank
+          icon="vaccines"
+          title="No vaccines to show"
+          message="The catalogue follows the vaccine programme in your baby’s profile."
+        />
+      )}
       {(optionalFirst ? groups.reverse() : groups).map((group) => (
         <VaccineGroup key={group.title} {...group} />
       ))}

@@ -1,24 +1,38 @@
 import { useNavigation } from '@react-navigation/native';
-import { isOverdue } from '#core/vaccines/timing.js';
+import { isAddedByName } from '#core/vaccines/names.js';
+import { isOverdue, readyDateOf } from '#core/vaccines/timing.js';
 import { Badge, PendingBadge } from '../../components/Badge';
 import { Row } from '../../components/Card';
 import { Inline, Stack } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
+import { useReminderChoices } from '../../services/reminders/choices';
 import { showDate } from '../../utils/when';
 import { describeCaution } from './wording';
 
 function lookOf(dose, today) {
   if (dose.status === 'given') return { icon: 'check', tone: 'green', state: `Given ${showDate(dose.givenDate)}` };
   if (dose.status === 'skipped') return { icon: 'block', tone: 'muted', state: 'Skipped' };
-  return isOverdue(dose, today)
-    ? { icon: 'priority-high', tone: 'coral', detailColor: 'coral', state: `Overdue since ${showDate(dose.dueDate)}` }
-    : { icon: 'vaccines', tone: 'blue', state: `Due ${dose.dueDate === today ? 'today' : showDate(dose.dueDate)}` };
+  const date = readyDateOf(dose);
+  if (isOverdue(dose, today))
+    return { icon: 'priority-high', tone: 'coral', detailColor: 'coral', state: `Overdue since ${showDate(date)}` };
+  const coming = `${date === dose.dueDate ? 'Due' : 'Not before'} ${showDate(date)}`;
+  return { icon: 'vaccines', tone: 'blue', state: date === today ? 'Due today' : coming };
+}
+
+function ReminderBadge() {
+  const { choices } = useReminderChoices();
+  if (!choices) return null;
+  return choices.dose ? (
+    <Badge text="Reminder on" icon="notifications" tone="blue" />
+  ) : (
+    <Badge text="Reminders are off in Me" icon="notifications-off" tone="amber" />
+  );
 }
 
 /** The owner taps through to the dose, and other members to its vaccine. */
-export function DoseRow({ dose, today, caution }) {
+export function DoseRow({ dose, today }) {
   const navigation = useNavigation();
   const { isOwner } = useFamily().viewer;
   const { state, ...look } = lookOf(dose, today);
@@ -28,17 +42,20 @@ export function DoseRow({ dose, today, caution }) {
       : navigation.navigate('Vaccine', { vaccineId: dose.vaccineId });
   return (
     <Stack testID="dose">
-      <Row {...look} title={dose.vaccineName} detail={joinFacts(`Dose ${dose.doseIndex}`, state)} onPress={open}>
+      <Row
+        {...look}
+        title={dose.vaccineName}
+        detail={joinFacts(dose.doseIndex && `Dose ${dose.doseIndex}`, state)}
+        onPress={isOwner || !isAddedByName(dose) ? open : undefined}
+      >
         {Boolean(dose.note) && <Txt variant="small">{dose.note}</Txt>}
-        {caution && (
+        {dose.caution && (
           <Txt variant="label" color="amber">
-            {describeCaution(caution)}
+            {describeCaution(dose)}
           </Txt>
         )}
         <Inline wrap gap="xs">
-          {dose.remind && dose.status === 'planned' && !isOverdue(dose, today) && (
-            <Badge text="Reminder on" icon="notifications" tone="blue" />
-          )}
+          {dose.remind && dose.status === 'planned' && !isOverdue(dose, today) && <ReminderBadge />}
           <PendingBadge record={dose} />
         </Inline>
       </Row>

@@ -1,34 +1,32 @@
 import { useNavigation } from '@react-navigation/native';
-import { countOf } from '#core/text.js';
-import { isOverdue } from '#core/vaccines/timing.js';
+import { upcomingDoses } from '#core/vaccines/cautions.js';
+import { readyDateOf } from '#core/vaccines/timing.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Txt } from '../../components/Txt';
 import { useSchedule } from '../../services/vaccines';
 import { useToday } from '../../utils/useNow';
 import { DoseRow } from './DoseRow';
+import { OverdueRow } from './OverdueRow';
 
 export function NextDoseCard({ baby }) {
   const navigation = useNavigation();
   const today = useToday();
   const doses = useSchedule(baby, today);
-  if (!doses.isLoaded) return null;
+  if (!doses.items.length) return null;
 
-  const [next, ...later] = doses.items.filter(({ status }) => status === 'planned');
-  const moreOverdue = later.filter((dose) => isOverdue(dose, today)).length;
+  const [next, ...later] = upcomingDoses(doses.items, today);
+  const sameDay = later.filter((dose) => readyDateOf(dose) === readyDateOf(next)).length;
   const openSchedule = <Button kind="text" title="Schedule" onPress={() => navigation.navigate('Vaccines')} />;
   return (
     <Card title="Next vaccine" action={openSchedule}>
-      {next ? (
-        <DoseRow dose={next} today={today} caution={doses.cautionOf(next)} />
-      ) : (
-        <Txt color="muted">No more doses are planned.</Txt>
-      )}
-      {moreOverdue > 0 && (
+      {next ? <DoseRow dose={next} today={today} /> : <Txt color="muted">No more doses are coming up.</Txt>}
+      {sameDay > 0 && (
         <Txt variant="small" color="muted">
-          {countOf(moreOverdue, 'more dose is', 'more doses are')} past due and not recorded as given.
+          And {sameDay} more on the same day.
         </Txt>
       )}
+      <OverdueRow doses={doses.items} today={today} />
     </Card>
   );
 }

@@ -1,7 +1,28 @@
+import { useNavigation } from '@react-navigation/native';
 import { Callout } from '../../components/Badge';
+import { Button } from '../../components/Button';
+import { useFamily } from '../../context/FamilyContext';
+import { useCatalogue } from '../../services/vaccines';
 
-export function ProgrammeNotice() {
+// For a catalogue that names no edition.
+const NAMES = {
+  cn: 'China’s national programme',
+  uk: 'The UK’s schedule',
+  us: 'The US schedule',
+  none: 'No vaccine programme is chosen',
+};
+
+export function ProgrammeNotice({ offersChange }) {
+  const navigation = useNavigation();
+  const { baby, viewer } = useFamily();
+  const { items, programme } = useCatalogue(baby);
+  const name = items.find(({ edition }) => edition)?.edition ?? NAMES[programme];
+  const change = () => navigation.navigate('BabyProfile', { babyId: baby.id });
   return (
-    <Callout text="Based on China’s national programme and common paid vaccines. Confirm each dose with your clinic." />
+    <Callout text={`${name}. Your clinic decides what is given, and when.`}>
+      {offersChange && baby && viewer.isOwner && (
+        <Button kind="text" title="Change" label="Change the vaccine programme" onPress={change} />
+      )}
+    </Callout>
   );
 }

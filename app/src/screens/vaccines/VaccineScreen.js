@@ -1,4 +1,5 @@
-import { isOptional, replacesDose } from '#core/vaccines/choices.js';
+import { isOptional } from '#core/vaccines/choices.js';
+import { replacesDose } from '#core/vaccines/replacing.js';
 import { describeDoseAge } from '#core/vaccines/timing.js';
 import { Card } from '../../components/Card';
 import { Inline } from '../../components/layout';
@@ -39,10 +40,10 @@ function VaccineFacts({ vaccine, catalogue }) {
         <VaccineChoice baby={baby} vaccine={vaccine} catalogue={catalogue} />
       )}
       <Card title="Recommended ages" gap="s">
-        {vaccine.doses.map(({ index, ageMonths }) => (
+        {vaccine.doses.map(({ index, ...age }) => (
           <Inline key={index} spread wrap>
             <Txt color="muted">Dose {index}</Txt>
-            <Txt variant="strong">{describeDoseAge(ageMonths)}</Txt>
+            <Txt variant="strong">At {describeDoseAge(age)}</Txt>
           </Inline>
         ))}
         {Boolean(vaccine.ageLimits) && <Txt variant="small">Age limits: {vaccine.ageLimits}</Txt>}
@@ -66,7 +67,7 @@ function VaccineFacts({ vaccine, catalogue }) {
 }
 
 export default function VaccineScreen({ route }) {
-  const catalogue = useCatalogue();
+  const catalogue = useCatalogue(useFamily().baby);
   const vaccine = catalogue.items.find(({ id }) => id === route.params?.vaccineId);
   if (vaccine) return <VaccineFacts vaccine={vaccine} catalogue={catalogue.items} />;
   return (

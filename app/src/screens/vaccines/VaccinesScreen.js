@@ -17,7 +17,7 @@ export default function VaccinesScreen() {
   // The key starts each tab at its top.
   return (
     <Screen key={tab} title="Vaccines" top={tabs}>
-      <ProgrammeNotice />
+      <ProgrammeNotice offersChange />
       {tab === 'catalogue' && <Catalogue baby={baby} optionalFirst={optionalFirst} />}
       {tab === 'schedule' && (baby ? <Schedule baby={baby} onBrowse={browse} /> : <NoBabyYet />)}
     </Screen>

@@ -9,7 +9,8 @@ function createSource(account, topic, family, baby) {
   const { queryClient, userId } = account;
   const params = { ...(baby ? { babyId: baby.id } : { familyId: family.id }), ...topic.params };
   const list = new InfiniteQueryObserver(queryClient, listQuery(account, topic.kind, params));
-  const published = topic.reference && new QueryObserver(queryClient, referenceQuery(account, topic.reference));
+  const path = typeof topic.reference === 'function' ? topic.reference(baby) : topic.reference;
+  const published = path && new QueryObserver(queryClient, referenceQuery(account, path));
   const observers = published ? [list, published] : [list];
   const origin = { topic: topic.name, source: (baby ?? family).id };
 

@@ -1,4 +1,7 @@
-import { doseReminders } from '#core/reminders.js';
+import { programmeOf } from '#core/vaccines/programmes.js';
+import { doseReminders } from '#core/vaccines/reminders.js';
+import { showDate } from '../../../utils/when';
+import { cataloguePath } from '../../vaccines';
 
 export const doseTopic = {
   name: 'dose',
@@ -7,6 +10,8 @@ export const doseTopic = {
   isOnByDefault: true,
   per: 'baby',
   kind: 'dose',
-  remindersOf: (doses, { baby, now, clock }) => doseReminders(baby, doses, now, clock),
+  reference: (baby) => cataloguePath(programmeOf(baby)),
+  remindersOf: (doses, { reference, ...context }) =>
+    doseReminders(doses, { ...context, catalogue: reference, showDate }),
   screenFor: (doseId, { isOwner }) => (isOwner ? { screen: 'Dose', params: { doseId } } : { screen: 'Vaccines' }),
 };
