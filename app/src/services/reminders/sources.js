@@ -8,7 +8,7 @@ import { TOPICS } from './topics';
 function createSource(account, topic, family, baby) {
   const { queryClient, userId } = account;
   const params = { ...(baby ? { babyId: baby.id } : { familyId: family.id }), ...topic.params };
-  const list = new InfiniteQueryObserver(queryClient, listQuery(account, topic.kind, params));
+  const list = new InfiniteQueryObserver(queryClient, listQuery(account, topic.kind, params, topic.path));
   const path = typeof topic.reference === 'function' ? topic.reference(baby) : topic.reference;
   const published = path && new QueryObserver(queryClient, referenceQuery(account, path));
   const observers = published ? [list, published] : [list];

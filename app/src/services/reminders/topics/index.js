@@ -1,7 +1,7 @@
 // What the app reminds about. A topic has:
 // - `name`: the stored key of its switch in Me, which reads `label` and `when`, and starts as `isOnByDefault`.
 // - `per`: `baby` or `family`. It is asked once for each.
-// - `kind`, and perhaps `params`: the list of records that it reads. Only the pages that are loaded count.
+// - `kind`, and perhaps `params` and `path`: the list of records that it reads. Only its loaded pages count.
 // - `reference`, if it needs published content: that content's API path, or a function from the baby to it.
 // - `remindersOf(records, { baby, family, userId, reference, now, clock })`: each `{ id, opens, fireAt, title, body }`,
 //   as core/reminders.js describes.
