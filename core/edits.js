@@ -1,5 +1,11 @@
 // An edit is what its author changed: fields by name. A key inside an object is a field of its own, as "details.side".
 
+/** Why a value was not saved, when a later edit has set the same field. */
+export const SUPERSEDED = {
+  code: 'superseded',
+  message: 'This was changed again after your edit, so the later change was kept.',
+};
+
 const isGroup = (value) => Boolean(value) && typeof value === 'object' && !Array.isArray(value);
 
 export const isSameValue = (one, other) => JSON.stringify(one ?? null) === JSON.stringify(other ?? null);

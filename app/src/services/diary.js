@@ -1,8 +1,11 @@
 import { useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
+import { useShallow } from 'zustand/react/shallow';
 import { dateWithBaby } from '#core/diary.js';
+import { partOn } from '#core/notes/timing.js';
+import { isRunning } from '#core/notes/vocabulary.js';
 import { useNow, useToday } from '../utils/useNow';
-import { useFeed } from './notes';
+import { useFeed, useLatestNotes } from './notes';
 import { statusOf, useDerived, useWaitingWrites } from './records';
 import { useAccount } from './session';
 import { KINDS } from './sync/kinds';
@@ -23,17 +26,27 @@ export function useDiaryToday(babyId) {
   return dateWithBaby(useFeed(babyId).items[0], now) ?? ownToday;
 }
 
+/** A running sleep reaches a new day at midnight, with no change to tell a page that was loaded before. */
+function useTimersOn(babyId, date) {
+  const now = useNow();
+  const reaching = useShallow((notes) => notes.filter((note) => isRunning(note) && partOn(note, date, now)));
+  return reaching(useLatestNotes(babyId).items);
+}
+
 /** A day's records. One that was never loaded still shows what is waiting to be sent. */
 export function useDiaryDay(babyId, date) {
   const query = useQuery(dayQuery(useAccount(), babyId, date));
   const waiting = useWaitingWrites();
+  const timers = useTimersOn(babyId, date);
   const day = useMemo(() => {
     const loaded = { ...EMPTY_DAY, ...query.data };
     const changes = pendingChanges(waiting, (kind, id) =>
       loaded[KINDS[kind].diary?.section]?.find((record) => record.id === id),
     );
+    const reached = timers.filter((timer) => !loaded.notes.some(({ id }) => id === timer.id));
+    changes.push(...reached.map((record) => ({ kind: 'note', id: record.id, record })));
     return changes.reduce((merged, change) => mergeIntoDay(merged, { babyId, date }, change), loaded);
-  }, [query.data, waiting, babyId, date]);
+  }, [query.data, waiting, timers, babyId, date]);
   return { day, isEmpty: SECTIONS.every((section) => !day[section].length), ...statusOf(query) };
 }
 

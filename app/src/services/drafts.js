@@ -1,5 +1,7 @@
 import { useEffect, useMemo, useState } from 'react';
+import { showingErrors } from './messages';
 import { useAccount } from './session';
+import { draftName, readDraft } from './sync/storedDrafts';
 
 /**
  * Unsaved work that survives the app being killed. It goes with `ownerId`, a baby or a family.
@@ -7,14 +9,16 @@ import { useAccount } from './session';
  */
 export function useDraft(ownerId, name) {
   const { storage } = useAccount();
-  const key = `draft:${ownerId}:${name}`;
+  const key = draftName(ownerId, name);
   const [found, setFound] = useState(null);
   useEffect(() => {
-    storage.read(key).then((stored) => setFound({ key, stored }));
+    readDraft(storage, key)
+      .catch(() => null)
+      .then((stored) => setFound({ key, stored }));
   }, [storage, key]);
   const stored = found?.key === key ? found.stored : undefined;
   return useMemo(
-    () => ({ stored, save: (value) => storage.write(key, value).catch(() => {}), discard: () => storage.remove(key) }),
+    () => ({ stored, save: showingErrors((value) => storage.write(key, value)), discard: () => storage.remove(key) }),
     [storage, key, stored],
   );
 }

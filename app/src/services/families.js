@@ -3,7 +3,7 @@ import { useAccount } from './session';
 
 /** Each action resolves once the app shows its result. */
 export function useFamilyActions() {
-  const { http, queryClient, familiesQuery } = useAccount();
+  const { http, queryClient, familiesQuery, userId: ownId, expectToLose } = useAccount();
   return useMemo(() => {
     const call =
       (request) =>
@@ -18,7 +18,10 @@ export function useFamilyActions() {
       rename: call((family, fields) => http.patch(`/families/${family.id}`, fields)),
       renewInvite: call((family) => http.post(`/families/${family.id}/invite`, {})),
       handOver: call((family, ownerId) => http.patch(`/families/${family.id}`, { ownerId })),
-      removeMember: call((family, userId) => http.delete(`/families/${family.id}/members/${userId}`)),
+      removeMember: call((family, userId) => {
+        if (userId === ownId) expectToLose(family.id);
+        return http.delete(`/families/${family.id}/members/${userId}`);
+      }),
       addBaby: call((family, fields) => http.post('/babies', { ...fields, familyId: family.id })),
       editBaby: call((baby, fields) => http.patch(`/babies/${baby.id}`, fields)),
       renameSelf: call((fields) => http.patch('/me', fields)),
@@ -27,5 +30,5 @@ export function useFamilyActions() {
       whatWouldGo: async (path) =>
         (await http.get(`${path}/deletion`)).items.map(({ count, label }) => `${count} ${label}`),
     };
-  }, [http, queryClient, familiesQuery]);
+  }, [http, queryClient, familiesQuery, ownId, expectToLose]);
 }

@@ -52,12 +52,13 @@ function useList(options) {
     () => itemsOf(kind, JSON.parse(paramsJson), pages, waiting),
     [kind, paramsJson, pages, waiting],
   );
-  const { hasNextPage: hasMore, fetchNextPage } = query;
+  const { hasNextPage: hasMore, fetchNextPage, isRefetchError } = query;
   const { isLoaded, error, retry } = statusOf(query);
   return useMemo(() => {
-    const loadMore = () => hasMore && fetchNextPage({ cancelRefetch: false });
+    // Adding a page to a list whose refetch failed would pass it off as fresh.
+    const loadMore = () => hasMore && !isRefetchError && fetchNextPage({ cancelRefetch: false });
     return { items, hasMore, loadMore, isLoaded, error, retry };
-  }, [items, hasMore, fetchNextPage, isLoaded, error, retry]);
+  }, [items, hasMore, fetchNextPage, isRefetchError, isLoaded, error, retry]);
 }
 
 /** `{ items, hasMore, loadMore }` and the status. `params` go to the API, and filter changes by the same names. */

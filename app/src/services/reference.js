@@ -18,7 +18,7 @@ export const referenceQuery = ({ http, storage }, path) => ({
     refetchOnRestore: 'always',
     storage: {
       getItem: storage.read,
-      setItem: (key, value) => storage.write(key, value).catch(() => {}),
+      setItem: storage.writeIfRoom,
       removeItem: storage.remove,
     },
     serialize: asIs,

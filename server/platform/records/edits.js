@@ -1,6 +1,6 @@
 // A record ends as if its edits had arrived in the order they were made, and an edit is safe to send twice.
 import { hash } from 'node:crypto';
-import { fieldsWhere, isSameValue, overlaps, valueAt } from '#core/edits.js';
+import { fieldsWhere, isSameValue, overlaps, SUPERSEDED, valueAt } from '#core/edits.js';
 import { object, parse, timestamp } from '#core/fields.js';
 import { conflict } from '../http/errors.js';
 import { readHistory, writeHistory } from './editHistory.js';
@@ -8,8 +8,7 @@ import { loadRecord, updateRow, withRow } from './writes.js';
 
 const envelope = object({ editedAt: timestamp('The edit time').nullish() });
 
-const changedAgain = (kind) =>
-  conflict('superseded', `This ${kind.label} was changed again after your edit, so the later change was kept.`);
+const changedAgain = () => conflict(SUPERSEDED.code, SUPERSEDED.message);
 
 function namesSetBy(edits, { editedTogether = [] }) {
   const names = edits.flatMap((edit) => edit.names);
@@ -33,7 +32,7 @@ async function merge(write, kind, row, { fields, claimedAt, save }) {
 
   const standing = fieldsWhere(fields, (name) => !isSetLater(name));
   const columns = await save(write, row, standing, { fields, edit, later });
-  if (editedAt < history.completeSince) throw changedAgain(kind);
+  if (editedAt < history.completeSince) throw changedAgain();
   await updateRow(write, kind, row, { ...columns, editedAt: (later.at(-1) ?? edit).editedAt });
 
   const after = { ...row, ...columns };
@@ -57,6 +56,6 @@ export async function editRecord(request, kind, schema, save) {
     record: await loadRecord(write, kind, row.id),
   }));
   if (!superseded.length) return record;
-  if (superseded.length === Object.keys(fields).length) throw changedAgain(kind);
+  if (superseded.length === Object.keys(fields).length) throw changedAgain();
   return { ...record, superseded };
 }

@@ -1,5 +1,6 @@
 import { createStore } from 'zustand/vanilla';
 import { isTemporary } from '../sync/http';
+import { rescueUpload } from '../sync/strandedUpload';
 
 const PREFIX = 'upload:';
 const RETRIES = 3;
@@ -65,7 +66,10 @@ export async function openUploadQueue({ account, send, dropFile, exclusively }) 
   /** Resolves to how long to wait before going on. */
   async function noteFailure(entry, error) {
     if (await isOffline(error)) return OFFLINE_RETRY_MS;
-    if (error.status === 410) return discard(entry);
+    if (error.status === 410) {
+      const changes = await rescueUpload(account, entry);
+      return changes ? update(entry.id, changes) : discard(entry);
+    }
     const failures = (entry.failures ?? 0) + 1;
     // A broken rule, which names its field, would be refused again.
     const givesUp = failures > RETRIES || Boolean(error.field) || !isTemporary(error);
@@ -108,6 +112,7 @@ export async function openUploadQueue({ account, send, dropFile, exclusively }) 
 
   return {
     state,
+    reload,
     flush,
     discard,
     /** Resolves once the entries are on disk. */

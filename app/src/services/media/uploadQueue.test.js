@@ -19,7 +19,7 @@ async function queueWith({ failure, isOnline = true }) {
     },
     connection: createStore(() => ({ offline: !isOnline })),
     http: { get: () => (isOnline ? Promise.resolve({ ok: true }) : Promise.reject(UNREACHED)) },
-    outbox: { add: jest.fn() },
+    outbox: { add: jest.fn(), state: createStore(() => ({ waiting: [], refused: [] })) },
     cache: { applyReply: jest.fn() },
   };
   const [send, dropFile] = [jest.fn().mockRejectedValue(failure), jest.fn()];

@@ -4,6 +4,7 @@ import { exclusively } from '../device/storage/exclusively';
 import { dropCopy, dropFile, heldFile, heldNames, sizeOf } from '../device/storage/heldFiles';
 import { clearImageCache } from '../device/media/imageCache';
 import { compressVideo, posterOf } from '../device/media/videoTools';
+import { DRAFTS } from '../sync/storedDrafts';
 import { sendFiles } from './send';
 import { openUploadQueue } from './uploadQueue';
 
@@ -60,13 +61,16 @@ export async function withUploads(account) {
     exclusively: (work) => exclusively(`uploads:${account.userId}`, work),
   });
 
-  account.onForget(async (ids) => {
-    for (const entry of uploads.state.getState().entries) if (ids.includes(entry.babyId)) await uploads.discard(entry);
-    // What is left belongs to drafts. Failing to clear it must not stop a sign-out.
-    const queued = uploads.state.getState().entries.map(({ fileName }) => fileName);
+  // A deleted baby's queued files may also be a twin's, so the queue decides about those.
+  account.onForget(async (_, { remaining, ofLostFamilies }) => {
+    for (const entry of await uploads.reload()) {
+      if (!remaining.length || ofLostFamilies.includes(entry.babyId)) await uploads.discard(entry);
+    }
+    const stillWanted = JSON.stringify([uploads.state.getState().entries, await account.storage.readAll(DRAFTS)]);
+    // Failing to clear the rest must not stop a sign-out.
     for (const name of await heldNames().catch(() => [])) {
       const [userId, babyId] = name.split('.');
-      if (userId === account.userId && ids.includes(babyId) && !queued.includes(name)) await dropFile(name);
+      if (userId === account.userId && !remaining.includes(babyId) && !stillWanted.includes(name)) await dropFile(name);
     }
     await clearImageCache();
   });

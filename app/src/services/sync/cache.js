@@ -1,10 +1,18 @@
 // Query keys: ['list', kind, params, path] and ['diary', params] are kept current by changes;
 // ['derived', name, params] is fetched again after any change; ['reference', name] is published content.
 import { QueryClient } from '@tanstack/react-query';
+import { isTemporary } from './http';
 import { KINDS } from './kinds';
 import { mergeIntoDay, mergeIntoPages } from './merge';
 
 export const FAMILIES_KEY = ['families'];
+
+const RETRY_MS = 5000;
+
+/** A fetch that the server failed on is tried again while it is on screen. One that never reached it waits to reconnect. */
+export const retryAfterFailure = ({ state: { error } }) => Boolean(error?.status) && isTemporary(error) && RETRY_MS;
+
+const versionOf = (record) => record?.updatedAt ?? null;
 
 const paramsOf = ({ queryKey }) => queryKey.find((part) => typeof part === 'object') ?? {};
 
@@ -17,16 +25,18 @@ function patched(queryKey, data, changes) {
 }
 
 export function createCache() {
-  // The change feed keeps data fresh, and says when the server is back, so nothing polls or retries.
+  // The change feed keeps data fresh, and says when the server is back, so nothing polls.
   const queries = {
     staleTime: Infinity,
     gcTime: Infinity,
     retry: false,
+    refetchInterval: retryAfterFailure,
     networkMode: 'always',
     refetchOnWindowFocus: false,
   };
   const queryClient = new QueryClient({ defaultOptions: { queries, mutations: { networkMode: 'always' } } });
   const heardVersions = new Map();
+  const repliesDuringPolls = new Set();
 
   /** Cancels first, because a fetch already under way may have read the older data. */
   async function refetch(predicate) {
@@ -76,13 +86,23 @@ export function createCache() {
     queryClient,
     refetch,
 
+    /** Runs a poll. Resolves to null if a write's reply overtook it, since it may then tell of an older state. */
+    async unlessOvertaken(poll) {
+      const replies = new Map();
+      repliesDuringPolls.add(replies);
+      const answer = await poll().finally(() => repliesDuringPolls.delete(replies));
+      const isOvertaken = ({ id, record }) => replies.has(id) && replies.get(id) !== versionOf(record);
+      return answer.items.some(isOvertaken) ? null : answer;
+    },
+
     applyFromFeed(changes) {
-      for (const { id, record } of changes) heardVersions.set(id, record?.updatedAt ?? null);
+      for (const { id, record } of changes) heardVersions.set(id, versionOf(record));
       return apply(changes);
     },
 
     /** A reply can arrive after the feed has told of something later, which must then stand. */
     async applyReply(change) {
+      for (const replies of repliesDuringPolls) replies.set(change.id, versionOf(change.record));
       const heard = heardVersions.get(change.id);
       if (!change.record || heard === undefined || (heard !== null && heard < change.record.updatedAt))
         await apply([change]);

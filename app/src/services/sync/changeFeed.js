@@ -17,15 +17,13 @@ export function followFrom(queryClient, { id }, cursor) {
 }
 
 /** One long poll, with its changes applied. */
-export async function pollChanges({ http, cache }, familyId, { wait, signal } = {}) {
-  const { queryClient } = cache;
+export async function pollChanges(account, familyId, { wait, signal } = {}) {
+  const { http, cache, queryClient } = account;
   const cursorKey = cursorKeyOf(familyId);
   const params = { familyId, cursor: queryClient.getQueryData(cursorKey), wait };
-  const { items, nextCursor, reset, contentChanged } = await http.get('/changes', {
-    params,
-    signal,
-    timeout: POLL_TIMEOUT_MS,
-  });
+  const answer = await cache.unlessOvertaken(() => http.get('/changes', { params, signal, timeout: POLL_TIMEOUT_MS }));
+  if (!answer) return pollChanges(account, familyId, { wait: 0, signal });
+  const { items, nextCursor, reset, contentChanged } = answer;
   if (reset) {
     const babies = queryClient.getQueryData(FAMILIES_KEY)?.find(({ id }) => id === familyId)?.babies ?? [];
     await cache.startOver({ familyId, babyIds: babies.map(({ id }) => id) });
@@ -33,6 +31,7 @@ export async function pollChanges({ http, cache }, familyId, { wait, signal } = 
   if (items.length) await cache.applyFromFeed(items);
   if (contentChanged && params.cursor) await cache.refetch(followsContent);
   if (nextCursor !== params.cursor) queryClient.setQueryData(cursorKey, nextCursor);
+  return account.markSynced();
 }
 
 /** Follows a family's changes until `stop`. `wake` starts a fresh poll, since the old one may be dead. */

@@ -13,11 +13,13 @@ import { isTemporary } from './http';
 export function createFormSaver(newId) {
   const attempts = {};
   return async function save({ record, opened, fields, create, edit, changesOf = changedFields, part = 'only' }) {
-    const { id, sent } = (attempts[part] ??= { id: record?.id ?? newId(), sent: record ? [opened] : [] });
+    const attempt = (attempts[part] ??= { id: record?.id ?? newId(), sent: record ? [opened] : [] });
+    const { id, sent } = attempt;
     const changes = sent.length ? changesOf(sent, fields) : {};
     sent.push(fields);
     try {
-      if (!record) await create({ ...fields, id });
+      if (!record && !attempt.isCreated) await create({ ...fields, id });
+      attempt.isCreated = true;
       if (Object.keys(changes).length) await edit(record ?? { ...fields, id }, changes);
     } catch (error) {
       if (!isTemporary(error)) sent.pop();

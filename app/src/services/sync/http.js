@@ -5,14 +5,18 @@ const OFFLINE_MESSAGE = 'You’re offline, or the server can’t be reached. Try
 
 /** `status` is 0 when the server was not reached. */
 class RequestError extends Error {
-  constructor(status, { message, code, field }) {
+  constructor(status, { message, code, field, proxyStatus }) {
     super(message);
-    Object.assign(this, { status, code, field });
+    Object.assign(this, { status, code, field, proxyStatus });
   }
 }
 
 /** Worth sending again later, unchanged. */
 export const isTemporary = ({ status }) => !status || status === 408 || status === 429 || status >= 500;
+
+/** Whether other requests would fail too. A proxy's own refusal or error may concern only this one. */
+export const holdsUpEverything = ({ status, proxyStatus }) =>
+  status === 429 || (status === 0 && !(proxyStatus >= 400 && proxyStatus <= 500));
 
 /** An axios client whose calls resolve to the body and reject with a RequestError. */
 export function createHttp({
@@ -26,9 +30,9 @@ export function createHttp({
   const http = axios.create({ baseURL, timeout: TIMEOUT_MS, validateStatus: null, ...options });
   if (token) http.defaults.headers.Authorization = `Bearer ${token}`;
 
-  function unreachable() {
+  function unreachable(proxyStatus) {
     onUnreachable();
-    return new RequestError(0, { code: 'offline', message: OFFLINE_MESSAGE });
+    return new RequestError(0, { code: 'offline', message: OFFLINE_MESSAGE, proxyStatus });
   }
 
   http.interceptors.response.use(
@@ -37,10 +41,10 @@ export function createHttp({
       if (!serverTime && status === 413)
         throw new RequestError(status, { message: 'This is too large for the server’s proxy.' });
       // An answer from a Wi-Fi login page or a proxy must never count as saved, or as refused.
-      if (!serverTime) throw unreachable();
+      if (!serverTime) throw unreachable(status);
       onReached(serverTime);
       if (status < 300) return data;
-      if (status === 401) onSignedOut();
+      if (status === 401) onSignedOut(data?.error?.code);
       throw new RequestError(status, data?.error ?? { message: 'The server refused this.' });
     },
     (error) => Promise.reject(axios.isCancel(error) ? error : unreachable()),

@@ -1,49 +1,50 @@
+import pLimit from 'p-limit';
 import { createStore } from 'zustand/vanilla';
+import { fieldsWhere, isSameValue, SUPERSEDED } from '#core/edits.js';
 import { toIso } from '#core/localTime.js';
-import { isTemporary } from './http';
+import { holdsUpEverything, isTemporary } from './http';
+import { foldInto } from './writes';
 
 const FORMAT = 1;
-const PREFIX = 'outbox:';
+export const OUTBOX = 'outbox:';
 const FIRST_RETRY_MS = 1000;
 const LONGEST_RETRY_MS = 30_000;
 
 /**
- * Writes are stored, then sent one at a time, in order. One that the server refuses gains an `error`
- * and waits under "Not sent". State: `{ waiting, refused }`.
+ * Writes are stored, then sent one at a time, in order. State: `{ waiting, refused, delays }`.
+ * - One that the server refuses gains an `error`, and waits under "Not sent".
+ * - One that the server fails on holds up only its own record, and `delays` has the reason, by the record's id.
  */
 export async function openOutbox({ userId, storage, send, serverNow, exclusively, onRefused }) {
-  const state = createStore(() => ({ waiting: [], refused: [] }));
-  let entries = [];
+  const state = createStore(() => ({ waiting: [], refused: [], delays: {} }));
+  let [entries, delays] = [[], {}];
   let [failures, flushing, askedAgain, stopped, retryTimer] = [0, null, false, false, null];
 
   // Storage steps take turns, so that memory and disk always change in the same order.
-  let turn = Promise.resolve();
-  function inTurn(step) {
-    const result = turn.then(async () => {
+  const oneAtATime = pLimit(1);
+  const inTurn = (step) =>
+    oneAtATime(async () => {
       const before = entries;
       await step();
       if (entries === before) return;
       state.setState({ waiting: entries.filter(({ error }) => !error), refused: entries.filter(({ error }) => error) });
     });
-    turn = result.catch(() => {});
-    return result;
-  }
 
   async function put(entry) {
-    await storage.write(PREFIX + entry.key, entry);
+    await storage.write(OUTBOX + entry.key, entry);
     entries = [...entries.filter(({ key }) => key !== entry.key), entry].sort((a, b) => (a.key < b.key ? -1 : 1));
   }
 
   async function drop(entry) {
-    await storage.remove(PREFIX + entry.key);
+    await storage.remove(OUTBOX + entry.key);
     entries = entries.filter(({ key }) => key !== entry.key);
   }
 
   // Another browser tab may have added or sent entries.
   const reload = () =>
     inTurn(async () => {
-      const stored = await storage.readAll(PREFIX);
-      if (JSON.stringify(stored) !== JSON.stringify(entries)) entries = stored;
+      const stored = await storage.readAll(OUTBOX);
+      if (!isSameValue(stored, entries)) entries = stored;
     });
 
   /** Later than every write before it and than the version edited, whatever the phone's clock does. */
@@ -55,48 +56,57 @@ export async function openOutbox({ userId, storage, send, serverNow, exclusively
     return { format: FORMAT, key: `${editedAt}:${recordId}`, kind, action, recordId, fields, base, editedAt, userId };
   }
 
-  /** Later writes to a record that was never created would each fail too, so they join its entry. */
   async function refuse(entry, { status, code, message }) {
-    const followers =
-      entry.action === 'create'
-        ? entries.filter((other) => other.recordId === entry.recordId && other.key > entry.key)
-        : [];
-    const edits = followers.filter(({ action }) => action === 'edit');
-    if (followers.some(({ action }) => action === 'delete')) {
-      for (const each of [entry, ...followers]) await drop(each);
-      return;
-    }
-    await put({
-      ...entry,
-      fields: Object.assign({}, entry.fields, ...edits.map(({ fields }) => fields)),
-      error: { status, code, message },
-    });
-    for (const edit of edits) await drop(edit);
+    await inTurn(() => put({ ...entry, error: { status, code, message } }));
     onRefused(message);
   }
 
+  async function sendOne(entry) {
+    // A write to a record that was never created would fail too, so it joins the create under "Not sent".
+    const create = entries.find((other) => other.recordId === entry.recordId && other.action === 'create');
+    if (create?.error) {
+      const joined = foldInto(create, entry);
+      return inTurn(() => (joined ? put(joined) : drop(create)).then(() => drop(entry)));
+    }
+    const { superseded } = await send(entry);
+    if (!superseded) return inTurn(() => drop(entry));
+    const fields = fieldsWhere(entry.fields, (name) => superseded.includes(name));
+    return refuse({ ...entry, fields }, SUPERSEDED);
+  }
+
+  const sendable = () => entries.filter(({ error, recordId }) => !error && !delays[recordId]);
+
+  /** Resolves to whether anything is left to try again later. */
   async function sendAll() {
     await reload();
-    for (let next; !stopped && (next = entries.find(({ error }) => !error));) {
-      try {
-        await send(next);
-        await inTurn(() => drop(next));
-      } catch (error) {
-        if (error.status === 401 || isTemporary(error)) throw error;
-        await inTurn(() => refuse(next, error));
+    delays = {};
+    for (let next; !stopped && (next = sendable()[0]);) {
+      const error = await sendOne(next).then(
+        () => null,
+        (failure) => failure,
+      );
+      if (!error) failures = 0;
+      else if (error.status === 401) return false;
+      else if (!isTemporary(error)) await refuse(next, error);
+      else {
+        delays[next.recordId] = { status: error.status, message: error.message };
+        if (holdsUpEverything(error)) break;
       }
-      failures = 0;
     }
+    // Being offline is told once, and not for each record.
+    const shown = fieldsWhere(delays, (recordId) => delays[recordId].status !== 0);
+    if (!isSameValue(shown, state.getState().delays)) state.setState({ delays: shown });
+    return Object.keys(delays).length > 0;
   }
 
   async function keepSending() {
     do {
       askedAgain = false;
       clearTimeout(retryTimer);
-      await exclusively(sendAll).catch(({ status }) => {
-        if (stopped || status === 401) return;
+      const isUnfinished = await exclusively(sendAll).catch(() => true);
+      if (isUnfinished && !stopped) {
         retryTimer = setTimeout(flush, Math.min(FIRST_RETRY_MS * 2 ** failures++, LONGEST_RETRY_MS));
-      });
+      }
     } while (askedAgain && !stopped);
     flushing = null;
   }
@@ -107,21 +117,29 @@ export async function openOutbox({ userId, storage, send, serverNow, exclusively
     return (flushing ??= keepSending());
   }
 
-  /** Resolves once the write is on disk. */
-  async function add(write) {
-    await inTurn(() => put(stamp(write)));
+  /** Resolves once the change is on disk. */
+  async function change(step) {
+    if (stopped) throw new Error('You are signed out, so this wasn’t saved.');
+    await inTurn(step);
     flush();
   }
 
-  const discard = (entry) => inTurn(() => drop(entry));
+  async function dropWithFollowers({ key, recordId, action }) {
+    const goes = (other) => other.key === key || (action === 'create' && other.recordId === recordId);
+    for (const entry of entries.filter(goes)) await drop(entry);
+  }
 
   await reload();
   return {
     state,
-    add,
     flush,
-    discard,
-    retry: (entry) => add(entry).then(() => discard(entry)),
+    hasMoreToSend: () => sendable().length > 1,
+    add: (write) => change(() => put(stamp(write))),
+    discard: (entry) => change(() => dropWithFollowers(entry)),
+    /** It keeps its time, so it cannot undo what others have changed since. */
+    retry: ({ error, ...entry }) => change(() => put(entry)),
+    /** As if it were made now, so that it replaces what others have changed since. */
+    insist: (entry) => change(() => put(stamp(entry)).then(() => drop(entry))),
     stop() {
       stopped = true;
       clearTimeout(retryTimer);

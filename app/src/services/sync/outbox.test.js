@@ -28,6 +28,7 @@ test('an outbox in format 1 opens whole and replays in order', async () => {
     ],
     waiting: [],
     refused: [notSent],
+    delays: {},
   });
 });
 
@@ -45,5 +46,5 @@ test('a refused create waits under "Not sent" with its later edit folded in', as
 });
 
 test('another person on the same phone neither sees nor sends them', async () => {
-  expect(await replay({ status: 200, userId: 'ben' })).toEqual({ sent: [], waiting: [], refused: [] });
+  expect(await replay({ status: 200, userId: 'ben' })).toEqual({ sent: [], waiting: [], refused: [], delays: {} });
 });

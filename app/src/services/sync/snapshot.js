@@ -47,8 +47,7 @@ export async function keepSnapshot(queryClient, storage) {
   async function save() {
     clearTimeout(timer);
     timer = null;
-    // A cache that cannot be written costs only a fetch.
-    if (!stopped) await storage.write(NAME, select(queryClient)).catch(() => {});
+    if (!stopped) await storage.writeIfRoom(NAME, select(queryClient));
   }
   const unsubscribe = queryClient.getQueryCache().subscribe(({ type, action }) => {
     if (type === 'removed' || action?.type === 'success') timer ??= setTimeout(save, SAVE_DELAY_MS);

@@ -4,7 +4,7 @@ import { withChanges } from '#core/edits.js';
 import { KINDS } from './kinds';
 
 const attachment = ({ recordId, fields }) => `/${recordId}/media/${fields.key}`;
-const withoutKey = ({ mediaKeys }, key) => mediaKeys.filter((other) => other !== key);
+const withoutKey = ({ mediaKeys = [] }, key) => mediaKeys.filter((other) => other !== key);
 
 const ACTIONS = {
   create: {
@@ -26,18 +26,28 @@ const ACTIONS = {
   },
 };
 
-/** Sends a write, and resolves to the change that it made. */
+/** Sends a write, and resolves to the change that it made. `superseded` names any fields that lost to later edits. */
 export async function sendWrite(http, write) {
   const { kind, action, recordId: id } = write;
   const [method, path, data] = ACTIONS[action].request(write);
   try {
-    return { kind, id, record: (await http.request({ method, url: KINDS[kind].path + path, data })) || null };
+    const reply = await http.request({ method, url: KINDS[kind].path + path, data });
+    if (!reply) return { kind, id, record: null };
+    const { superseded, ...record } = reply;
+    // A create of something that exists already is answered with that record.
+    return { kind, id: record.id ?? id, record, superseded };
   } catch (error) {
     const isGone = error.field === 'id' && (error.status === 410 || (error.status === 404 && action === 'delete'));
     // Only an edit has anything typed to lose when its record turns out to be deleted.
     if (isGone && action !== 'edit') return { kind, id, record: null };
     throw error;
   }
+}
+
+/** A create that also does what a later `write` to its record asks, or null if that deletes it. */
+export function foldInto(create, write) {
+  const fields = ACTIONS[write.action].preview(create.fields, write);
+  return fields && { ...create, fields };
 }
 
 /** The record as it will be once the write is sent. */
