@@ -2,10 +2,12 @@ import Fastify from 'fastify';
 import helmet from 'helmet';
 import { findSessionUser } from './features/accounts/sessions.js';
 import { openInstallation } from './installation.js';
+import { backUpIfDue } from './platform/backup/daily.js';
 import { installBundledContent } from './platform/content/publish.js';
-import { createGroupCommit } from './platform/database/groupCommit.js';
+import { closeDatabase } from './platform/database/open.js';
 import { anyone, enforceAccess } from './platform/http/access.js';
 import { BODY_LIMIT_BYTES, notFound, sendError } from './platform/http/errors.js';
+import { checkHealth } from './platform/http/health.js';
 import { serveWebApp } from './platform/http/webApp.js';
 import { createChangeSignal } from './platform/records/changeSignal.js';
 import { createUpkeep } from './platform/upkeep.js';
@@ -33,12 +35,12 @@ export async function buildServer(settings) {
   const { db, features, files } = installation;
   const app = Fastify({ bodyLimit: BODY_LIMIT_BYTES, trustProxy: settings.trustedProxies, frameworkErrors: sendError });
   for (const [name, part] of Object.entries(installation)) app.decorate(name, part);
-  app.decorate('transact', createGroupCommit(db));
   const jobs = [...features.flatMap(({ upkeep }) => upkeep ?? []), (_, signal) => files.tidy(signal)];
   app.decorate('upkeep', createUpkeep(app, jobs));
+  createUpkeep(app, [backUpIfDue]);
   app.decorate('changeSignal', createChangeSignal(db));
   app.addHook('preClose', async () => app.changeSignal.close());
-  app.addHook('onClose', () => db.destroy());
+  app.addHook('onClose', () => closeDatabase(db));
 
   app.setErrorHandler(sendError);
   app.setNotFoundHandler((request, reply) => sendError(notFound('address'), request, reply));
@@ -50,7 +52,7 @@ export async function buildServer(settings) {
   app.addHook('onRequest', (request, reply, done) => setSecurityHeaders(request.raw, reply.raw, done));
   enforceAccess(app, findSessionUser);
 
-  app.get('/health', anyone, async () => ({ ok: true }));
+  app.get('/health', anyone, () => checkHealth(db));
   await serveWebApp(app);
   for (const { routes } of features) if (routes) app.register(routes);
 

@@ -5,19 +5,23 @@ import { program } from 'commander';
 
 const readSettings = async () => (await import('./settings.js')).readSettings();
 
+async function printAndClose(db, outcome) {
+  const { closeDatabase } = await import('./platform/database/open.js');
+  console.log(await outcome().finally(() => closeDatabase(db)));
+}
+
 /** An action that calls `name(installation, argument)` from a module and prints what it returns. */
-const onInstallation = (module, name) => async (argument) => {
+const onInstallation = (module, name, options) => async (argument) => {
   const [{ openInstallation }, commands] = await Promise.all([import('./installation.js'), import(module)]);
-  const installation = await openInstallation(await readSettings());
-  console.log(await commands[name](installation, argument).finally(() => installation.db.destroy()));
+  const installation = await openInstallation(await readSettings(), options);
+  await printAndClose(installation.db, () => commands[name](installation, argument));
 };
 
-/** The same with `name(db, argument, settings)`, which starts sooner because it loads no features. */
+/** The same with `name(db, argument)`, which starts sooner because it loads no features. */
 const onDatabase = (module, name) => async (argument) => {
   const [{ openDatabase }, commands] = await Promise.all([import('./platform/database/open.js'), import(module)]);
-  const settings = await readSettings();
-  const db = await openDatabase(settings);
-  console.log(await commands[name](db, argument, settings).finally(() => db.destroy()));
+  const db = await openDatabase(await readSettings());
+  await printAndClose(db, () => commands[name](db, argument));
 };
 
 program.name('parenting').description('The server of Parenting Management, and its back office.');
@@ -62,10 +66,14 @@ content
 program
   .command('backup <file>')
   .description('save the database and media to a new tar file; the server may be running')
-  .action(onInstallation('./platform/backup/commands.js', 'backup'));
+  .action(onInstallation('./platform/backup/commands.js', 'backup', { mustExist: true }));
+program
+  .command('daily-backup')
+  .description('make today’s backup now, as the server does by itself')
+  .action(onInstallation('./platform/backup/daily.js', 'dailyBackup', { mustExist: true }));
 program
   .command('restore <file>')
-  .description('load a backup into an installation that has no accounts')
+  .description('load a backup, or a daily backup’s folder, into an installation that has no accounts')
   .action(onInstallation('./platform/backup/commands.js', 'restore'));
 
 await program.parseAsync().catch((error) => {

@@ -4,8 +4,8 @@ import { openDatabase } from './platform/database/open.js';
 import { createFileStore } from './platform/files/store.js';
 
 /** What the server and the commands both work on. Routes find each of these on `app`. */
-export async function openInstallation(settings) {
-  const db = await openDatabase(settings);
+export async function openInstallation(settings, options) {
+  const db = await openDatabase(settings, options);
   return {
     settings,
     db,

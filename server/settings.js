@@ -31,13 +31,15 @@ export function readSettings(variables = process.env) {
   if (error) throw new Error(`The setting ${error.issues[0].path[0]} ${error.issues[0].message}.`);
   const dataDir = path.resolve(data.DATA_DIR);
   return {
+    // For a command that the server starts.
+    variables,
     host: data.HOST,
     port: data.PORT,
     dataDir,
     mediaDir: path.join(dataDir, 'media'),
     diskReserveBytes: data.DISK_RESERVE_MB * 1e6,
     backupDays: data.BACKUP_DAYS,
-    backupDir: path.resolve(data.BACKUP_DIR ?? path.join(dataDir, 'backups')),
+    backupDir: data.BACKUP_DIR && path.resolve(data.BACKUP_DIR),
     databaseUrl: data.DATABASE_URL,
     requestsPerMinute: data.RATE_LIMIT_PER_MINUTE,
     familyStorageBytes: data.FAMILY_STORAGE_GB * 1e9,

@@ -26,6 +26,7 @@ export async function scratchInstallation(postgresUrl = process.env.TEST_DATABAS
       DATABASE_URL: postgresUrl ? new URL(database, postgresUrl).href : '',
       HOST: '127.0.0.1',
       PORT: '0',
+      BACKUP_DAYS: '0',
     },
     async remove() {
       await rm(DATA_DIR, { recursive: true, force: true });

@@ -5,7 +5,7 @@ import { membersOf, ownerOf } from '../../platform/http/access.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { setMediaUses } from '../media/uses.js';
 import { editRecord } from '../../platform/records/edits.js';
-import { babyKind, familyKind } from '../../platform/records/kinds.js';
+import { babiesOf, babyKind, familyKind } from '../../platform/records/kinds.js';
 import { createRecord, insertRow, readRecord, updateRow } from '../../platform/records/writes.js';
 
 const babyEdit = babyFields.partial();
@@ -40,7 +40,7 @@ async function accept(write, baby) {
 
 async function routes(app) {
   app.get('/babies', membersOf(familyKind, 'familyId'), async ({ access }) =>
-    wholeList(await app.db('babies').where({ familyId: access.id }).orderBy('createdAt')),
+    wholeList(await babiesOf(app.db, [access.id])),
   );
 
   app.get('/babies/:id', membersOf(babyKind), (request) => readRecord(request, babyKind));

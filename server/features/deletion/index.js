@@ -1,26 +1,48 @@
 // Deleting a baby, a family or an account. Each has a summary, which the app shows before asking.
-import { removeMember } from '../families/queries.js';
+import { randomUUID } from 'node:crypto';
+import { noteDeletion } from '../../platform/database/scrub.js';
+import { inTransaction } from '../../platform/database/transaction.js';
 import { ownerOf, signedIn } from '../../platform/http/access.js';
 import { conflict } from '../../platform/http/errors.js';
+import { wholeList } from '../../platform/http/paging.js';
 import { writeInFamily } from '../../platform/records/familyWrite.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
-import { deleteRecord, deleteRows } from '../../platform/records/writes.js';
+import { removeMember } from '../families/queries.js';
+import { finishErasing, noteErasure, startErasing } from './erasures.js';
 
-async function deleteFamily(write) {
-  await write.runHooks('familyDeleting');
-  await write.db('families').where({ id: write.familyId }).delete();
+const mustHandOver = () =>
+  conflict('owner_must_hand_over', 'Make another member the owner of your family before you delete your account.');
+const notEmpty = () =>
+  conflict('family_not_empty', 'Only its last member can delete a family. Remove the others, or hand it over.');
+
+const hasOthers = (db, familyIds, userId) => db('members').whereIn('familyId', familyIds).whereNot({ userId }).first();
+
+async function hideBaby(write, id) {
+  await write.deleted(babyKind, { id });
+  return noteErasure(write, 'baby', id);
 }
 
-async function deleteBabysRecords(write, baby) {
-  await write.runHooks('babyDeleting', baby);
-  // The rows go by cascade. Phones drop them with the baby, so they need no change numbers of their own.
-  await write.db('changes').where({ familyId: write.familyId, babyId: baby.id }).update({ deleted: true });
+/** A stand-in, who cannot sign in, owns the family until it is erased, so that its owner's account can go at once. */
+async function hideFamily(write, refusal) {
+  const { db, familyId, viewer, now } = write;
+  if (await hasOthers(db, [familyId], viewer.userId)) throw refusal();
+  const id = randomUUID();
+  await db('users').insert({ id, username: `erasing ${id}`, displayName: '', recoveryHash: '', createdAt: now });
+  await db('families').where({ id: familyId }).update({ ownerId: id, inviteCode: id, inviteExpiresAt: now });
+  await db('members').where({ familyId }).delete();
+  return noteErasure(write, 'family', familyId);
+}
+
+async function hideAuthor(write, userId) {
+  const { db, familyId } = write;
+  if (await db('families').where({ id: familyId, ownerId: userId }).first()) throw mustHandOver();
+  if (await db('members').where({ familyId, userId }).first()) await removeMember(write, userId);
+  return noteErasure(write, 'author', userId);
 }
 
 async function routes(app) {
   const { db } = app;
   const kinds = Object.values(app.kinds);
-  const authored = kinds.filter(({ author }) => author);
 
   /** `filterFor(kind)` gives the rows of a kind that would go, or nothing. */
   async function summarize(filterFor) {
@@ -33,59 +55,43 @@ async function routes(app) {
         .first();
       if (count > 0) items.push({ kind: kind.name, count: Number(count), label: count > 1 ? kind.plural : kind.label });
     }
-    return { items, nextCursor: null };
+    return wholeList(items);
   }
 
   /** The families that go with an account: those it owns alone. */
   async function familiesOwnedAlone(userId) {
     const owned = await db('families').where({ ownerId: userId }).pluck('id');
-    if (await db('members').whereIn('familyId', owned).whereNot({ userId }).first()) {
-      throw conflict(
-        'owner_must_hand_over',
-        'Make another member the owner of your family before you delete your account.',
-      );
-    }
+    if (await hasOthers(db, owned, userId)) throw mustHandOver();
     return owned;
   }
 
-  async function withdrawFrom(write, userId) {
-    for (const kind of authored) {
-      const { column, onAccountDeletion } = kind.author;
-      const theirs = () => write.db(kind.table).where({ familyId: write.familyId, [column]: userId });
-      const rows = await theirs();
-      if (onAccountDeletion === 'delete') {
-        await deleteRows(write, kind, rows);
-      } else {
-        await theirs().update({ [column]: null });
-        await write.changed(kind, rows);
-      }
-    }
-    if (await write.db('members').where({ familyId: write.familyId, userId }).first())
-      await removeMember(write, userId);
+  /** The families that a user is in, or has left records in. */
+  function familiesTouchedBy(userId) {
+    const authored = kinds.filter(({ author }) => author).map(({ table, author }) => [table, author.column]);
+    return db('families').where((any) => {
+      for (const [table, column] of [['members', 'userId'], ...authored])
+        any.orWhereExists(db(table).where({ familyId: db.ref('families.id'), [column]: userId }));
+    });
+  }
+
+  async function answerErasing(reply, erasures) {
+    await startErasing(app, erasures);
+    return reply.code(204).send();
   }
 
   app.get('/babies/:id/deletion', ownerOf(babyKind), ({ access }) =>
     summarize((kind) => (kind.ofBaby || kind.diary) && { babyId: access.id }),
   );
 
-  app.delete('/babies/:id', ownerOf(babyKind), (request, reply) =>
-    deleteRecord(request, reply, babyKind, (write, _, baby) => deleteBabysRecords(write, baby)),
+  app.delete('/babies/:id', ownerOf(babyKind), async ({ access }, reply) =>
+    answerErasing(reply, [await writeInFamily(app, access, (write) => hideBaby(write, access.id))]),
   );
 
   app.get('/families/:id/deletion', ownerOf(familyKind), ({ access }) => summarize(() => ({ familyId: access.id })));
 
-  app.delete('/families/:id', ownerOf(familyKind), async ({ access }, reply) => {
-    await writeInFamily(app, access, async (write) => {
-      if (await write.db('members').where({ familyId: access.id }).whereNot({ userId: access.userId }).first()) {
-        throw conflict(
-          'family_not_empty',
-          'Only its last member can delete a family. Remove the others, or hand it over.',
-        );
-      }
-      await deleteFamily(write);
-    });
-    return reply.code(204).send();
-  });
+  app.delete('/families/:id', ownerOf(familyKind), async ({ access }, reply) =>
+    answerErasing(reply, [await writeInFamily(app, access, (write) => hideFamily(write, notEmpty))]),
+  );
 
   app.get('/me/deletion', signedIn, async ({ userId }) => {
     const familyIds = await familiesOwnedAlone(userId);
@@ -95,21 +101,25 @@ async function routes(app) {
     });
   });
 
-  // Family by family, with the account last: if it is cut short, asking again finishes it.
+  // Family by family, with the account last: if it is cut short before that, asking again finishes it.
   app.delete('/me', signedIn, async ({ userId }, reply) => {
-    for (const familyId of await familiesOwnedAlone(userId))
-      await writeInFamily(app, { familyId, userId }, deleteFamily);
-    const touched = new Set(await db('members').where({ userId }).pluck('familyId'));
-    for (const { table, author } of authored) {
-      for (const { familyId } of await db(table)
-        .where({ [author.column]: userId })
-        .distinct('familyId'))
-        touched.add(familyId);
-    }
-    for (const familyId of touched) await writeInFamily(app, { familyId }, (write) => withdrawFrom(write, userId));
-    await db('users').where({ id: userId }).delete();
-    return reply.code(204).send();
+    const erasures = [];
+    const owned = await familiesOwnedAlone(userId);
+    for (const familyId of owned)
+      erasures.push(await writeInFamily(app, { familyId, userId }, (write) => hideFamily(write, mustHandOver)));
+    for (const familyId of await familiesTouchedBy(userId).whereNotIn('id', owned).pluck('id'))
+      erasures.push(await writeInFamily(app, { familyId }, (write) => hideAuthor(write, userId)));
+    await inTransaction(db, async (writing) => {
+      await writing('users').where({ id: userId }).delete();
+      await noteDeletion(writing);
+    });
+    return answerErasing(reply, erasures);
   });
 }
 
-export default { routes };
+async function recordsDeleted(write) {
+  await noteDeletion(write.db);
+  write.app.upkeep.soon();
+}
+
+export default { routes, hooks: { recordsDeleted }, upkeep: finishErasing };

@@ -5,7 +5,7 @@ import { inTransaction } from '../../platform/database/transaction.js';
 import { cursorAt, positionColumns } from '../../platform/records/cursor.js';
 import { conflict } from '../../platform/http/errors.js';
 import { writeInFamily } from '../../platform/records/familyWrite.js';
-import { familyKind } from '../../platform/records/kinds.js';
+import { babiesOf, familyKind } from '../../platform/records/kinds.js';
 import { familyInviting, newInvite } from './invites.js';
 
 export const isMember = (db, familyId, userId) => db('members').where({ familyId, userId }).first();
@@ -77,7 +77,7 @@ export async function familiesOf(db, userId, onlyId) {
     .whereIn('familyId', ids)
     .orderBy('joinedAt')
     .select('familyId', 'id', 'displayName');
-  const babies = await db('babies').whereIn('familyId', ids).orderBy('createdAt');
+  const babies = await babiesOf(db, ids);
   return families.map((family) => {
     const { id, name, ownerId, inviteCode, inviteExpiresAt, inviteReplacedAt } = family;
     const inFamily = ({ familyId }) => familyId === id;

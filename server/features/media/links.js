@@ -3,6 +3,7 @@
 import { createHmac, randomBytes, timingSafeEqual } from 'node:crypto';
 import { MINUTE_MS } from '#core/localTime.js';
 import { readState } from '../../platform/database/state.js';
+import { inTransaction } from '../../platform/database/transaction.js';
 
 const SECRET_NAME = 'mediaLinkSecret';
 const LINK_MINUTES = 15;
@@ -11,7 +12,9 @@ async function readSecret(db) {
   const secret = await readState(db, SECRET_NAME);
   if (secret) return secret;
   const value = randomBytes(32).toString('hex');
-  await db('state').insert({ name: SECRET_NAME, value }).onConflict('name').ignore();
+  await inTransaction(db, (writing) =>
+    writing('state').insert({ name: SECRET_NAME, value }).onConflict('name').ignore(),
+  );
   return readState(db, SECRET_NAME);
 }
 

@@ -9,6 +9,7 @@ import { findMedia, findNoteUses, loadMedia, maySee, mediaDatesBetween, mediaOnD
 import { filesOf } from './storedFiles.js';
 
 const ABANDONED_AFTER_DAYS = 30;
+const ITEMS_PER_BATCH = 100;
 // The kind of use by a note that a file was uploaded for, and is not yet attached to.
 const PROMISED = 'promised';
 
@@ -62,14 +63,23 @@ export async function releaseMedia(write, filter) {
   }
 }
 
-/** A baby's album goes with the baby, except for files that a sibling's records still show. */
+/**
+ * A baby's album goes with the baby, except for files that a sibling's records still show.
+ * This takes one batch, and resolves to true if more remain.
+ */
 export async function releaseMediaOfBaby(write, { id: babyId }) {
-  await releaseMedia(write, { babyId });
-  await deleteRows(write, mediaKind, await write.db('media').where({ babyId }).whereNotExists(isUsed(write.db)));
-  for (const row of await write.db('media').where({ babyId })) {
+  const batchOf = (table, column) => write.db(table).where({ babyId }).limit(ITEMS_PER_BATCH).pluck(column);
+  const used = await batchOf('mediaUses', 'mediaId');
+  if (used.length) await releaseMedia(write, (uses) => uses.where({ babyId }).whereIn('mediaId', used));
+  if (used.length === ITEMS_PER_BATCH) return true;
+  const ids = await batchOf('media', 'id');
+  if (!ids.length) return false;
+  await deleteRows(write, mediaKind, await write.db('media').whereIn('id', ids).whereNotExists(isUsed(write.db)));
+  for (const row of await findMedia(write.db, { ids })) {
     const use = await write.db('mediaUses').where({ mediaId: row.id, kind: 'note' }).first();
     await updateRow(write, mediaKind, row, { babyId: use?.babyId ?? null, purpose: 'note' });
   }
+  return ids.length === ITEMS_PER_BATCH;
 }
 
 /** Deletes profile and recipe photos that were picked in a form that was never saved. */

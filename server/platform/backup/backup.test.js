@@ -1,5 +1,8 @@
 import assert from 'node:assert/strict';
+import { spawnSync } from 'node:child_process';
+import { existsSync } from 'node:fs';
 import { link, mkdir, readdir, readFile, rm, stat, writeFile } from 'node:fs/promises';
+import { hostname } from 'node:os';
 import path from 'node:path';
 import { test } from 'node:test';
 import { isSqlite, openDatabase } from '../database/open.js';
@@ -69,7 +72,8 @@ test('every row and file survives a restore into SQLite, and from there into the
 
 test('a backup is private to its owner, and leaves nothing behind', async () => {
   assert.equal((await stat(file)).mode & 0o077, 0);
-  assert.ok(!(await readdir(environment.DATA_DIR)).some((name) => name.startsWith('.backup')));
+  assert.ok(!(await readdir(environment.DATA_DIR)).some((name) => name.startsWith('.')));
+  assert.deepEqual(await readdir(inDataDir('incoming')), []);
 });
 
 test('a backup taken during writes is of one instant, and a phone that was ahead of it starts afresh', async (t) => {
@@ -140,6 +144,26 @@ test('a restore that was cut short can be run again', async (t) => {
   assert.deepEqual(await contentsOf(target.environment), saved);
 });
 
+test('a mistyped DATA_DIR is refused, and nothing is created', async () => {
+  const mistyped = { ...environment, DATA_DIR: inDataDir('mistyped') };
+  const { code, stderr } = await runCommand(mistyped, 'backup', inDataDir('mistyped.tar'));
+  assert.equal(code, 1);
+  assert.match(stderr, /no installation in .*mistyped\. Check DATA_DIR/);
+  assert.ok(!(await readdir(environment.DATA_DIR)).some((name) => name.startsWith('mistyped')));
+});
+
+test('the next backup clears the folders of one that was killed, and no others', async () => {
+  const { pid: ended } = spawnSync(process.execPath, ['--version']);
+  const foldersOf = (pid) => ['incoming/', '.parenting-backup-'].map((start) => `${start}${pid}@${hostname()}-abcdef`);
+  const [killed, others] = [foldersOf(ended), [...foldersOf(process.pid), '.backup-of-mine']];
+  for (const name of [...killed, ...others]) await mkdir(inDataDir(name));
+  await succeed(environment, 'backup', inDataDir('next.tar'));
+  assert.deepEqual(
+    [...killed, ...others].filter((name) => existsSync(inDataDir(name))),
+    others,
+  );
+});
+
 test('neither command overwrites anything', async () => {
   const before = await contentsOf(environment);
   assert.match((await runCommand(environment, 'restore', file)).stderr, /already has accounts/);
@@ -154,7 +178,9 @@ test('a missing, foreign, cut-off or damaged file restores nothing', async (t) =
   assert.match((await runCommand(target.environment, 'restore', inDataDir('none.tar'))).stderr, /no file/);
   const database = whole.indexOf('SQLite format 3');
   const scratched = Buffer.from(whole).fill(0xff, database + 300_000, database + 320_000);
-  for (const bytes of ['A shopping list', whole.subarray(0, whole.length - 5000), scratched]) {
+  const photo = whole.indexOf(await readFile(first));
+  const zeroed = Buffer.from(whole).fill(0, photo + 100, photo + 200);
+  for (const bytes of ['A shopping list', whole.subarray(0, whole.length - 5000), scratched, zeroed]) {
     await writeFile(inDataDir('bad.tar'), bytes);
     const { code, stderr } = await runCommand(target.environment, 'restore', inDataDir('bad.tar'));
     assert.equal(code, 1);

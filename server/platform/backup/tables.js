@@ -24,7 +24,7 @@ async function emptyTables(writing, tables) {
 }
 
 /** knex takes longer to build a statement of many rows than SQLite takes to run it, so rows go by the driver. */
-const prepare = async (transaction, query) => (await transaction.client.acquireConnection()).prepare(query.toString());
+const prepare = (transaction, query) => transaction.userParams.sqlite.writer.connection.prepare(query.toString());
 
 const columnsOf = (copy, table) => copy(copy.raw('pragma_table_info(?)', [table])).pluck('name');
 
@@ -34,7 +34,7 @@ export async function copyFromPostgres(db, copy) {
   async function copyTable(reading, writing, table) {
     const columns = await columnsOf(writing, table);
     const marks = writing.raw(`insert into ?? (??) values`, [table, columns]) + `(${columns.map(() => '?')})`;
-    const insert = await prepare(writing, marks);
+    const insert = prepare(writing, marks);
     await reading.raw('declare copying no scroll cursor for select ?? from ??', [columns, table]);
     for (let rows; (rows = (await reading.raw(`fetch ${ROWS_PER_BATCH} from copying`)).rows).length;) {
       for (const row of rows)
@@ -67,7 +67,7 @@ export async function copyToPostgres(copy, db, check) {
         table,
         JSON.stringify(batch.splice(0)),
       ]);
-    for (const row of (await prepare(reading, reading(table))).iterate()) {
+    for (const row of prepare(reading, reading(table)).iterate()) {
       if (batch.push(row) === ROWS_PER_BATCH) await send();
     }
     await send();
@@ -84,7 +84,7 @@ export async function copyToPostgres(copy, db, check) {
 /** The same for SQLite, which moves whole tables with their indexes when it has no references to check. */
 export async function copyToSqlite(copy, db, check) {
   const tables = await tablesInOrder(copy);
-  await db.raw('attach ? as copy', [copy.client.config.connection.filename]);
+  await db.raw('attach ? as copy', [copy.userParams.sqlite.filename]);
   await db.raw('pragma foreign_keys = off');
   try {
     await inTransaction(db, async (writing) => {

@@ -1,16 +1,20 @@
+import { existsSync } from 'node:fs';
 import { mkdir } from 'node:fs/promises';
 import path from 'node:path';
 import { setTimeout as pause } from 'node:timers/promises';
 import knex from 'knex';
-import { SqliteClient } from './SqliteClient.js';
+import { PRIVATE_FILE, PRIVATE_FOLDER, restrict } from '../files/disk.js';
+import { connectToSqlite } from './sqlite.js';
 
-const migrations = { directory: path.join(import.meta.dirname, 'migrations') };
+const OPTIONS = {
+  migrations: { directory: path.join(import.meta.dirname, 'migrations') },
+  // By default knex puts a failed query's values, which are users' text, into its error message.
+  compileSqlOnError: false,
+};
 
-const sqlite = (dataDir) => ({
-  client: SqliteClient,
-  connection: { filename: path.join(dataDir, 'parenting.sqlite') },
-  useNullAsDefault: true,
-});
+export const sqliteFileIn = (dataDir) => path.join(dataDir, 'parenting.sqlite');
+
+export const isSqlite = (db) => Boolean(db.userParams.sqlite);
 
 // Processes that start together must take turns, and knex's own lock does not cover creating its tables.
 const migratePostgres = (db) =>
@@ -29,19 +33,31 @@ async function migrateSqlite(db, triesLeft = 10) {
   }
 }
 
+/** The folder itself may be the operator's own, and open to others. What we keep in it is not. */
+async function prepareFolder(dataDir) {
+  await mkdir(dataDir, { recursive: true, mode: PRIVATE_FOLDER });
+  for (const ending of ['', '-wal', '-shm']) await restrict(sqliteFileIn(dataDir) + ending, PRIVATE_FILE);
+  for (const name of ['media', 'incoming']) await restrict(path.join(dataDir, name), PRIVATE_FOLDER);
+}
+
+export async function closeDatabase(db) {
+  await db.destroy();
+  db.userParams.sqlite?.close();
+}
+
 /** Connects and migrates. Columns are named like the API's fields; times are ISO text on both engines. */
-export async function openDatabase({ dataDir, databaseUrl }) {
-  await mkdir(dataDir, { recursive: true, mode: 0o700 });
-  const engine = databaseUrl ? { client: 'pg', connection: databaseUrl } : sqlite(dataDir);
-  // By default knex puts a failed query's values, which are users' text, into its error message.
-  const db = knex({ ...engine, migrations, compileSqlOnError: false });
+export async function openDatabase({ dataDir, databaseUrl }, { mustExist } = {}) {
+  if (mustExist && !existsSync(databaseUrl ? dataDir : sqliteFileIn(dataDir)))
+    throw new Error(`There is no installation in ${dataDir}. Check DATA_DIR and DATABASE_URL.`);
+  await prepareFolder(dataDir);
+  const db = databaseUrl
+    ? knex({ ...OPTIONS, client: 'pg', connection: databaseUrl })
+    : connectToSqlite(sqliteFileIn(dataDir), OPTIONS);
   try {
     await (databaseUrl ? migratePostgres(db) : migrateSqlite(db));
   } catch (error) {
-    await db.destroy();
+    await closeDatabase(db);
     throw error;
   }
   return db;
 }
-
-export const isSqlite = (db) => db.client.dialect === 'sqlite3';

@@ -1,3 +1,11 @@
+import { inTransaction } from './transaction.js';
+
+const READS = {
+  select: ({ rows }) => rows,
+  first: ({ rows }) => rows[0],
+  pluck: ({ rows }) => rows.map((row) => Object.values(row)[0]),
+};
+
 /** Lists are padded to a power of two with their last item, so that few forms of a query are kept. */
 const paddedLength = ({ length }) => length && 2 ** Math.ceil(Math.log2(length));
 
@@ -17,9 +25,21 @@ function compile(db, build, values) {
       standIns[name] = standIn((given) => given[name]);
     }
   }
-  const { sql, bindings, method, pluck, returning } = build(db, standIns).toSQL();
+  const { sql, bindings, method } = build(db, standIns).toSQL();
   const sources = bindings.map((binding) => readers.get(binding) ?? (() => binding));
-  return (given) => ({ sql, method, pluck, returning, bindings: sources.map((read) => read(given)) });
+  const answerFrom = READS[method] ?? (/ returning /.test(sql) ? READS.select : ({ rowCount }) => rowCount);
+  return { sql, isRead: method in READS, answerFrom, bind: (given) => sources.map((read) => read(given)) };
+}
+
+/** knex compiles each SQLite statement afresh, so these go to the driver. A transaction holds the writer throughout. */
+function run(db, { sql, isRead }, bindings) {
+  const { sqlite } = db.userParams;
+  if (!sqlite) return db.raw(sql, bindings);
+  if (isRead && !db.isTransaction) return sqlite.reader().run(sql, bindings);
+  return inTransaction(db, (transaction) => {
+    if (transaction.isCompleted()) throw new Error('The write is already complete.');
+    return sqlite.writer.run(sql, bindings);
+  });
 }
 
 function formOf(values) {
@@ -43,14 +63,9 @@ function formOf(values) {
 export function prepared(build) {
   const forms = new Map();
   return async (db, values = {}) => {
-    const { client } = db;
-    const form = client.dialect + formOf(values);
+    const form = Boolean(db.userParams.sqlite) + formOf(values);
     if (!forms.has(form)) forms.set(form, compile(db, build, values));
-    const connection = await client.acquireConnection();
-    try {
-      return client.processResponse(await client.query(connection, forms.get(form)(values)));
-    } finally {
-      client.releaseConnection(connection);
-    }
+    const query = forms.get(form);
+    return query.answerFrom(await run(db, query, query.bind(values)));
   };
 }

@@ -1,11 +1,21 @@
+import pLimit from 'p-limit';
+
+const queues = new Map();
+
+async function inTurn(name, work) {
+  const queue = queues.get(name) ?? { run: pLimit(1), length: 0 };
+  queues.set(name, queue);
+  queue.length += 1;
+  return queue.run(work).finally(() => (queue.length -= 1) || queues.delete(name));
+}
+
 /**
- * Like `db.transaction`, but throws what `work` threw. On a full disk SQLite rolls back by itself,
- * so knex's own rollback fails, and that error would hide the cause.
+ * Runs `work(db)` in a transaction: the one that `db` is already in, or else a new one. Every write goes through here.
+ * On PostgreSQL, those that name the same `lock` wait for it here, where they hold none of the pool's connections.
  */
-export async function inTransaction(db, work) {
-  let cause;
-  const noteCause = (error) => Promise.reject((cause = error));
-  return db
-    .transaction((transaction) => Promise.resolve(work(transaction)).catch(noteCause))
-    .catch((error) => Promise.reject(cause ?? error));
+export async function inTransaction(db, work, lock) {
+  if (db.isTransaction) return work(db);
+  if (db.userParams.sqlite) return db.userParams.sqlite.transact(work);
+  const transact = () => db.transaction(async (transaction) => work(transaction));
+  return lock ? inTurn(lock, transact) : transact();
 }

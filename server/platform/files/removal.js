@@ -5,9 +5,9 @@ import { randomUUID } from 'node:crypto';
 import { rename } from 'node:fs/promises';
 import path from 'node:path';
 import { MINUTE_MS, toIso } from '#core/localTime.js';
+import { inBatches } from '../database/bulk.js';
 import { writeState } from '../database/state.js';
 import { inTransaction } from '../database/transaction.js';
-import { inBatches } from '../records/familyWrite.js';
 import { unlessGone } from './disk.js';
 
 const REMOVED_AT_ONCE = 200;
@@ -64,7 +64,7 @@ export function createRemoval({ db, incoming, pathOf, list }) {
     /** No process removes a file while `work` runs. The hold lapses by itself if this one is killed. */
     async holding(work) {
       const name = HOLD_PREFIX + randomUUID();
-      const renew = () => inTransaction(db, (writing) => writeState(writing, name, toIso(Date.now() + HOLD_MS)));
+      const renew = () => writeState(db, name, toIso(Date.now() + HOLD_MS));
       await renew();
       const renewing = setInterval(() => renew().catch(() => {}), MINUTE_MS);
       try {

@@ -20,8 +20,14 @@ const findMembership = prepared((db, { id, kind, userId }) =>
   db('changes')
     .join('families', 'families.id', 'changes.familyId')
     .leftJoin('members', (join) => join.on('members.familyId', 'families.id').andOnVal('members.userId', userId))
+    // A deleted baby's records are gone at once, though erasing them takes a while.
+    .leftJoin('erasures', (join) =>
+      join
+        .on('erasures.familyId', 'families.id')
+        .andOn((either) => either.on('subjectId', 'babyId').orOn('subjectId', 'recordId')),
+    )
     .where({ recordId: id, kind })
-    .first('changes.familyId', 'deleted', 'ownerId', 'userId'),
+    .first('changes.familyId', 'deleted', 'ownerId', 'userId', 'subjectId as erasedWith'),
 );
 
 export async function checkMembership(db, userId, rule, givenId) {
@@ -32,7 +38,7 @@ export async function checkMembership(db, userId, rule, givenId) {
   const found = id && (await findMembership(db, { id, kind: name, userId }));
   if (!found) throw notFound(label, field);
   if (!found.userId) throw new ApiError(403, 'not_a_member', 'You are not a member of this family.');
-  if (found.deleted) throw gone(label, field);
+  if (found.deleted || found.erasedWith) throw gone(label, field);
   const isOwner = found.ownerId === userId;
   if (ownerOnly && !isOwner) throw forbidden('Only the family’s owner can do this.');
   return { id, familyId: found.familyId, userId, isOwner, rule };

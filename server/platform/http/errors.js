@@ -14,6 +14,8 @@ export const forbidden = (message) => new ApiError(403, 'forbidden', message);
 export const conflict = (code, message, field) => new ApiError(409, code, message, field);
 export const notFound = (what, field) => new ApiError(404, 'not_found', `That ${what} was not found.`, field);
 export const gone = (what, field) => new ApiError(410, 'deleted', `That ${what} has been deleted.`, field);
+export const unavailable = () =>
+  new ApiError(503, 'unavailable', 'The server cannot reach its database just now. Please try again.');
 
 const FRAMEWORK_REFUSALS = {
   FST_ERR_CTP_BODY_TOO_LARGE: ['too_large', `The request is larger than the limit of ${BODY_LIMIT_BYTES / 1024} kB.`],
@@ -24,6 +26,8 @@ const FRAMEWORK_REFUSALS = {
 
 // 53100 is PostgreSQL's "disk full".
 const STORAGE_FAILURE = /^(ENOSPC|EDQUOT|EFBIG|EROFS|EACCES|EIO|SQLITE_(FULL|IOERR|READONLY).*|53100)$/;
+// 57P01 to 57P03 are PostgreSQL stopping or starting.
+const DATABASE_AWAY = /^(SQLITE_BUSY.*|ECONNREFUSED|57P0[1-3])$/;
 
 export function toApiError(error) {
   if (error instanceof ApiError) return error;
@@ -31,6 +35,7 @@ export function toApiError(error) {
   if (error.statusCode >= 400 && error.statusCode < 500) {
     return new ApiError(error.statusCode, ...(FRAMEWORK_REFUSALS[error.code] ?? ['bad_request', error.message]));
   }
+  if (DATABASE_AWAY.test(error.code)) return unavailable();
   if (STORAGE_FAILURE.test(error.code)) {
     return new ApiError(
       507,

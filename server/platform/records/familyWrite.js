@@ -1,6 +1,7 @@
 import { setTimeout as pause } from 'node:timers/promises';
 import { preparedInsert } from '../database/bulk.js';
 import { prepared } from '../database/prepared.js';
+import { inTransaction } from '../database/transaction.js';
 import { checkMembership } from '../http/access.js';
 import { logFailure, notFound } from '../http/errors.js';
 import { familyKind } from './kinds.js';
@@ -55,13 +56,15 @@ async function commitWrite(app, access, work, isQuiet) {
       resetPhones: () => write.changed(RESET, { id: `${familyId}.${RESET.name}` }),
       afterCommit: (followUp) => followUps.push(followUp),
       async runHooks(name, ...details) {
-        for (const { hooks } of app.features) await hooks?.[name]?.(write, ...details);
+        const answers = [];
+        for (const { hooks } of app.features) if (hooks?.[name]) answers.push(await hooks[name](write, ...details));
+        return answers;
       },
     };
     return work(write);
   }
 
-  const result = await app.transact(run);
+  const result = await inTransaction(app.db, run, familyId);
   if (!isQuiet) app.changeSignal.wake(familyId);
   // The write is safe by now, so a failed clean-up must not report it as failed.
   for (const followUp of followUps) await followUp().catch((error) => logFailure('After a write', error));

@@ -17,6 +17,7 @@ const queriesOn = (table) => ({
  * - `load(db, ids, viewer, app)`: overrides reading, to join tables or to leave out what the viewer may not see.
  * - `ofBaby`: rows have a `babyId` and go when the baby is deleted.
  * - `limit`: `{ most, per: 'family' | 'baby' }`, which `insertRow` enforces.
+ * - `dependents`: `[{ table, column, key }]`, for tables with many rows for each record, which are erased in batches.
  * - `author`: `{ column, onAccountDeletion: 'delete' | 'unattribute' }`.
  * - `diary`: `{ section, dateColumn, orderBy }`, or `{ section, onDay, datesBetween }` with its own queries.
  * - `beforeDelete(write, rows)`: runs before rows of this kind are deleted by id.
@@ -40,3 +41,10 @@ export const babyKind = defineKind({
   table: 'babies',
   limit: { most: LIMITS.familyBabies, per: 'family', code: 'too_many_babies' },
 });
+
+/** These families' babies, oldest record first. A deleted baby keeps its row until its records are erased. */
+export const babiesOf = (db, familyIds) =>
+  db('babies')
+    .whereIn('familyId', familyIds)
+    .whereNotIn('id', db('erasures').where({ subject: 'baby' }).select('subjectId'))
+    .orderBy('createdAt');

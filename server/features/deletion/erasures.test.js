@@ -1,0 +1,116 @@
+import assert from 'node:assert/strict';
+import { execFileSync } from 'node:child_process';
+import { randomUUID } from 'node:crypto';
+import { test } from 'node:test';
+import { DAY_MS, MINUTE_MS, toIso } from '#core/localTime.js';
+import { isSqlite, sqliteFileIn } from '../../platform/database/open.js';
+import { writeInFamily } from '../../platform/records/familyWrite.js';
+import { eventually } from '../../testing/eventually.js';
+import { spawnServer } from '../../testing/installation.js';
+import { aNote, assertRefused, startTestServer } from '../../testing/server.js';
+
+const { app, environment, newFamily, newUser } = await startTestServer();
+// So that an erasure stays where its reply left it, as after a kill.
+app.upkeep.soon = () => {};
+
+const MORE_THAN_A_REPLY_WAITS_FOR = 2600;
+
+/** Stores `count` copies of these notes, in turns. */
+async function multiply(count, ...notes) {
+  const originals = await app.kinds.note.rows.find(app.db, { ids: notes.map(({ id }) => id) });
+  const rows = Array.from({ length: count }, (_, index) => {
+    const original = originals[index % originals.length];
+    const text = original.text + ' and so on'.repeat((index * 7) % 15);
+    const occurredAt = toIso(Date.parse(original.occurredAt) + ((index * 37) % 600) * MINUTE_MS);
+    return { ...original, id: randomUUID(), text, searchText: text, occurredAt };
+  });
+  await writeInFamily(app, { familyId: notes[0].familyId }, async (write) => {
+    await app.kinds.note.rows.insertMany(write.db, rows);
+    await write.changed(app.kinds.note, rows);
+  });
+}
+
+const noteWith = (filter) => app.db('notes').where(filter).first();
+
+test('a baby with many notes is gone at once, and the next server to start erases the rest', async (t) => {
+  const { owner, family, baby } = await newFamily();
+  await multiply(MORE_THAN_A_REPLY_WAITS_FOR, await owner.post('/notes', aNote(baby)));
+  await owner.delete(`/babies/${baby.id}`);
+
+  const left = await noteWith({ babyId: baby.id });
+  for (const address of [`/notes/${left.id}`, `/notes?babyId=${baby.id}`, `/babies/${baby.id}`])
+    assertRefused(await owner.call('GET', address), 410, /deleted/);
+  assert.deepEqual((await owner.get(`/babies?familyId=${family.id}`)).items, []);
+  assert.deepEqual((await owner.get(`/families/${family.id}`)).babies, []);
+
+  const server = await spawnServer(environment);
+  t.after(() => server.stop());
+  await eventually(async () => !(await app.db('erasures').first()));
+  assert.equal(await noteWith({ babyId: baby.id }), undefined);
+  assert.deepEqual(await app.db('babies').where({ id: baby.id }), []);
+  assertRefused(await owner.call('GET', `/notes/${left.id}`), 410, /deleted/);
+});
+
+test('an account and the large family that it owns are gone at once, and its name is free', async () => {
+  const { owner, member, family, baby } = await newFamily();
+  await multiply(MORE_THAN_A_REPLY_WAITS_FOR, await owner.post('/notes', aNote(baby)));
+  await member.delete('/me');
+  const { inviteCode } = await owner.get(`/families/${family.id}`);
+  const stranger = await newUser();
+  const others = await app.db('users').whereNot({ id: owner.id }).orderBy('id');
+  await owner.delete('/me');
+
+  const left = await noteWith({ familyId: family.id });
+  assertRefused(await owner.call('GET', `/notes/${left.id}`), 401, /sign in/);
+  assertRefused(await stranger.call('POST', '/families/join', { code: inviteCode }), 404, /not valid/);
+  assert.deepEqual(await app.db('users').where({ id: owner.id }), []);
+
+  await app.upkeep.run();
+  assert.equal(await noteWith({ familyId: family.id }), undefined);
+  assert.deepEqual(await app.db('families').where({ id: family.id }), []);
+  assert.deepEqual(await app.db('users').orderBy('id'), others);
+});
+
+test('once a member’s many notes are erased, the others’ phones fetch afresh', async () => {
+  const { owner, member, family, baby } = await newFamily();
+  await multiply(MORE_THAN_A_REPLY_WAITS_FOR, await member.post('/notes', aNote(baby)));
+  const kept = await owner.post('/notes', aNote(baby));
+  await member.delete('/me');
+  const { nextCursor } = await owner.get(`/changes?familyId=${family.id}`);
+  await app.upkeep.run();
+  assert.equal((await owner.get(`/changes?familyId=${family.id}&cursor=${nextCursor}`)).reset, true);
+  assert.deepEqual((await owner.get(`/notes?babyId=${baby.id}`)).items, [kept]);
+});
+
+// Another process reads them, since closing a file drops every lock that its process has on it.
+function isInTheFiles(text) {
+  const file = sqliteFileIn(environment.DATA_DIR);
+  const search = `process.argv.slice(2).some((file) => fs.readFileSync(file).includes(process.argv[1])) ? 'yes' : ''`;
+  return execFileSync(process.execPath, ['-p', search, text, file, `${file}-wal`]).includes('yes');
+}
+
+const onSqlite = { skip: !isSqlite(app.db) };
+
+test('a deleted account’s notes and password hash cannot be read in the database’s files', onSqlite, async () => {
+  const { owner, member, baby } = await newFamily();
+  await app.db('users').where({ id: member.id }).update({ passwordHash: 'scrypt:private-hash' });
+  const write = (author, text) => author.post('/notes', aNote(baby, { text }));
+  await multiply(3000, await write(member, 'private words'), await write(owner, 'kept words'));
+  assert.deepEqual(['private words', 'private-hash'].map(isInTheFiles), [true, true]);
+  await member.delete('/me');
+  assert.deepEqual(['private words', 'private-hash', 'kept words'].map(isInTheFiles), [false, false, true]);
+});
+
+test('nor can one deleted note, and the file is rebuilt within a day', onSqlite, async (t) => {
+  const { owner, baby } = await newFamily();
+  const note = await owner.post('/notes', aNote(baby, { text: 'second thoughts '.repeat(120) }));
+  await owner.delete(`/notes/${note.id}`);
+  await app.upkeep.run();
+  assert.equal(isInTheFiles('second thoughts'), false);
+
+  const freePages = async () => (await app.db.raw('pragma freelist_count'))[0].freelist_count;
+  assert.notEqual(await freePages(), 0);
+  t.mock.timers.enable({ apis: ['Date'], now: Date.now() + DAY_MS });
+  await app.upkeep.run();
+  assert.equal(await freePages(), 0);
+});
