@@ -6,26 +6,14 @@ import { byTime } from './order.js';
 /** iOS keeps 64 pending notifications and silently drops the rest. */
 export const MOST_PENDING = 60;
 
-export const taskReminders = (plans, userId) =>
-  plans
-    .filter(({ archived, participantIds }) => !archived && participantIds.includes(userId))
-    .flatMap((plan) =>
-      plan.tasks
-        .filter(({ remind, doneAt }) => remind && !doneAt)
-        .map(({ id, title, dueAt }) => ({
-          id: `task:${id}:${dueAt}`,
-          opens: plan.id,
-          fireAt: Date.parse(dueAt),
-          title: plan.title,
-          body: `Time for: ${title}`,
-        })),
-    );
+const MOST_WITHDRAWN = 100;
 
-const isSame = (a, b) => ['fireAt', 'title', 'body', 'opens'].every((part) => a[part] === b?.[part]);
+const isSame = (a, b) => ['fireAt', 'title', 'body', 'topic', 'opens'].every((part) => a[part] === b?.[part]);
 
 /**
- * Sorts reminders into `{ keep, cancel, schedule }`. `handed` are those given to the device so far. One that
- * has fired is kept while it is wanted, so that it fires once. Nothing is known about `unreadSources`.
+ * Sorts reminders into `{ keep, cancel, schedule }`. `handed` are those given to the device so far. Nothing is known
+ * about `unreadSources`. One that has fired is kept while it is wanted, and for a while after as `isWithdrawn`, so
+ * that switching it off and on does not fire it again.
  */
 export function reconcileReminders({ wanted, handed, unreadSources = [], now }) {
   const wantedIds = new Set(wanted.map(({ id }) => id));
@@ -34,13 +22,20 @@ export function reconcileReminders({ wanted, handed, unreadSources = [], now }) 
   const settled = handed.filter(
     (reminder) => isUnread(reminder) || (reminder.fireAt <= now && wantedIds.has(reminder.id)),
   );
+  const settledIds = new Set(settled.map(({ id }) => id));
   const room = MOST_PENDING - settled.filter(({ fireAt }) => fireAt > now).length;
   const upcoming = wanted
-    .filter(({ id, fireAt }) => fireAt >= now && !settled.some((reminder) => reminder.id === id))
+    .filter(({ id, fireAt }) => fireAt >= now && !settledIds.has(id))
     .sort(byTime('fireAt'))
     .slice(0, room);
   const handedById = new Map(handed.map((reminder) => [reminder.id, reminder]));
   const schedule = upcoming.filter((reminder) => !isSame(reminder, handedById.get(reminder.id)));
-  const keep = [...settled, ...upcoming.filter((reminder) => !schedule.includes(reminder))];
-  return { keep, schedule, cancel: handed.filter(({ id }) => !keep.some((reminder) => reminder.id === id)) };
+  const kept = [...settled, ...upcoming.filter((reminder) => !schedule.includes(reminder))];
+  const dropped = handed.filter(({ id }) => !kept.some((reminder) => reminder.id === id));
+  const withdrawn = dropped
+    .filter(({ fireAt }) => fireAt <= now)
+    .sort(byTime('fireAt'))
+    .slice(-MOST_WITHDRAWN)
+    .map(({ id, source, fireAt }) => ({ id, source, fireAt, isWithdrawn: true }));
+  return { keep: [...kept, ...withdrawn], schedule, cancel: dropped.filter(({ isWithdrawn }) => !isWithdrawn) };
 }

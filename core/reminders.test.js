@@ -3,7 +3,8 @@ import { test } from 'node:test';
 import fc from 'fast-check';
 import { addDays } from './calendar.js';
 import { wallTime } from './localTime.js';
-import { MOST_PENDING, reconcileReminders, taskReminders } from './reminders.js';
+import { taskReminders } from './plans/reminders.js';
+import { MOST_PENDING, reconcileReminders } from './reminders.js';
 import { anyDate, holds } from './testing/property.js';
 import { doseReminders } from './vaccines/reminders.js';
 import { zoneClock } from './zones.js';
@@ -50,17 +51,37 @@ test('turned on late, a dose reminder fires at once, and once', () => {
   assert.deepEqual(again, { keep: schedule, schedule: [], cancel: [] });
 });
 
+const asBen = { userId: 'ben', now: Date.parse('2026-07-15T19:00Z'), clock: zoneClock('UTC') };
+const task = { id: 'task', title: 'Bath', dueAt: '2026-07-12T18:00:00.000Z', remind: true };
+const plan = { title: 'Evenings', participantIds: ['ben'], tasks: [task] };
+
 test('a task reminds only participants, and only while it is open', () => {
-  const task = { id: 'task', title: 'Bath', dueAt: '2026-07-12T18:00:00.000Z', remind: true };
-  const plan = { title: 'Evenings', participantIds: ['ben'], tasks: [task] };
-  assert.equal(taskReminders([plan], 'ben')[0].fireAt, Date.parse(task.dueAt));
-  assert.deepEqual(taskReminders([plan], 'ana'), []);
+  assert.equal(taskReminders([plan], asBen)[0].fireAt, Date.parse(task.dueAt));
+  assert.deepEqual(taskReminders([plan], { ...asBen, userId: 'ana' }), []);
   for (const change of [
     { archived: true },
     { tasks: [{ ...task, remind: false }] },
     { tasks: [{ ...task, doneAt: task.dueAt }] },
   ])
-    assert.deepEqual(taskReminders([{ ...plan, ...change }], 'ben'), []);
+    assert.deepEqual(taskReminders([{ ...plan, ...change }], asBen), []);
+});
+
+test('a daily task left unticked goes on reminding each day', () => {
+  const wanted = taskReminders([{ ...plan, tasks: [{ ...task, repeat: 'daily' }] }], asBen);
+  const { schedule } = reconcileReminders({ wanted, handed: [], now: asBen.now });
+  assert.deepEqual(
+    schedule.map(({ fireAt }) => wallTime(fireAt, asBen.clock)),
+    Array.from({ length: 30 }, (_, day) => `${addDays('2026-07-16', day)}T18:00`),
+  );
+});
+
+test('switching a reminder off and on does not fire it again', () => {
+  const [first, later] = ['2026-07-12T15:00Z', '2026-07-12T15:05Z'];
+  const pass = (time, wanted, handed) => reconcileReminders({ wanted, handed, now: Date.parse(time) });
+  const { schedule: fired } = pass(first, remindersAt(first), []);
+  const off = pass(later, [], fired);
+  assert.deepEqual([off.cancel, pass(later, [], off.keep).cancel], [fired, []]);
+  assert.deepEqual(pass(later, remindersAt(later), off.keep).schedule, []);
 });
 
 test('whatever was scheduled before, the soonest wanted are after, and a second pass changes nothing', () => {

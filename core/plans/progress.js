@@ -6,6 +6,9 @@ export const countDone = (tasks) => tasks.filter(({ doneAt }) => doneAt).length;
 /** Tasks done ÷ tasks in the plan, as a whole percent. */
 export const percentDone = (tasks) => (tasks.length ? Math.round((100 * countDone(tasks)) / tasks.length) : 0);
 
+/** Tasks due together stay in the order they were written. */
+export const inDueOrder = (tasks) => [...tasks].sort((a, b) => Date.parse(a.dueAt) - Date.parse(b.dueAt));
+
 export const mayTick = (viewer, plan) => viewer.isOwner || plan.participantIds.includes(viewer.userId);
 
 export const isOverdue = (task, now) => !task.doneAt && Date.parse(task.dueAt) < now;

@@ -1,22 +1,22 @@
-// Changes to a plan's list of tasks. Besides the API's fields, a stored task has `timeZone` and `timeOfDay`,
-// by which it repeats; `successorId`, once it has made its next instance; and `untouched`, while it is as made.
-import { addDays } from '../calendar.js';
-import { instantAt, localDateAt, toIso, wallTime } from '../localTime.js';
+// Edits to a plan's list of tasks. Besides the API's fields, a stored task has `timeZone` and `timeOfDay`, by which it
+// repeats, and `untouched`, while it is as a tick made it.
+import { localDateAt, wallTime } from '../localTime.js';
 import { RuleError } from '../RuleError.js';
 import { zoneClock } from '../zones.js';
 import { countDone } from './progress.js';
+import { nextDueAt } from './repeats.js';
 import { PLAN_LIMITS } from './schema.js';
 
-const DAYS_BETWEEN = { daily: 1, weekly: 7 };
 const NEW_TASK = { repeat: 'none', remind: true, doneBy: null, doneAt: null };
 
-const replacing = (tasks, task) => tasks.map((other) => (other.id === task.id ? task : other));
+/** A done instance of a repeat is history. It stands for the instance now open, if there is one. */
+const isPastInstance = (task) => Boolean(task?.doneAt && task.successorId);
 
-/** The time of day is kept apart from `dueAt`, so that an hour skipped by the clocks moves only one instance. */
-function nextDueAt({ dueAt, repeat, timeZone, timeOfDay }) {
-  const clock = zoneClock(timeZone);
-  const date = addDays(localDateAt(Date.parse(dueAt), clock), DAYS_BETWEEN[repeat]);
-  return toIso(instantAt(`${date}T${timeOfDay}`, clock));
+function followRepeat(task, byId) {
+  let lastDone = task;
+  while (isPastInstance(byId.get(lastDone.successorId))) lastDone = byId.get(lastDone.successorId);
+  const next = byId.get(lastDone.successorId);
+  return { lastDone, open: next?.doneAt ? undefined : next };
 }
 
 function savedTask(before, fields, timeZone) {
@@ -27,36 +27,44 @@ function savedTask(before, fields, timeZone) {
   return { ...NEW_TASK, ...before, ...fields, ...timing, untouched: false };
 }
 
+/** For a task that was ticked while it was being edited: leaves the open instance as if the edit had come first. */
+function carryForward(past, edited, byId) {
+  const { lastDone, open } = followRepeat(past, byId);
+  if (!open) return;
+  const { title, repeat, remind, timeZone, timeOfDay } = edited;
+  const carried = { ...open, title, repeat, remind, untouched: false };
+  const clock = zoneClock(timeZone);
+  const isPostponed = localDateAt(Date.parse(edited.dueAt), clock) > localDateAt(Date.parse(past.dueAt), clock);
+
+  if (edited.dueAt === past.dueAt && repeat === past.repeat) byId.set(open.id, carried);
+  else if (repeat === 'none' && !isPostponed) byId.delete(open.id);
+  else {
+    const dueAt = isPostponed ? edited.dueAt : nextDueAt(edited, lastDone.doneAt, clock);
+    byId.set(open.id, { ...carried, dueAt, timeZone, timeOfDay });
+  }
+}
+
 /** Adds or changes the `saved` tasks by id. Others stay, so an edit never undoes someone's tick. */
 export function editTasks(tasks, { saved = [], removedIds = [], timeZone }) {
   const byId = new Map(tasks.map((task) => [task.id, task]));
-  for (const fields of saved) byId.set(fields.id, savedTask(byId.get(fields.id), fields, timeZone));
-  const edited = [...byId.values()].filter(({ id }) => !removedIds.includes(id));
-  if (edited.length <= tasks.length) return edited;
-  if (edited.length - countDone(edited) > PLAN_LIMITS.openTasks)
+  for (const fields of saved) {
+    const before = byId.get(fields.id);
+    const edited = savedTask(before, fields, timeZone);
+    if (isPastInstance(before)) carryForward(before, edited, byId);
+    else byId.set(fields.id, edited);
+  }
+  const removed = removedIds.map((id) => (isPastInstance(byId.get(id)) ? followRepeat(byId.get(id), byId).open?.id : id));
+  for (const id of removed) byId.delete(id);
+  return withinLimits([...byId.values()], tasks);
+}
+
+/** Returns `tasks`, unless they have grown past a limit since `before`. */
+export function withinLimits(tasks, before) {
+  const openIn = (list) => list.length - countDone(list);
+  if (tasks.length <= before.length) return tasks;
+  if (openIn(tasks) > Math.max(PLAN_LIMITS.openTasks, openIn(before)))
     throw new RuleError(`A plan can have at most ${PLAN_LIMITS.openTasks} tasks still to do.`);
-  return withinLimit(edited);
-}
-
-function withinLimit(tasks) {
-  if (tasks.length <= PLAN_LIMITS.tasks) return tasks;
-  throw new RuleError(`This plan is full, at ${PLAN_LIMITS.tasks} tasks. Archive it and start a new one.`);
-}
-
-/** A repeating task makes one successor, however many people tick it. */
-export function markDone(tasks, task, { doneBy, doneAt, successorId }) {
-  if (task.doneAt) return tasks;
-  const done = { ...task, doneBy, doneAt };
-  if (task.repeat === 'none' || task.successorId) return replacing(tasks, done);
-  const successor = { ...task, id: successorId, dueAt: nextDueAt(task), untouched: true };
-  return withinLimit([...replacing(tasks, { ...done, successorId }), successor]);
-}
-
-/** Takes the successor back too, unless someone has edited or done it. */
-export function markNotDone(tasks, task) {
-  const { successorId, ...reopened } = { ...task, doneBy: null, doneAt: null };
-  const successor = tasks.find(({ id }) => id === successorId);
-  if (successor && (!successor.untouched || successor.doneAt || successor.successorId))
-    return replacing(tasks, { ...reopened, successorId });
-  return replacing(tasks, reopened).filter((other) => other !== successor);
+  if (tasks.length > PLAN_LIMITS.tasks)
+    throw new RuleError(`This plan is full, at ${PLAN_LIMITS.tasks} tasks. Archive it and start a new one.`);
+  return tasks;
 }

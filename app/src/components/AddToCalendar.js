@@ -1,5 +1,5 @@
 import { offerTextFile } from '../services/device/sharing/offerTextFile';
-import { showingErrors } from '../services/messages';
+import { showingErrors, toast } from '../services/messages';
 import { Button } from './Button';
 
 const UNFIT_FOR_A_FILE_NAME = /[\s"#%*./:<>?\\|]+/g;
@@ -13,6 +13,7 @@ export function AddToCalendar({ name, events, ...props }) {
       text: calendarFile(events, Date.now()),
       mimeType: 'text/calendar',
     });
+    toast('Open the file with your calendar. It won’t follow later changes made here.');
   });
   if (!events.length) return null;
   return <Button kind="outlined" icon="event" title="Add to calendar" onPress={offer} {...props} />;

@@ -3,11 +3,16 @@ import { useAccount } from './session';
 
 export const usePlans = (familyId) => useRecords('plan', { familyId });
 
-/** `setDone(task, done)` resolves once every list shows the result. */
+/** `setDone(plan, task, done)` goes through the outbox, and resolves once the tick is on disk. */
 export function useTaskTicking() {
-  const { http, cache } = useAccount();
-  return async ({ id, planId }, done) => {
-    const record = await http.patch(`/plans/${planId}/tasks/${id}`, { done });
-    await cache.applyReply({ kind: 'plan', id: planId, record });
-  };
+  const { outbox } = useAccount();
+  return (plan, task, done) =>
+    outbox.add({
+      kind: 'plan',
+      action: 'tick',
+      recordId: plan.id,
+      fields: { taskId: task.id, done, doneBy: task.doneBy },
+      // A long-running plan's other tasks would fill the phone's storage.
+      base: { ...plan, tasks: [task] },
+    });
 }

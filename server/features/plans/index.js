@@ -1,11 +1,12 @@
 import { randomUUID } from 'node:crypto';
-import { flag, list, object, parse, uuid } from '#core/fields.js';
+import { flag, list, object, parse, timestamp, uuid } from '#core/fields.js';
 import { LIMITS } from '#core/limits.js';
 import { mayTick } from '#core/plans/progress.js';
 import { PLAN_LIMITS, planFields } from '#core/plans/schema.js';
-import { editTasks, markDone, markNotDone } from '#core/plans/tasks.js';
+import { editTasks, withinLimits } from '#core/plans/tasks.js';
+import { applyTick, instanceMeantAt } from '#core/plans/ticks.js';
 import { RuleError } from '#core/RuleError.js';
-import { timeZone } from '#core/zones.js';
+import { timeZone, zoneClock } from '#core/zones.js';
 import { membersOf, ownerOf } from '../../platform/http/access.js';
 import { conflict, forbidden, notFound } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
@@ -26,13 +27,14 @@ const newPlan = planFields.extend({ archived: flag('Archived').optional(), timeZ
 const planEdit = newPlan
   .extend({ removedTaskIds: list('Removed tasks', uuid('A task’s id'), PLAN_LIMITS.tasks) })
   .partial();
-const tick = object({ done: flag('Done') });
+const tick = object({ done: flag('Done'), doneBy: uuid('Who did it').nullish(), editedAt: timestamp('The edit time').nullish() });
 
 const planKind = defineKind({
   name: 'plan',
   plural: 'plans',
   table: 'plans',
   present: presentPlan,
+  actions: ['tasks', 'removedTaskIds', 'timeZone'],
   limit: { most: LIMITS.familyPlans, per: 'family' },
   author: { column: 'createdBy', onAccountDeletion: 'unattribute' },
 });
@@ -53,15 +55,16 @@ async function planColumns(write, storedTasks, { participantIds, tasks, removedT
   };
 }
 
-async function setTaskDone(write, row, taskId, { done }) {
+async function setTaskDone(write, row, taskId, { done, doneBy, editedAt }) {
   if (!mayTick(write.viewer, presentPlan(row))) throw forbidden('Only this plan’s participants can tick its tasks.');
   if (row.archived) throw conflict('archived', 'This plan is archived, so its tasks can’t be ticked.');
   const before = JSON.parse(row.tasks);
-  const task = before.find(({ id }) => id === taskId.toLowerCase());
-  if (!task) throw notFound('task');
-  const tasks = done
-    ? markDone(before, task, { doneBy: write.viewer.userId, doneAt: write.now, successorId: randomUUID() })
-    : markNotDone(before, task);
+  const named = before.find(({ id }) => id === taskId.toLowerCase());
+  if (!named) throw notFound('task', 'taskId');
+  const at = editedAt && editedAt < write.now ? editedAt : write.now;
+  const task = done && editedAt ? instanceMeantAt(at, named, before) : named;
+  const clock = zoneClock(task.timeZone);
+  const tasks = withinLimits(applyTick(before, task, { done, doneBy, userId: write.viewer.userId, at, clock }), before);
   await updateRow(write, planKind, row, { tasks: JSON.stringify(tasks) });
   return loadRecord(write, planKind, row.id);
 }

@@ -32,7 +32,11 @@ test('two people ticking a repeating task make one successor, at the same local 
     tasks: [aTask({ repeat: 'daily' })],
     timeZone: 'Europe/Berlin',
   });
-  await Promise.all([owner, member].map((person) => person.patch(taskPath(plan.tasks[0]), { done: true })));
+  await Promise.all(
+    [owner, member].map((person) =>
+      person.patch(taskPath(plan.tasks[0]), { done: true, editedAt: '2026-03-28T17:05:00Z' }),
+    ),
+  );
   const { tasks } = await owner.get(`/plans/${plan.id}`);
   assert.deepEqual(
     tasks.map(({ dueAt }) => dueAt),
@@ -54,6 +58,44 @@ test('an edit changes the tasks that it names, and keeps a tick made meanwhile',
     ['Long bath', 'Story', 'Song'],
   );
   assert.equal(tasks[0].doneBy, member.id);
+});
+
+const dailySyrup = { tasks: [aTask({ title: 'Syrup 5 ml', repeat: 'daily' })] };
+const listed = ({ tasks }) =>
+  tasks.map(({ title, dueAt, doneAt }) => `${dueAt.slice(5, 10)} ${title}${doneAt ? ' ✓' : ''}`);
+const tickAt = (person, task, time) => person.patch(taskPath(task), { done: true, editedAt: `2026-${time}:00Z` });
+
+test('a repeat that is ticked late is next due in the future', async () => {
+  const { member, plan } = await familyWithPlan(dailySyrup);
+  const [done, next] = (await member.patch(taskPath(plan.tasks[0]), { done: true })).tasks;
+  assert.ok(next.dueAt > done.doneAt);
+});
+
+test('an edit or removal made while someone ticks a repeat reaches the open instance, and not the done one', async () => {
+  const { owner, member, plan } = await familyWithPlan(dailySyrup);
+  const [task] = plan.tasks;
+  await tickAt(member, task, '03-28T17:05');
+  const edited = await owner.patch(`/plans/${plan.id}`, { tasks: [{ ...task, title: 'Syrup 2 ml' }] });
+  assert.deepEqual(listed(edited), ['03-28 Syrup 5 ml ✓', '03-29 Syrup 2 ml']);
+  const remove = async () => listed(await owner.patch(`/plans/${plan.id}`, { removedTaskIds: [task.id] }));
+  assert.deepEqual([await remove(), await remove()], [['03-28 Syrup 5 ml ✓'], ['03-28 Syrup 5 ml ✓']]);
+});
+
+test('a tick from a phone that missed yesterday’s counts for today, once', async () => {
+  const { owner, member, plan } = await familyWithPlan(dailySyrup);
+  await tickAt(owner, plan.tasks[0], '03-28T17:05');
+  await tickAt(member, plan.tasks[0], '03-29T17:10');
+  const repeated = await tickAt(member, plan.tasks[0], '03-29T17:10');
+  assert.deepEqual(listed(repeated), ['03-28 Syrup 5 ml ✓', '03-29 Syrup 5 ml ✓', '03-30 Syrup 5 ml']);
+  assert.equal(repeated.tasks[1].doneAt, '2026-03-29T17:10:00.000Z');
+});
+
+test('taking back one’s own tick leaves someone else’s standing', async () => {
+  const { owner, member, plan } = await familyWithPlan();
+  await tickAt(owner, plan.tasks[0], '03-28T17:05');
+  await tickAt(member, plan.tasks[0], '03-28T17:10');
+  const { tasks } = await member.patch(taskPath(plan.tasks[0]), { done: false, doneBy: member.id });
+  assert.equal(tasks[0].doneBy, owner.id);
 });
 
 test('only participants tick, and not in an archived or deleted plan', async () => {

@@ -1,7 +1,7 @@
-import { percentDone } from '#core/plans/progress.js';
+import { inDueOrder, percentDone } from '#core/plans/progress.js';
 
 export function presentPlan({ editedAt: _, ...row }) {
-  const tasks = JSON.parse(row.tasks).map(({ id, title, dueAt, repeat, remind, doneBy, doneAt }) => ({
+  const tasks = JSON.parse(row.tasks).map(({ id, title, dueAt, repeat, remind, doneBy, doneAt, successorId = null }) => ({
     id,
     planId: row.id,
     title,
@@ -10,13 +10,13 @@ export function presentPlan({ editedAt: _, ...row }) {
     remind,
     doneBy,
     doneAt,
+    successorId,
   }));
   return {
     ...row,
     archived: Boolean(row.archived),
     participantIds: JSON.parse(row.participantIds),
-    // Tasks due together stay in the order they were written.
-    tasks: tasks.sort((a, b) => Date.parse(a.dueAt) - Date.parse(b.dueAt)),
+    tasks: inDueOrder(tasks),
     progress: percentDone(tasks),
   };
 }

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useFieldArray, useWatch } from 'react-hook-form';
 import { PLAN_LIMITS, planFields } from '#core/plans/schema.js';
 import { Button, RoundButton } from '../../components/Button';
@@ -11,8 +11,9 @@ import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
 import { useDirectWrites } from '../../services/records';
 import { askToNotify } from '../../services/reminders/permission';
+import { taskTopic } from '../../services/reminders/topics/tasks';
 import { deviceZone } from '../../utils/when';
-import { NotificationsOff } from '../reminders/NotificationsOff';
+import { RemindersOff } from '../reminders/RemindersOff';
 import { blankTask, changesOf, valuesOf } from './planValues';
 import { WithPlan } from './WithPlan';
 import { REPEAT_LABELS } from './wording';
@@ -52,6 +53,12 @@ function PlanForm({ plan, navigation }) {
   const tasks = useFieldArray({ control: form.control, name: 'tasks', keyName: 'key' });
   const addTask = () => tasks.append(blankTask(form.getValues('tasks').at(-1)?.dueAt));
   const participantIds = useWatch({ control: form.control, name: 'participantIds' });
+  // Someone who leaves the family meanwhile has no box left to untick.
+  const { setValue } = form;
+  useEffect(() => {
+    const remaining = participantIds.filter((id) => family.members.some((member) => member.id === id));
+    if (remaining.length < participantIds.length) setValue('participantIds', remaining);
+  }, [family.members, participantIds, setValue]);
   const members = family.members.map((member) => ({
     value: member.id,
     label: member.displayName,
@@ -68,7 +75,7 @@ function PlanForm({ plan, navigation }) {
       {tasks.fields.length < PLAN_LIMITS.openTasks && (
         <Button kind="outlined" icon="add" title="Add task" onPress={addTask} />
       )}
-      <NotificationsOff />
+      <RemindersOff topic={taskTopic} />
     </FormScreen>
   );
 }

@@ -8,10 +8,12 @@ import { Screen } from '../../components/Screen';
 import { useFamily } from '../../context/FamilyContext';
 import { confirm, showingErrors } from '../../services/messages';
 import { useDirectWrites } from '../../services/records';
+import { taskTopic } from '../../services/reminders/topics/tasks';
 import { useNow } from '../../utils/useNow';
-import { NotificationsOff } from '../reminders/NotificationsOff';
+import { RemindersOff } from '../reminders/RemindersOff';
 import { ProgressRing } from './ProgressRing';
 import { TaskRow } from './TaskRow';
+import { TasksToCalendar } from './TasksToCalendar';
 import { WithPlan } from './WithPlan';
 import { describeParticipants, describeProgress } from './wording';
 
@@ -71,7 +73,8 @@ function Plan({ plan, navigation }) {
       {plan.archived && <Callout icon="archive" text="Archived. It sends no reminders and isn’t shown on Home." />}
       {!mayTick(viewer, plan) && <Callout text="Only this plan’s participants can tick its tasks." />}
       {plan.tasks.length > 0 && <Tasks plan={plan} />}
-      {!plan.archived && remindsViewer && <NotificationsOff />}
+      {!plan.archived && remindsViewer && <RemindersOff topic={taskTopic} />}
+      {!plan.archived && <TasksToCalendar plan={plan} />}
       {viewer.isOwner && <OwnerActions plan={plan} navigation={navigation} />}
     </Screen>
   );

@@ -1,7 +1,7 @@
-import { useState } from 'react';
+import { useRef } from 'react';
 import { deviceDate } from '#core/calendar.js';
 import { isOverdue, mayTick } from '#core/plans/progress.js';
-import { Badge } from '../../components/Badge';
+import { Badge, PendingBadge } from '../../components/Badge';
 import { Row } from '../../components/Card';
 import { Icon } from '../../components/Icon';
 import { joinFacts } from '../../components/NoteRow';
@@ -13,28 +13,32 @@ import { useTaskTicking } from '../../services/plans';
 import { showDay, showTime } from '../../utils/when';
 import { REPEAT_LABELS } from './wording';
 
+const DOUBLE_TAP_MS = 700;
+
 export function TaskRow({ plan, task, now, namesPlan }) {
   const { viewer, nameOf } = useFamily();
   const setDone = useTaskTicking();
-  const [sending, setSending] = useState(null);
+  const lastTapAt = useRef(-Infinity);
 
   const tick = showingErrors(async (done) => {
-    if (sending) return;
-    setSending({ done });
-    await setDone(task, done).finally(() => setSending(null));
+    if (performance.now() - lastTapAt.current < DOUBLE_TAP_MS) return;
+    lastTapAt.current = performance.now();
+    await setDone(plan, task, done);
   });
 
-  const details = [
-    `${showDay(deviceDate(Date.parse(task.dueAt)), deviceDate(now))}, ${showTime(task.dueAt)}`,
-    task.repeat !== 'none' && REPEAT_LABELS[task.repeat],
-    namesPlan && plan.title,
-    task.doneAt && `Done by ${nameOf(task.doneBy)}`,
-  ];
+  const showWhen = (timestamp) => `${showDay(deviceDate(Date.parse(timestamp)), deviceDate(now))}, ${showTime(timestamp)}`;
+  const details = [showWhen(task.dueAt), task.repeat !== 'none' && REPEAT_LABELS[task.repeat], namesPlan && plan.title];
   const under = (
     <>
       <Txt variant="small" color="muted">
         {joinFacts(...details)}
       </Txt>
+      {Boolean(task.doneAt) && (
+        <Txt variant="small" color="muted">
+          {joinFacts(`Done by ${nameOf(task.doneBy)}`, showWhen(task.doneAt))}
+        </Txt>
+      )}
+      <PendingBadge record={task} />
       {isOverdue(task, now) && <Badge text="Overdue" icon="schedule" tone="coral" />}
     </>
   );
@@ -47,7 +51,7 @@ export function TaskRow({ plan, task, now, namesPlan }) {
     );
   }
   return (
-    <CheckRow label={task.title} value={sending?.done ?? task.doneAt} onChange={tick}>
+    <CheckRow label={task.title} value={task.doneAt} onChange={tick}>
       {under}
     </CheckRow>
   );

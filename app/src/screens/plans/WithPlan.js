@@ -1,18 +1,18 @@
 import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
-import { usePlans } from '../../services/plans';
+import { useRecord } from '../../services/records';
 
 /** Shows `children(plan)`, or why the plan cannot be shown. */
 export function WithPlan({ planId, children }) {
-  const plans = usePlans(useFamily().family.id);
-  const plan = plans.items.find(({ id }) => id === planId);
-  if (plan) return children(plan);
+  const { family } = useFamily();
+  const { record: plan, ...status } = useRecord('plan', planId);
+  if (plan?.familyId === family.id) return children(plan);
   return (
     <Missing
       screenTitle="Plan"
-      status={plans}
+      status={status}
       icon="checklist"
-      title="This plan was deleted"
+      title={plan ? 'This plan is another family’s' : 'This plan was deleted'}
       message="Go back to see the others."
     />
   );

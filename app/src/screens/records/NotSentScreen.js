@@ -18,6 +18,7 @@ const ACTION_WORDS = {
   delete: 'deletion',
   attach: 'added photo',
   detach: 'removed photo',
+  tick: 'tick',
 };
 
 function RefusedWrite({ entry, navigation }) {

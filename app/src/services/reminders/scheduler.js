@@ -6,16 +6,22 @@ const KEY = 'parenting.reminders';
 /** Keeps a NotificationService in step with what is wanted, one change at a time. */
 export function createScheduler({ notifications, storage, exclusively, now }) {
   let lastTurn = Promise.resolve();
+  let mayBeLost = notifications.mayHaveLostAlarms();
+
+  const hand = ({ id, fireAt, title, body, topic, source, opens }) =>
+    notifications.schedule(id, fireAt, title, body, { topic, source, opens });
 
   async function apply(decide) {
     const { keep, cancel, schedule } = decide(JSON.parse(await storage.getItem(KEY)) ?? []);
+    // Once for each start of the app. An id that is set again replaces its alarm.
+    if (mayBeLost) for (const reminder of keep) if (reminder.fireAt > now()) await hand(reminder);
+    mayBeLost = false;
     if (!cancel.length && !schedule.length) return;
     for (const { id } of cancel) await notifications.cancel(id);
     const handed = [...keep];
     try {
       for (const reminder of schedule) {
-        const { id, fireAt, title, body, topic, source, opens } = reminder;
-        await notifications.schedule(id, fireAt, title, body, { topic, source, opens });
+        await hand(reminder);
         handed.push(reminder);
       }
     } finally {

@@ -11,6 +11,7 @@ import { noteSearch } from '#core/notes/search.js';
 import { applyNoteEdit } from '#core/notes/edits.js';
 import { partOn, settleNote } from '#core/notes/timing.js';
 import { noteTitle } from '#core/notes/vocabulary.js';
+import { doseName } from '#core/vaccines/names.js';
 import { clockOf } from '../../utils/when';
 
 const placeTaken = (record) => ({ ...placeInstant(record.takenAt, deviceClock), ...record });
@@ -55,8 +56,8 @@ export const KINDS = {
     path: '/doses',
     sortBy: 'dueDate',
     diary: { section: 'doses', isOn: (dose, date) => dose.status === 'given' && dose.givenDate === date },
-    describe: () => 'Vaccine dose',
+    describe: doseName,
   },
-  plan: { path: '/plans', sortBy: 'createdAt', newestFirst: true },
+  plan: { path: '/plans', sortBy: 'createdAt', newestFirst: true, describe: ({ tasks: [ticked] }) => ticked.title },
   recipe: { path: '/recipes', sortBy: 'createdAt', newestFirst: true },
 };

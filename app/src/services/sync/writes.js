@@ -2,6 +2,7 @@
 // its author saw it (or, for a create, the fields that the server will add), `editedAt` and `userId`.
 import { withChanges } from '#core/edits.js';
 import { KINDS } from './kinds';
+import { tick } from './tick';
 
 const attachment = ({ recordId, fields }) => `/${recordId}/media/${fields.key}`;
 const withoutKey = ({ mediaKeys = [] }, key) => mediaKeys.filter((other) => other !== key);
@@ -16,6 +17,7 @@ const ACTIONS = {
     preview: (record, { kind, fields, userId }) => (KINDS[kind].applyEdit ?? withChanges)(record, fields, { userId }),
   },
   delete: { request: ({ recordId }) => ['DELETE', `/${recordId}`], preview: () => null },
+  tick,
   attach: {
     request: (write) => ['PUT', attachment(write), {}],
     preview: (record, { fields }) => ({ ...record, mediaKeys: [...withoutKey(record, fields.key), fields.key] }),

@@ -1,7 +1,9 @@
+import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as Notifications from 'expo-notifications';
 import { Linking, Platform } from 'react-native';
 
 const CHANNEL_ID = 'reminders';
+const ASKED_KEY = 'parenting.askedToNotify';
 
 /** Android shows nothing, and does not even ask for permission, until there is a channel. */
 async function ensureChannel() {
@@ -19,6 +21,13 @@ function triggerFor(fireAt) {
   return Platform.OS === 'android' ? { channelId: CHANNEL_ID } : null;
 }
 
+/** Android 13 says `denied` and `canAskAgain` before it has asked, just as it does after one refusal. */
+async function permissionState() {
+  const { status, granted, canAskAgain } = await Notifications.getPermissionsAsync();
+  const isUnasked = status === 'denied' && !granted && canAskAgain && !(await AsyncStorage.getItem(ASKED_KEY));
+  return isUnasked ? 'undetermined' : status;
+}
+
 /** The NotificationService. A permission state is `granted`, `denied` or `undetermined`. */
 export const notifications = {
   async schedule(id, fireAt, title, body, data) {
@@ -30,10 +39,14 @@ export const notifications = {
     });
   },
   cancel: (id) => Notifications.cancelScheduledNotificationAsync(id),
-  permissionState: async () => (await Notifications.getPermissionsAsync()).status,
+  /** A force-stop clears Android's alarms, and the library sets them again only after a reboot or an update. */
+  mayHaveLostAlarms: () => Platform.OS === 'android',
+  permissionState,
   async requestPermission() {
     await ensureChannel();
-    return (await Notifications.requestPermissionsAsync()).status;
+    const { status } = await Notifications.requestPermissionsAsync();
+    await AsyncStorage.setItem(ASKED_KEY, 'true');
+    return status;
   },
   openSettings: () => Linking.openSettings(),
 

@@ -31,6 +31,7 @@ const local = createLocalNotifications({ now: () => Date.now(), storage: AsyncSt
 export const notifications = {
   schedule: local.schedule,
   cancel: local.cancel,
+  mayHaveLostAlarms: () => false,
   permissionState: async () => stateOf(window.Notification?.permission),
   requestPermission: async () => stateOf(await window.Notification?.requestPermission()),
   openSettings: null,

@@ -1,4 +1,4 @@
-import { taskReminders } from '#core/reminders.js';
+import { taskReminders } from '#core/plans/reminders.js';
 
 export const taskTopic = {
   name: 'plan',
@@ -7,6 +7,6 @@ export const taskTopic = {
   isOnByDefault: true,
   per: 'family',
   kind: 'plan',
-  remindersOf: (plans, { userId }) => taskReminders(plans, userId),
+  remindersOf: taskReminders,
   screenFor: (planId) => ({ screen: 'Plan', params: { planId } }),
 };
