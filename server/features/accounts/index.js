@@ -1,6 +1,7 @@
 import formBody from '@fastify/formbody';
 import { profileFields } from '#core/accounts.js';
 import { parse } from '#core/fields.js';
+import { inTransaction } from '../../platform/database/transaction.js';
 import { anyone, bearerToken, signedIn } from '../../platform/http/access.js';
 import { writeInFamily } from '../../platform/records/familyWrite.js';
 import { familyKind } from '../../platform/records/kinds.js';
@@ -34,7 +35,8 @@ async function routes(app) {
   app.get('/me', signedIn, (request) => presentUser(db, request.userId));
 
   app.patch('/me', signedIn, async ({ body, userId }) => {
-    await db('users').where({ id: userId }).update(parse(profileFields, body));
+    const profile = parse(profileFields, body);
+    await inTransaction(db, (writing) => writing('users').where({ id: userId }).update(profile));
     const user = await presentUser(db, userId);
     for (const familyId of user.familyIds) {
       await writeInFamily(app, { familyId, userId }, (write) => write.changed(familyKind, { id: familyId }));
