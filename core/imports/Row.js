@@ -1,0 +1,142 @@
+import { MEASURES } from '../growth/measures.js';
+import { LIMITS } from '../limits.js';
+import { HOUR_MS, instantAt, MINUTE_MS, wallTime } from '../localTime.js';
+import { RuleError } from '../RuleError.js';
+import { readQuantity } from '../units.js';
+import { zoneClock } from '../zones.js';
+import { keyword, readSeconds, readWhen, withoutExponent } from './cells.js';
+
+const AMOUNTS = {
+  // Finer than a typed amount, so that thousands of bottles in ounces keep their total.
+  amountMl: { kind: 'volume', label: 'Amount', unit: 'ml', min: 1, max: LIMITS.bottleMl, decimals: 4 },
+  temperatureC: {
+    kind: 'temperature',
+    label: 'Temperature',
+    unit: '°C',
+    min: LIMITS.lowestTemperatureC,
+    max: LIMITS.highestTemperatureC,
+  },
+  ...Object.fromEntries(
+    MEASURES.map((each) => [each.field, { ...each, kind: each.unit === 'kg' ? 'weight' : 'length' }]),
+  ),
+};
+const LONGEST_AMOUNT = 40;
+
+export const quoted = (cell) => `“${cell.length > 40 ? `${cell.slice(0, 40).toWellFormed()}…` : cell}”`;
+
+/**
+ * One row of a file, for a format to read by its columns' names. Each reader takes the cell that it understood.
+ * What is left goes into the note as words, so nothing in a row is lost.
+ */
+export class Row {
+  #columns;
+  #cells;
+  #answers;
+  #zone;
+  warnings = [];
+
+  /** `answers` is `{ zone(), unitOf(kind, cell), dateOf(dates, cell) }`: what the file itself cannot say. */
+  constructor(columns, cells, answers) {
+    this.#columns = columns;
+    this.#cells = [...cells];
+    this.#answers = answers;
+  }
+
+  #filled = (name) => this.#columns.get(name)?.find(({ index }) => this.#cells[index]);
+
+  has = (name) => this.#columns.has(name);
+
+  /** The first of these names that the file has. */
+  named = (...names) => names.find(this.has);
+
+  peek = (name) => this.#cells[this.#filled(name)?.index] ?? '';
+
+  take(name) {
+    const cell = this.peek(name);
+    for (const { index } of this.#columns.get(name) ?? []) this.#cells[index] = '';
+    return cell;
+  }
+
+  /** What `meanings` holds for the cell's keyword. */
+  choice(name, meanings) {
+    const word = keyword(this.peek(name));
+    if (!Object.hasOwn(meanings, word)) return undefined;
+    this.take(name);
+    return meanings[word];
+  }
+
+  get zone() {
+    return (this.#zone ??= this.#answers.zone());
+  }
+
+  set zone(zone) {
+    this.#zone = zone;
+  }
+
+  #when(name) {
+    const cell = this.take(name);
+    if (!cell) throw new RuleError('The row has no date.');
+    const when = readWhen(cell);
+    if (!when) throw new RuleError(`${quoted(cell)} is not a date and time, such as 2026-03-21 14:05.`);
+    const date = this.#answers.dateOf(when.dates, cell);
+    if (!date) throw new RuleError(`${quoted(cell)} has its day and month the other way round.`);
+    return { ...when, date, cell };
+  }
+
+  /** The instant in a cell. A bare date needs `timeIfNone`. */
+  instant(name, timeIfNone) {
+    const { date, time = timeIfNone, ms = 0, offset, cell } = this.#when(name);
+    if (!time) throw new RuleError(`${quoted(cell)} has no time of day.`);
+    const wall = `${date}T${time}`;
+    return ms + (offset ? Date.parse(wall + offset.toUpperCase()) : instantAt(wall, zoneClock(this.zone)));
+  }
+
+  /** The end in a cell, or else `seconds` after `start`, or nothing. */
+  end(name, start, seconds) {
+    const afterDuration = seconds === undefined ? undefined : start + seconds * 1000;
+    if (!this.peek(name)) return afterDuration;
+    const end = this.instant(name);
+    if (end >= start && !(end < afterDuration - 2 * MINUTE_MS)) return end;
+    // When clocks go back an hour comes twice, and an end that is too early is in the second.
+    const clock = zoneClock(this.zone);
+    return wallTime(end + HOUR_MS, clock) === wallTime(end, clock) ? end + HOUR_MS : end;
+  }
+
+  #keepAsWords(name, reason) {
+    this.warnings.push(`${quoted(this.peek(name))} ${reason}, so it is kept as words in the note.`);
+  }
+
+  seconds(name) {
+    const column = this.#filled(name);
+    if (!column) return undefined;
+    const seconds = readSeconds(this.peek(name), column.unit);
+    if (!(seconds <= LIMITS.noteSpanDays * 24 * 3600))
+      return this.#keepAsWords(name, `is not a duration of up to ${LIMITS.noteSpanDays} days`);
+    this.take(name);
+    return seconds;
+  }
+
+  /** The metric value for a note's or a measurement's `field`. Trackers write 0 for "none". */
+  amount(field, name, { unit = this.#filled(name)?.unit, cell = this.peek(name), decimals } = {}) {
+    if (!cell) return undefined;
+    const { kind, label, min, max, unit: metricUnit } = AMOUNTS[field];
+    const typed = withoutExponent(cell.slice(0, LONGEST_AMOUNT).normalize('NFKC'));
+    const isBare = /^[\d., ]+$/.test(typed) && /[1-9]/.test(typed);
+    // A body temperature's number says which scale it is on.
+    const suffix = isBare && kind !== 'temperature' ? unit || this.#answers.unitOf(kind, cell) : '';
+    const value = readQuantity(kind, typed + suffix, undefined, decimals ?? AMOUNTS[field].decimals);
+    if (value !== 0 && !(value >= min && value <= max))
+      return this.#keepAsWords(name, `is not ${min} to ${max} ${metricUnit} (${label.toLowerCase()})`);
+    this.take(name);
+    return value || undefined;
+  }
+
+  /** The cells that nothing took, each as `{ label, cell }`. */
+  leftOver() {
+    const left = [];
+    for (const columns of this.#columns.values()) {
+      for (const { index, label } of columns) if (this.#cells[index]) left.push({ label, cell: this.#cells[index] });
+    }
+    return left;
+  }
+}
