@@ -1,6 +1,7 @@
 import { MEASURES } from '../growth/measures.js';
 import { LIMITS } from '../limits.js';
 import { HOUR_MS, instantAt, MINUTE_MS, wallTime } from '../localTime.js';
+import { AMOUNT_RANGE, TEMPERATURE_RANGE } from '../notes/vocabulary.js';
 import { RuleError } from '../RuleError.js';
 import { readQuantity } from '../units.js';
 import { zoneClock } from '../zones.js';
@@ -8,14 +9,8 @@ import { keyword, readSeconds, readWhen, withoutExponent } from './cells.js';
 
 const AMOUNTS = {
   // Finer than a typed amount, so that thousands of bottles in ounces keep their total.
-  amountMl: { kind: 'volume', label: 'Amount', unit: 'ml', min: 1, max: LIMITS.bottleMl, decimals: 4 },
-  temperatureC: {
-    kind: 'temperature',
-    label: 'Temperature',
-    unit: '°C',
-    min: LIMITS.lowestTemperatureC,
-    max: LIMITS.highestTemperatureC,
-  },
+  amountMl: { kind: 'volume', label: 'Amount', unit: 'ml', ...AMOUNT_RANGE, decimals: 4 },
+  temperatureC: { kind: 'temperature', label: 'Temperature', unit: '°C', ...TEMPERATURE_RANGE },
   ...Object.fromEntries(
     MEASURES.map((each) => [each.field, { ...each, kind: each.unit === 'kg' ? 'weight' : 'length' }]),
   ),

@@ -1,6 +1,3 @@
-import { measuresIn } from '../growth/measures.js';
-import { isFeed, isPumping } from '../notes/vocabulary.js';
-
 /** `bytes` bounds the upload, and also the CSV files that it unpacks to. `listedRows` bounds each list in a report. */
 export const IMPORT_LIMITS = { bytes: 100 * 1024 * 1024, rows: 250_000, files: 100, listedRows: 200 };
 
@@ -27,23 +24,3 @@ export const COUNTED = {
   measurements: 'Measurements',
   other: 'Other notes',
 };
-
-export const noCounts = () => ({ ...Object.fromEntries(Object.keys(COUNTED).map((name) => [name, 0])), bottleMl: 0 });
-
-function countedAs({ kind, fields }) {
-  if (kind === 'measurement') return measuresIn(fields).map(() => 'measurements');
-  const names = [
-    isFeed(fields) && 'feeds',
-    isPumping(fields) && 'pumps',
-    fields.category === 'sleep' && 'sleeps',
-    fields.category === 'diaper' && 'diapers',
-    fields.details?.medicine && 'medicines',
-    fields.details?.temperatureC && 'temperatures',
-  ].filter(Boolean);
-  return names.length ? names : ['other'];
-}
-
-export function addToCounts(counts, entry) {
-  for (const name of countedAs(entry)) counts[name] += 1;
-  if (isFeed(entry.fields)) counts.bottleMl += entry.fields.details?.amountMl ?? 0;
-}

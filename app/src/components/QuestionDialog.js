@@ -11,8 +11,12 @@ function takeFocus(button) {
   if (Platform.OS === 'web') button?.focus();
 }
 
-export function QuestionDialog({ title, message, action, danger, answer }) {
+export function QuestionDialog({ title, message, action, danger, instead, answer }) {
   const styles = useStyles();
+  function doInstead() {
+ answer(false);
+ instead.onPress();
+}
   return (
     <Portal>
       <Dialog visible onDismiss={() => answer(false)} style={styles.dialog}>
@@ -25,6 +29,7 @@ export function QuestionDialog({ title, message, action, danger, answer }) {
         >
           <Txt variant="heading">{title}</Txt>
           {Boolean(message) && <Txt color="muted">{message}</Txt>}
+          {instead && <Button kind="outlined" {...instead} onPress={doInstead} />}
           <Inline wrap>
             <Button
               ref={takeFocus}

@@ -1,7 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
 import { createContext, useContext, useEffect, useMemo } from 'react';
 import { useStore } from 'zustand';
-import { viewerIn } from '#core/permissions.js';
+import { nameIn, viewerIn } from '#core/permissions.js';
 import { selectedFamilyAndBaby } from '../services/selectedFamily';
 import { onWake } from '../services/device/lifecycle/wake';
 import { statusOf } from '../services/records';
@@ -44,7 +44,7 @@ export function FamilyProvider({ children }) {
       baby,
       viewer: family && viewerIn(family, account.userId),
       awaitsFirstBaby: Boolean(family) && selection.justCreated === family.id && !family.babies.length,
-      nameOf: (userId) => family.members.find(({ id }) => id === userId)?.displayName ?? 'former member',
+      nameOf: (userId) => nameIn(family, userId),
       /** Takes any of `familyId`, `babyId` and `justCreated`. */
       choose: account.selection.setState,
     }),

@@ -5,6 +5,7 @@ import { albumScreens } from '../screens/album/routes';
 import { assessmentScreens } from '../screens/assessments/routes';
 import { foodScreens } from '../screens/foods/routes';
 import { growthScreens } from '../screens/growth/routes';
+import { historyScreens } from '../screens/history/routes';
 import { listenScreens } from '../screens/listen/routes';
 import { meScreens } from '../screens/me/routes';
 import { newsScreens } from '../screens/news/routes';
@@ -18,6 +19,7 @@ export const PUSHED_SCREENS = {
   ...recordScreens,
   ...albumScreens,
   ...meScreens,
+  ...historyScreens,
   ...assessmentScreens,
   ...growthScreens,
   ...vaccineScreens,

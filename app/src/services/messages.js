@@ -17,14 +17,17 @@ export function toast(text, actions = []) {
   useMessages.setState({ toast: { id: (toastCount += 1), text, actions } });
 }
 
-/** Asks in a dialog, and resolves to the answer. `action` labels the confirming button; `danger` makes it red. */
-export const confirm = ({ title, message, action, danger = true }) =>
+/**
+ * Asks in a dialog, and resolves to the answer. `action` labels the confirming button; `danger` makes it red.
+ * `instead` is a Button's props, for something to do in its place.
+ */
+export const confirm = ({ title, message, action, danger = true, instead }) =>
   new Promise((resolve) => {
     function answer(agreed) {
       useMessages.setState({ question: null });
       resolve(agreed);
     }
-    useMessages.setState({ question: { title, message, action, danger, answer } });
+    useMessages.setState({ question: { title, message, action, danger, instead, answer } });
   });
 
 /** Wraps a tap's work so that a failure is shown. */

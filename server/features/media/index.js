@@ -6,10 +6,10 @@ import { ALBUM_PURPOSES, COVER_PURPOSES, idOfKey, MEDIA_TYPES } from '#core/medi
 import { timeZone } from '#core/zones.js';
 import { membersOf } from '../../platform/http/access.js';
 import { notFound } from '../../platform/http/errors.js';
+import { linkTo, orByLink } from '../../platform/http/links.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
 import { deleteRecord, readRecord } from '../../platform/records/writes.js';
-import { FORM_LIMITS, readFields, skipRest } from './form.js';
-import { holderOfLink, linkTo } from './links.js';
+import { acceptMediaUploads, FORM_LIMITS } from './form.js';
 import { albumPage, findMedia, maySee } from './queries.js';
 import { listFiles } from './storedFiles.js';
 import { storeUpload } from './upload.js';
@@ -33,15 +33,13 @@ const albumQuery = object({
   type: blankable(oneOf('Type', Object.keys(MEDIA_TYPES))),
 });
 
-const uploading = (rule) => ({ ...rule, preValidation: readFields, onSend: skipRest });
-
 /** For a route with a `:key`, which starts with the id that the guard needs. */
-const byKey = (identify) => ({
-  config: { access: { ...membersOf(mediaKind).config.access, identify } },
+const byKey = {
+  ...membersOf(mediaKind),
   async preValidation({ params }) {
     params.id = idOfKey(params.key);
   },
-});
+};
 
 async function requireFile({ server: app, access, params }) {
   const [row] = await findMedia(app.db, { ids: [access.id] });
@@ -50,8 +48,7 @@ async function requireFile({ server: app, access, params }) {
 }
 
 async function routes(app) {
-  await app.register(multipart, { limits: FORM_LIMITS });
-  app.decorateRequest('upload', null);
+  const uploading = await acceptMediaUploads(app);
   const ofBaby = membersOf(babyKind, 'babyId');
 
   app.post('/media/upload', uploading(ofBaby), (request, reply) =>
@@ -63,18 +60,18 @@ async function routes(app) {
 
   app.get('/media', ofBaby, ({ access, query }) => albumPage(app.db, access.id, parse(albumQuery, query)));
 
-  app.get('/media/:key', byKey(holderOfLink), async (request, reply) => {
+  app.get('/media/:key', orByLink(byKey), async (request, reply) => {
     const { key, id } = request.params;
     if (key === id) return readRecord(request, mediaKind);
     await requireFile(request);
     // A browser may keep the file, but has to ask each time whether this person may still see it.
     return app.files.send(reply, `${request.access.familyId}/${key}`, mediaKind.label, 'private, no-cache');
   });
-  app.get('/media/:key/link', byKey(), async (request) => {
+  app.get('/media/:key/link', byKey, async (request) => {
     await requireFile(request);
-    return { path: await linkTo(app.db, request.params.key, request.userId) };
+    return { path: await linkTo(app.db, `/media/${request.params.key}`, request.userId) };
   });
-  app.delete('/media/:key', byKey(), (request, reply) => deleteRecord(request, reply, mediaKind));
+  app.delete('/media/:key', byKey, (request, reply) => deleteRecord(request, reply, mediaKind));
 }
 
 const hooks = {
