@@ -3,7 +3,8 @@
 export const viewerIn = (family, userId) => ({ userId, isOwner: family.ownerId === userId });
 
 /** Someone who has left is not named. */
-export const nameIn = (family, userId) => family.members.find(({ id }) => id === userId)?.displayName ?? 'former member';
+export const nameIn = (family, userId) =>
+  family.members.find(({ id }) => id === userId)?.displayName ?? 'former member';
 
 export const mayChange = (viewer, authorId) => viewer.isOwner || viewer.userId === authorId;
 

@@ -14,9 +14,9 @@ function takeFocus(button) {
 export function QuestionDialog({ title, message, action, danger, instead, answer }) {
   const styles = useStyles();
   function doInstead() {
- answer(false);
- instead.onPress();
-}
+    answer(false);
+    instead.onPress();
+  }
   return (
     <Portal>
       <Dialog visible onDismiss={() => answer(false)} style={styles.dialog}>

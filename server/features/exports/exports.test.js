@@ -9,7 +9,16 @@ import { importer } from '../imports/testing/importer.js';
 import { aPhoto, formOf } from '../media/testing/files.js';
 
 const { app, newFamily } = await startTestServer();
-const TEXTS = ['=1+1', "'=quoted", '-5 outside', '宝宝笑了 😀', '<script>alert(1)</script>', 'one, "two";\nthree', 'Twice', 'Twice'];
+const TEXTS = [
+  '=1+1',
+  "'=quoted",
+  '-5 outside',
+  '宝宝笑了 😀',
+  '<script>alert(1)</script>',
+  'one, "two";\nthree',
+  'Twice',
+  'Twice',
+];
 const exportOf = (person, family, query = '') => person.get(`/families/${family.id}/export${query}`);
 
 async function fullFamily() {
@@ -31,7 +40,10 @@ test('the export holds spreadsheets, every kind of record, photos by date, and a
 
   assert.equal(String(files['notes.csv'])[0], '\uFEFF');
   const rows = parse(files['notes.csv'], { bom: true, columns: true }).filter(({ addedBy }) => addedBy === 'Ben');
-  assert.deepEqual(rows.map(({ text }) => text).sort(), ["'=1+1", "''=quoted", "'-5 outside", ...TEXTS.slice(3)].sort());
+  assert.deepEqual(
+    rows.map(({ text }) => text).sort(),
+    ["'=1+1", "''=quoted", "'-5 outside", ...TEXTS.slice(3)].sort(),
+  );
   assert.deepEqual([rows[0].baby, rows[0].start], ['Mia', '2025-11-02 01:06']);
 
   const json = JSON.parse(files['records.json']);
@@ -59,7 +71,8 @@ test('importing it gives a new baby the same notes and measurements, and gives t
   const files = { 'ours.zip': await exportOf(from.member, from.family) };
 
   assert.deepEqual((await to.bringIn(files, { child: 'Mia' })).skipped, []);
-  const only = (names) => (records) => records.map((record) => JSON.stringify(names.map((name) => record[name]))).sort();
+  const only = (names) => (records) =>
+    records.map((record) => JSON.stringify(names.map((name) => record[name]))).sort();
   const asNotes = only(['occurredAt', 'endedAt', 'timeZone', 'localDate', 'category', 'text', 'details']);
   const asSizes = only(['date', 'weightKg', 'heightCm', 'headCm']);
   assert.deepEqual(asNotes(await to.notes()), asNotes(await from.notes()));
@@ -72,16 +85,32 @@ test('importing it gives a new baby the same notes and measurements, and gives t
 test('a private recipe and its photo are only in their author’s export', async () => {
   const { owner, member, family } = await newFamily();
   const recipe = { familyId: family.id, minAgeMonths: 6, ingredients: ['Pear'], steps: ['Mash'] };
-  for (const [title, visibility] of [['Secret', 'private'], ['Shared', 'family']]) {
-    const { key } = await member.post('/media/covers', formOf({ familyId: family.id, purpose: 'recipe', file: await aPhoto() }));
+  for (const [title, visibility] of [
+    ['Secret', 'private'],
+    ['Shared', 'family'],
+  ]) {
+    const { key } = await member.post(
+      '/media/covers',
+      formOf({ familyId: family.id, purpose: 'recipe', file: await aPhoto() }),
+    );
     await member.post('/recipes', { ...recipe, title, visibility, photoKey: key });
   }
   async function seenBy(person) {
     const files = await unzipped(await exportOf(person, family));
     const photos = Object.keys(files).filter((name) => name.startsWith('photos/'));
-    return [Object.values(files).join().includes('Secret'), String(files['recipes.csv']).includes('Shared'), photos.length];
+    return [
+      Object.values(files).join().includes('Secret'),
+      String(files['recipes.csv']).includes('Shared'),
+      photos.length,
+    ];
   }
-  assert.deepEqual([await seenBy(owner), await seenBy(member)], [[false, true, 1], [true, true, 2]]);
+  assert.deepEqual(
+    [await seenBy(owner), await seenBy(member)],
+    [
+      [false, true, 1],
+      [true, true, 2],
+    ],
+  );
 });
 
 test('a link opens one family’s export without a header, and only while its holder is a member', async () => {

@@ -7,8 +7,13 @@ const WALKED_BY = { note: 'occurredAt', media: 'takenAt' };
 async function* idBatches(db, kind, scope) {
   const column = WALKED_BY[kind.name];
   const rows = () => db(kind.table).where(scope);
-  if (!column) return yield* inBatches(await rows().orderBy([kind.diary?.dateColumn ?? 'createdAt', 'id']).pluck('id'));
-  for (let last = { [column]: '', id: '' }; last; ) {
+  if (!column)
+    return yield* inBatches(
+      await rows()
+        .orderBy([kind.diary?.dateColumn ?? 'createdAt', 'id'])
+        .pluck('id'),
+    );
+  for (let last = { [column]: '', id: '' }; last;) {
     const batch = await rows()
       .whereRaw('(??, id) > (?, ?)', [column, last[column], last.id])
       .orderBy([column, 'id'])

@@ -16,20 +16,33 @@ const brief = ({ text, details, endedAt }) => [text, details, endedAt?.slice(11,
 function resaved(csv) {
   const cells = (cell) => cell.replace(/^(\d+)\.(\d+)$/, '$1,$2').replace(/^(\d{4}-\d\d-\d\d \d\d:\d\d):\d\d$/, '$1');
   const rows = parse(csv, { relax_column_count: true, record_delimiter: ['\r\n', '\n'] }).map((row) => row.map(cells));
-  return stringify([['Our baby'], [], ...rows, ['', '', '']], { delimiter: ';', bom: true, record_delimiter: 'windows', quoted_match: /\n/ });
+  return stringify([['Our baby'], [], ...rows, ['', '', '']], {
+    delimiter: ';',
+    bom: true,
+    record_delimiter: 'windows',
+    quoted_match: /\n/,
+  });
 }
 
-for (const { app: folder, duplicates, bottle_ml: bottleMl, ...counts } of parse(readFileSync(`${SAMPLES}/expected.csv`), { columns: true, cast: true })) {
+for (const { app: folder, duplicates, bottle_ml: bottleMl, ...counts } of parse(
+  readFileSync(`${SAMPLES}/expected.csv`),
+  { columns: true, cast: true },
+)) {
   test(`${folder}: the totals are right, and a zipped copy saved by a spreadsheet adds nothing`, async () => {
     const { bringIn, notes } = await importer(newFamily);
     const first = await bringIn(sample(folder));
-    assert.deepEqual([first.counts, first.duplicates, first.skipped, first.warnings], [{ ...counts, bottleMl }, duplicates, [], []]);
+    assert.deepEqual(
+      [first.counts, first.duplicates, first.skipped, first.warnings],
+      [{ ...counts, bottleMl }, duplicates, [], []],
+    );
     const stored = await notes();
     assert.ok(stored.every((note) => !note.details?.running));
     assert.equal(stored.filter(({ category }) => category === 'sleep').length, counts.sleeps);
 
     const copies = Object.entries(sample(folder)).map(([name, csv]) => [`export/${name}`, resaved(csv)]);
-    const again = await bringIn({ 'all.zip': await zipped({ ...Object.fromEntries(copies), '__MACOSX/._a.csv': '\0' }) });
+    const again = await bringIn({
+      'all.zip': await zipped({ ...Object.fromEntries(copies), '__MACOSX/._a.csv': '\0' }),
+    });
     assert.deepEqual([again.firstDate, again.skipped], [null, []]);
     assert.deepEqual(await notes(), stored);
   });
@@ -47,14 +60,19 @@ async function imported(folder, answers = UTC) {
 
 test('Huckleberry: sides, decimal feet and pounds, and words for what has no field', async () => {
   const { at, sizes } = await imported('huckleberry');
-  assert.deepEqual(at('04-02T09:02'), [['', { method: 'breast', side: 'both', leftSec: 780, rightSec: 480 }, '09:24:00']]);
+  assert.deepEqual(at('04-02T09:02'), [
+    ['', { method: 'breast', side: 'both', leftSec: 780, rightSec: 480 }, '09:24:00'],
+  ]);
   assert.deepEqual(at('04-02T21:40'), [['new vest, again\nbrown\nBoth, pee:medium poo:large', { kind: 'both' }, null]]);
   assert.deepEqual(at('04-02T12:45'), [['', { method: 'pump', amountMl: 100 }, null]]);
   assert.deepEqual(at('04-02T16:12'), [['Tummy time, 6 min', null, null]]);
   assert.deepEqual(at('09-16T14:05'), [['', { temperatureC: 38.11, imported: true }, null]]);
   assert.deepEqual(at('09-16T14:15'), [['', { medicine: 'Paracetamol', dose: '2.5 ml', imported: true }, null]]);
   assert.deepEqual(at('09-16T19:25'), [['', null, null]]);
-  assert.deepEqual(sizes, [['2025-09-16', 7.598, 66.75, 42.67], ['2025-04-02', 4.25, 53.95, 36.6]]);
+  assert.deepEqual(sizes, [
+    ['2025-09-16', 7.598, 66.75, 42.67],
+    ['2025-04-02', 4.25, 53.95, 36.6],
+  ]);
 });
 
 test('Baby Tracker: the file’s name says which milk, and one file’s dates settle the order for all', async () => {
@@ -72,10 +90,13 @@ test('Glow: 12 AM is midnight, and solids keep their words', async () => {
 
 test('Nara needs no answers, and a combo is two feedings', async () => {
   const { at, sizes } = await imported('nara', {});
-  assert.deepEqual(at('09-16T20:10').map(([, details]) => details), [
-    { method: 'breast', side: 'right', rightSec: 410 },
-    { method: 'bottle', amountMl: 50, milk: 'formula' },
-  ]);
+  assert.deepEqual(
+    at('09-16T20:10').map(([, details]) => details),
+    [
+      { method: 'breast', side: 'right', rightSec: 410 },
+      { method: 'bottle', amountMl: 50, milk: 'formula' },
+    ],
+  );
   assert.deepEqual(sizes, [['2025-09-03', 7.371, 66.04, 42.3]]);
 });
 
@@ -92,7 +113,10 @@ test('only what the files cannot say is asked, and nothing is stored until it is
     assertRefused(await attempt(twins, { ...answers, [name]: '' }), 400, new RegExp(`Send ${name}`));
   assert.deepEqual(await notes(), []);
   assert.equal((await bringIn(twins, answers)).otherChildren, 1);
-  assert.deepEqual((await notes()).map(({ occurredAt, details }) => [occurredAt, details.amountMl]), [['2025-05-04T07:20:00.000Z', 147.8676]]);
+  assert.deepEqual(
+    (await notes()).map(({ occurredAt, details }) => [occurredAt, details.amountMl]),
+    [['2025-05-04T07:20:00.000Z', 147.8676]],
+  );
 });
 
 test('a bad row is listed with its line and reason, and the rest come in', async () => {
@@ -110,17 +134,39 @@ test('a bad row is listed with its line and reason, and the rest come in', async
     ),
     'shopping.csv': 'Item,Price\nMilk,2',
   });
-  const reasons = [/“yesterday” is not a date/, /before the start/, /quotation mark/, /before the birth/, /future/, /column names/];
-  assert.deepEqual(skipped.map(({ line }) => line), [4, 5, 6, 8, 9, null]);
+  const reasons = [
+    /“yesterday” is not a date/,
+    /before the start/,
+    /quotation mark/,
+    /before the birth/,
+    /future/,
+    /column names/,
+  ];
+  assert.deepEqual(
+    skipped.map(({ line }) => line),
+    [4, 5, 6, 8, 9, null],
+  );
   reasons.forEach((reason, index) => assert.match(skipped[index].reason, reason));
-  assert.deepEqual(warnings.map(({ line }) => line), [2]);
+  assert.deepEqual(
+    warnings.map(({ line }) => line),
+    [2],
+  );
   const texts = (await notes()).map(({ text }) => text);
-  assert.deepEqual([...texts.slice(0, 2), texts.slice(2).join('')], ['two\nlines\nlots', 'a 5" nappy', `Story time\n${'字'.repeat(2500)}`]);
+  assert.deepEqual(
+    [...texts.slice(0, 2), texts.slice(2).join('')],
+    ['two\nlines\nlots', 'a 5" nappy', `Story time\n${'字'.repeat(2500)}`],
+  );
 });
 
 test('a sleep over the night that clocks go back keeps its length', async () => {
   const { bringIn, notes } = await importer(newFamily);
-  await bringIn(huckleberry('Sleep,2025-11-01 22:00,2025-11-02 06:00', 'Sleep,2025-11-02 00:30,2025-11-02 01:30,02:00', 'Sleep,2025-11-02 01:50,2025-11-02 01:10'));
+  await bringIn(
+    huckleberry(
+      'Sleep,2025-11-01 22:00,2025-11-02 06:00',
+      'Sleep,2025-11-02 00:30,2025-11-02 01:30,02:00',
+      'Sleep,2025-11-02 01:50,2025-11-02 01:10',
+    ),
+  );
   const minutes = (await notes()).map((note) => (Date.parse(note.endedAt) - Date.parse(note.occurredAt)) / 60_000);
   assert.deepEqual(minutes, [540, 120, 20]);
 });

@@ -15,7 +15,10 @@ test('a preview says what the import then does, and stores nothing', async () =>
   const form = importForm({ babyId: baby.id, ...ANSWERS }, sample('glow'));
   form.append('preview', 'true');
   const preview = await owner.post('/imports', form);
-  assert.deepEqual([preview.id, preview.sources, preview.firstDate, preview.lastDate], [null, ['glow'], '2025-03-01', '2025-09-13']);
+  assert.deepEqual(
+    [preview.id, preview.sources, preview.firstDate, preview.lastDate],
+    [null, ['glow'], '2025-03-01', '2025-09-13'],
+  );
   assert.deepEqual([await notes(), (await owner.get(`/imports?babyId=${baby.id}`)).items], [[], []]);
   assert.deepEqual({ ...(await bringIn(sample('glow'))), id: null }, { ...preview, questions: [] });
 });
@@ -29,10 +32,18 @@ test('a later export adds only what is new, and undoes nothing that was done her
   await owner.delete(`/notes/${deleted.id}`);
   await owner.patch(`/notes/${edited.id}`, { text: 'Ours', occurredAt: '2025-03-31T00:00:00Z' });
 
-  const later = huckleberry(bottle('03:00', '20ml'), ...old, bottle('04:00', '65ml'), 'Sleep,2025-04-01 05:00,2025-04-01 06:30');
+  const later = huckleberry(
+    bottle('03:00', '20ml'),
+    ...old,
+    bottle('04:00', '65ml'),
+    'Sleep,2025-04-01 05:00,2025-04-01 06:30',
+  );
   const { counts, alreadyHere, endedSleeps, skipped } = await bringIn(later, { timeZone: 'Europe/Berlin' });
   assert.deepEqual([counts.feeds, counts.bottleMl, counts.sleeps, alreadyHere, endedSleeps], [1, 20, 0, 3, 1]);
-  assert.deepEqual(skipped.map(({ line }) => line), [6]);
+  assert.deepEqual(
+    skipped.map(({ line }) => line),
+    [6],
+  );
   const stored = await notes();
   assert.deepEqual([stored.length, stored[0].text, stored.at(-1).endedAt], [5, 'Ours', '2025-04-01T11:30:00.000Z']);
 });
@@ -82,7 +93,10 @@ test('after a kill, a repeat finishes the same import, which is undone as one', 
   const [unfinished] = await listedOn(restarted);
   const { id, alreadyHere } = await owner.post('/imports', form);
   assert.deepEqual([unfinished.status, id, alreadyHere], ['importing', unfinished.id, unfinished.rowsDone]);
-  assert.deepEqual((await listedOn(restarted)).map(({ status, counts }) => [status, counts.sleeps]), [['done', 2000]]);
+  assert.deepEqual(
+    (await listedOn(restarted)).map(({ status, counts }) => [status, counts.sleeps]),
+    [['done', 2000]],
+  );
   await owner.delete(`/imports/${id}`);
   assert.deepEqual((await owner.get(`/notes?babyId=${baby.id}`)).items, []);
 });

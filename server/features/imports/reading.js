@@ -57,7 +57,12 @@ export async function surveyFiles(uploads, answers) {
         if (cells && !row) return report.count('otherChildren');
         const entries = row ? orReason(() => entriesOf(table.format, row, baby, Date.now())) : { reason: NOT_CSV };
         if (entries.reason) return report.skip({ file, line }, entries.reason);
-        return entries.map((entry, index) => ({ ...mark(entry, cells), file, line, warnings: index ? [] : row.warnings }));
+        return entries.map((entry, index) => ({
+          ...mark(entry, cells),
+          file,
+          line,
+          warnings: index ? [] : row.warnings,
+        }));
       }
 
       for (const batch of rowBatches(bytes, table)) {

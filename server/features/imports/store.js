@@ -12,7 +12,11 @@ import { noteColumns } from '../notes/rows.js';
 export const importKind = defineKind({
   name: 'import',
   table: 'imports',
-  present: ({ sources, added, ...row }) => ({ ...row, sources: sources.split(','), ...presentAdded(JSON.parse(added)) }),
+  present: ({ sources, added, ...row }) => ({
+    ...row,
+    sources: sources.split(','),
+    ...presentAdded(JSON.parse(added)),
+  }),
   ofBaby: true,
   author: { column: 'authorId', onAccountDeletion: 'delete' },
   dependents: [{ table: 'importedEntries', column: 'importId', key: 'id' }],
@@ -62,13 +66,18 @@ async function storeBatch(write, importId, nextId, { fresh, ended }, rowsRead) {
   const common = { familyId, babyId, authorId: write.viewer.userId, createdAt: now, updatedAt: now };
 
   for (const [name, columnsOf] of Object.entries(COLUMNS_OF)) {
-    const rows = entries.filter(({ kind }) => kind === name).map(({ id, fields }) => ({ ...columnsOf(fields), ...common, id }));
+    const rows = entries
+      .filter(({ kind }) => kind === name)
+      .map(({ id, fields }) => ({ ...columnsOf(fields), ...common, id }));
     if (!rows.length) continue;
     await requireWithinLimit(write, app.kinds[name], common, rows.length);
     await app.kinds[name].rows.insertMany(db, rows);
     await write.changed(app.kinds[name], rows);
   }
-  await rememberEntries(db, entries.map(({ id, slot, version }) => ({ id, importId, babyId, slot, version })));
+  await rememberEntries(
+    db,
+    entries.map(({ id, slot, version }) => ({ id, importId, babyId, slot, version })),
+  );
   for (const { note, version } of ended) {
     await updateRow(write, app.kinds.note, note, noteColumns(note));
     await db('importedEntries').where({ id: note.id }).update({ version });

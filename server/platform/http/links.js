@@ -35,4 +35,7 @@ async function holderOfLink({ server, url, query }) {
 }
 
 /** The same route options, also for the holder of a link. */
-export const orByLink = (options) => ({ ...options, config: { access: { ...options.config.access, identify: holderOfLink } } });
+export const orByLink = (options) => ({
+  ...options,
+  config: { access: { ...options.config.access, identify: holderOfLink } },
+});

@@ -7,6 +7,7 @@ import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useToday } from '../../utils/useNow';
+import { HistoryCard } from '../history/HistoryCard';
 import { SyncNotice } from '../records/SyncNotice';
 import { UnitsRow } from '../units/UnitsRow';
 import { AccountCard } from './AccountCard';
@@ -64,6 +65,7 @@ export default function MeScreen({ navigation }) {
         <UnitsRow />
         <Row icon="group-add" title="Create or join another family" onPress={opens('AnotherFamily')} />
       </Card>
+      <HistoryCard />
       <AccountCard />
     </Screen>
   );

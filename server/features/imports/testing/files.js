@@ -8,7 +8,8 @@ import { zipOf } from '../../exports/zip.js';
 
 export const SAMPLES = path.join(import.meta.dirname, 'samples');
 
-export const samplePaths = (folder) => readdirSync(path.join(SAMPLES, folder)).map((name) => path.join(SAMPLES, folder, name));
+export const samplePaths = (folder) =>
+  readdirSync(path.join(SAMPLES, folder)).map((name) => path.join(SAMPLES, folder, name));
 
 /** Files are given as `{ name: content }`. */
 export const sample = (folder) =>
@@ -21,11 +22,13 @@ export function importForm(fields, files) {
   return form;
 }
 
-export const zipped = (files) => buffer(zipOf(Object.entries(files).map(([name, content]) => ({ name, chunks: [content] }))));
+export const zipped = (files) =>
+  buffer(zipOf(Object.entries(files).map(([name, content]) => ({ name, chunks: [content] }))));
 
 export async function unzipped(bytes) {
   const [zip, files] = [await yauzl.fromBufferPromise(bytes), {}];
-  for await (const entry of zip.eachEntry()) files[entry.fileName] = await buffer(await zip.openReadStreamPromise(entry));
+  for await (const entry of zip.eachEntry())
+    files[entry.fileName] = await buffer(await zip.openReadStreamPromise(entry));
   return files;
 }
 
@@ -34,7 +37,10 @@ export const HUCKLEBERRY_HEADER = 'Type,Start,End,Duration,Start Condition,Start
 /** A Huckleberry file with this many rows, newest first, one every `minutes`. */
 export function longHistory(rows, { until = Date.parse('2026-06-01T12:00Z'), minutes = 60 } = {}) {
   const lines = Array.from({ length: rows }, (_, row) => {
-    const at = (later) => `"${toIso(until + (later - row * minutes) * 60_000).slice(0, 16).replace('T', ' ')}"`;
+    const at = (later) =>
+      `"${toIso(until + (later - row * minutes) * 60_000)
+        .slice(0, 16)
+        .replace('T', ' ')}"`;
     return [
       `"Sleep",${at(0)},${at(75)},"01:15",,,,`,
       `"Feed",${at(0)},${at(21)},"00:21","00:08R","Breast","00:13L",`,
