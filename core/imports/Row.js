@@ -3,17 +3,15 @@ import { LIMITS } from '../limits.js';
 import { HOUR_MS, instantAt, MINUTE_MS, wallTime } from '../localTime.js';
 import { AMOUNT_RANGE, TEMPERATURE_RANGE } from '../notes/vocabulary.js';
 import { RuleError } from '../RuleError.js';
-import { readQuantity } from '../units.js';
+import { describeRange, readQuantity } from '../units.js';
 import { zoneClock } from '../zones.js';
 import { keyword, readSeconds, readWhen, withoutExponent } from './cells.js';
 
 const AMOUNTS = {
   // Finer than a typed amount, so that thousands of bottles in ounces keep their total.
-  amountMl: { kind: 'volume', label: 'Amount', unit: 'ml', ...AMOUNT_RANGE, decimals: 4 },
-  temperatureC: { kind: 'temperature', label: 'Temperature', unit: '°C', ...TEMPERATURE_RANGE },
-  ...Object.fromEntries(
-    MEASURES.map((each) => [each.field, { ...each, kind: each.unit === 'kg' ? 'weight' : 'length' }]),
-  ),
+  amountMl: { kind: 'volume', ...AMOUNT_RANGE, decimals: 4 },
+  temperatureC: { kind: 'temperature', ...TEMPERATURE_RANGE },
+  ...Object.fromEntries(MEASURES.map((each) => [each.field, each])),
 };
 const LONGEST_AMOUNT = 40;
 
@@ -114,14 +112,14 @@ export class Row {
   /** The metric value for a note's or a measurement's `field`. Trackers write 0 for "none". */
   amount(field, name, { unit = this.#filled(name)?.unit, cell = this.peek(name), decimals } = {}) {
     if (!cell) return undefined;
-    const { kind, label, min, max, unit: metricUnit } = AMOUNTS[field];
+    const { kind, min, max } = AMOUNTS[field];
     const typed = withoutExponent(cell.slice(0, LONGEST_AMOUNT).normalize('NFKC'));
     const isBare = /^[\d., ]+$/.test(typed) && /[1-9]/.test(typed);
     // A body temperature's number says which scale it is on.
     const suffix = isBare && kind !== 'temperature' ? unit || this.#answers.unitOf(kind, cell) : '';
     const value = readQuantity(kind, typed + suffix, undefined, decimals ?? AMOUNTS[field].decimals);
     if (value !== 0 && !(value >= min && value <= max))
-      return this.#keepAsWords(name, `is not ${min} to ${max} ${metricUnit} (${label.toLowerCase()})`);
+      return this.#keepAsWords(name, `is not an amount ${describeRange(kind, { min, max })}`);
     this.take(name);
     return value || undefined;
   }

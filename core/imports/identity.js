@@ -3,6 +3,9 @@ import { wallTime } from '../localTime.js';
 import { searchForm } from '../text.js';
 import { zoneClock } from '../zones.js';
 
+// A spreadsheet saves 2.0 again as 2 or 2,0.
+const plain = (text) => searchForm(text).replace(/\d+[.,]\d+/g, (number) => Number(number.replace(',', '.')));
+
 /**
  * What makes an entry the same as another, as `{ when, what, content }`. `when` is the minute on the family's own
  * clock, so neither a spreadsheet that drops seconds nor another answer about the zone makes it new. With the same
@@ -20,7 +23,7 @@ export function identityOf({ kind, fields }) {
   const isNamedByText = !subject && category !== 'sleep' && category !== 'diaper';
   return {
     when: minuteOf(occurredAt),
-    what: searchForm([category, subject, details.milk, isNamedByText && text.split('\n')[0]].join()),
-    content: searchForm([minuteOf(endedAt), Object.entries(details).sort(), text].join()),
+    what: plain([category, subject, details.milk, isNamedByText && text.split('\n')[0]].join('|')),
+    content: plain([minuteOf(endedAt), Object.entries(details).sort(), text].join('|')),
   };
 }

@@ -3,6 +3,7 @@ import { parse } from '../../fields.js';
 import { MEASURES } from '../../growth/measures.js';
 import { fixedClock, wallTime } from '../../localTime.js';
 import { noteDetails } from '../../notes/schema.js';
+import { METRIC } from '../../units.js';
 import { timeZone } from '../../zones.js';
 import { keyword } from '../cells.js';
 import { measurement, NOON } from '../drafts.js';
@@ -51,7 +52,10 @@ function readNote(row) {
 function readMeasurement(row) {
   // A bare date is the same in any zone.
   row.zone = 'UTC';
-  const values = MEASURES.map(({ field, unit }) => [field, row.amount(field, keyword(field), { unit, decimals: 10 })]);
+  const values = MEASURES.map(({ field, kind }) => [
+    field,
+    row.amount(field, keyword(field), { unit: METRIC[kind], decimals: 10 }),
+  ]);
   return measurement(row.instant('date', NOON), Object.fromEntries(values));
 }
 

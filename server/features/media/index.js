@@ -1,5 +1,4 @@
 import { randomUUID } from 'node:crypto';
-import multipart from '@fastify/multipart';
 import { blankable, list, object, oneOf, parse, text, timestamp, uuid } from '#core/fields.js';
 import { LIMITS } from '#core/limits.js';
 import { ALBUM_PURPOSES, COVER_PURPOSES, idOfKey, MEDIA_TYPES } from '#core/media.js';
