@@ -5,8 +5,10 @@ import babies from './babies/index.js';
 import changes from './changes/index.js';
 import deletion from './deletion/index.js';
 import diary from './diary/index.js';
+import exports from './exports/index.js';
 import families from './families/index.js';
 import foods from './foods/index.js';
+import imports from './imports/index.js';
 import measurements from './measurements/index.js';
 import media from './media/index.js';
 import notes from './notes/index.js';
@@ -45,4 +47,6 @@ export const features = [
   recipes,
   articles,
   tracks,
+  imports,
+  exports,
 ];

@@ -51,7 +51,14 @@ function bottle(row, start, group = 'bottlefeed') {
   const milk = row.choice(`${group}type`, MILK_WORDS);
   const isMixed = breast && formula && row.take(`${group}type`);
   const parts = isMixed && `Breast milk ${Math.round(breast)} ml, formula ${Math.round(formula)} ml`;
-  return feeding('bottle', start, undefined, { milk, amountMl: sumOf(breast, formula) ?? plain }, parts);
+  return feeding(
+    'bottle',
+    start,
+    undefined,
+    { milk, amountMl: sumOf(breast, formula) ?? plain },
+    parts,
+    row.take(`${group}formulaname`),
+  );
 }
 
 function pump(row, start) {

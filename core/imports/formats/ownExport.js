@@ -39,12 +39,13 @@ export const measurementCells = (record) =>
 function readNote(row) {
   if (row.peek('timezone')) row.zone = parse(timeZone, row.take('timezone'));
   const start = row.instant('occurredat');
+  const amountMl = row.amount('amountMl', 'amountml', { unit: METRIC.volume });
   const details = DETAIL_COLUMNS.map(([name, column]) => [name, fromText(row.take(column)) || undefined]);
   return {
     category: row.take('category'),
     start,
     end: row.end('endedat', start),
-    details: Object.fromEntries(details),
+    details: { ...Object.fromEntries(details), amountMl },
     words: [fromText(row.take('text'))],
   };
 }
