@@ -1,15 +1,8 @@
 import { expect, test } from './support/fixtures.js';
+import { makePlan, pendingBodies, reminder, taskBox } from './support/plans.js';
 import { answerDialog, button, field, openTab, tap, text } from './support/screen.js';
 
 const MORNING = '2026-07-12T08:00:00Z';
-
-const taskBox = (page, title) => page.getByRole('checkbox', { name: title });
-const reminder = (page, words) => page.getByRole('alert').filter({ hasText: words });
-const pendingBodies = (page) =>
-  page.evaluate(() => JSON.parse(localStorage.getItem('parenting.notifications') ?? '[]').map(({ body }) => body));
-
-const makePlan = ({ owner, family }, participant, tasks) =>
-  owner.api.post('/plans', { familyId: family.id, title: 'Daily care', participantIds: [participant.id], tasks });
 
 test('check 5: one of four tasks done shows 25%', async ({ newFamily, openPhone }) => {
   const page = await openPhone((await newFamily()).owner, { time: MORNING });
@@ -57,16 +50,17 @@ test('a task reminds its participants at its time, unless it is done', async ({ 
     await openPhone(people.owner, { time: MORNING }),
     await openPhone(people.member, { time: MORNING }),
   ];
+  const laterBaths = Array(31).fill('Time for: Bath');
   await taskBox(ben, 'Bath').click();
   await expect(taskBox(ana, 'Bath')).toContainText('Done by Ben');
-  await expect.poll(() => pendingBodies(ben)).toEqual(['Time for: Vitamin D', 'Time for: Bath']);
+  await expect.poll(() => pendingBodies(ben)).toEqual(['Time for: Vitamin D', ...laterBaths]);
   expect(await pendingBodies(ana)).toEqual([]);
 
   await ben.reload();
   await expect(taskBox(ben, 'Bath')).toBeChecked();
   await ben.clock.fastForward('02:00:00');
   await expect(reminder(ben, 'Time for: Vitamin D')).not.toContainText('Bath');
-  expect(await pendingBodies(ben)).toEqual(['Time for: Bath']);
+  expect(await pendingBodies(ben)).toEqual(laterBaths);
 });
 
 test('a reminder opens its plan, even from another family', async ({ newFamily, openPhone }) => {

@@ -1,12 +1,11 @@
 import { addDays, deviceDate } from '../core/calendar.js';
+import { doseRow, findDose } from './support/doses.js';
 import { expect, test } from './support/fixtures.js';
-import { answerDialog, button, byTestId, choose, field, openTab, tap, text } from './support/screen.js';
+import { pendingBodies, reminder } from './support/plans.js';
+import { answerDialog, button, choose, field, openTab, tap, text } from './support/screen.js';
 
 const RED = 'rgb(198, 40, 40)';
 const path = '/app/tools/vaccines';
-const doseRow = (page, name, index) =>
-  byTestId(page, 'dose').filter({ has: page.getByText(name, { exact: true }), hasText: `Dose ${index}` });
-const dosesOf = async ({ api }, baby) => (await api.get(`/doses?babyId=${baby.id}`)).items;
 
 test('check 8: an overdue dose is red until it is marked given', async ({ openPhone, newFamily }) => {
   const { owner } = await newFamily();
@@ -19,6 +18,7 @@ test('check 8: an overdue dose is red until it is marked given', async ({ openPh
 
   await bcg.getByRole('button').click();
   await choose(page, 'Given');
+  await expect(field(page, 'Date given')).toHaveValue('');
   await field(page, 'Date given').fill('2024-01-09');
   await tap(page, 'Save');
   await expect(text(page, 'can’t be before the birth date')).toBeVisible();
@@ -47,7 +47,7 @@ test('check 9: a reminder arrives at 09:00 on the day before the dose', async ({
   await expect(doseRow(page, 'BCG', 1)).toContainText('Reminder on');
   await expect(doseRow(page, 'BCG', 1)).not.toContainText('Pending');
 
-  const notification = page.getByRole('alert').filter({ hasText: 'BCG' });
+  const notification = reminder(page, 'BCG');
   await page.clock.pauseAt(`${today}T08:59:00Z`);
   await expect(notification).toHaveCount(0);
   await page.clock.fastForward('01:00');
@@ -57,13 +57,48 @@ test('check 9: a reminder arrives at 09:00 on the day before the dose', async ({
   await expect(field(page, 'Due date')).toHaveValue(addDays(today, 1));
 });
 
+test('a late reminder names its date and comes once, and a dose says when Me has reminders off', async ({
+  openPhone,
+  newFamily,
+}) => {
+  const { owner, baby } = await newFamily();
+  await owner.api.patch(`/doses/${(await findDose(owner, baby, 'dtap', 1)).id}`, { remind: true });
+  const page = await openPhone(owner, { path: '/app/me/notifications', time: '2024-03-09T15:00:00Z' });
+  await expect(reminder(page, 'Mia’s DTaP is due on 10 Mar 2024.')).toBeVisible();
+  await page.getByRole('switch', { name: 'Vaccine reminders' }).click();
+  await expect(page.getByRole('switch', { name: 'Vaccine reminders' })).not.toBeChecked();
+
+  await page.goto(path);
+  await expect(doseRow(page, 'DTaP', 1)).toContainText('Reminders are off in Me');
+  await doseRow(page, 'DTaP', 1).getByRole('button').click();
+  await owner.api.patch(`/doses/${(await findDose(owner, baby, 'dtap', 2)).id}`, { remind: true });
+  await tap(page, 'Turn on');
+  await expect.poll(() => pendingBodies(page)).toContain('Mia’s DTaP is due on 10 May 2024.');
+  await page.clock.runFor(2000);
+  await expect(reminder(page, 'DTaP')).toHaveCount(0);
+});
+
+test('a six-year dose dated at two days old is questioned', async ({ openPhone, newFamily }) => {
+  const { owner } = await newFamily();
+  const page = await openPhone(owner, { path });
+  await doseRow(page, 'DTaP', 5).getByRole('button').click();
+  await choose(page, 'Given');
+  await field(page, 'Date given').fill('2024-01-12');
+  await tap(page, 'Save');
+  await expect(page.getByRole('alertdialog')).toContainText('DTaP, dose 5 is dated 12 Jan 2024, at 2 days old.');
+  await answerDialog(page, 'Cancel');
+  await tap(page, 'Save');
+  await answerDialog(page, 'Save anyway');
+  await expect(doseRow(page, 'DTaP', 5)).toContainText('Given 12 Jan 2024');
+});
+
 test('after a late dose, the next one says when it stops being too soon', async ({ openPhone, newFamily }) => {
   const { owner, baby } = await newFamily();
-  const first = (await dosesOf(owner, baby)).find(({ vaccineId }) => vaccineId === 'ipv');
+  const first = await findDose(owner, baby, 'ipv', 1);
   await owner.api.patch(`/doses/${first.id}`, { status: 'given', givenDate: '2024-04-05' });
   const page = await openPhone(owner, { path, time: '2024-04-06T08:00:00Z' });
   const second = doseRow(page, 'Polio, inactivated (IPV)', 2);
-  await expect(second).toContainText(/Due 10 Apr 2024.*until 3 May 2024: ask the doctor/);
+  await expect(second).toContainText(/Not before 3 May 2024.*Too soon after the last dose/);
   await second.getByRole('button').click();
   await expect(text(page, 'Too soon after the last dose')).toBeVisible();
   await field(page, 'Due date').fill('2024-05-03');
@@ -97,7 +132,7 @@ test('a dose changed offline is pending, then reaches a member, who can only loo
 
 test('the 5-in-1 replaces planned doses, and removing it brings them back', async ({ openPhone, newFamily }) => {
   const { owner, baby } = await newFamily();
-  const first = (await dosesOf(owner, baby)).find(({ vaccineId }) => vaccineId === 'dtap');
+  const first = await findDose(owner, baby, 'dtap', 1);
   await owner.api.patch(`/doses/${first.id}`, { status: 'given', givenDate: '2024-03-10' });
   const page = await openPhone(owner, { path });
   async function backToSchedule() {
