@@ -12,6 +12,10 @@ export default defineConfig({
   expect: { timeout: 20_000 },
   use: {
     actionTimeout: 20_000,
-    launchOptions: { executablePath: findChromium(), args: ['--disable-background-networking'] },
+    launchOptions: {
+      executablePath: findChromium(),
+      // A .test name stands for a home network's address or a domain, and never leaves this machine.
+      args: ['--disable-background-networking', '--no-proxy-server', '--host-resolver-rules=MAP *.test 127.0.0.1'],
+    },
   },
 });

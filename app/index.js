@@ -1,5 +1,5 @@
 import { registerRootComponent } from 'expo';
+import './src/services/device/lifecycle/startPlatform';
 import App from './App';
-import { startPlatform } from './src/services/device/lifecycle/startPlatform';
 
-startPlatform(() => registerRootComponent(App));
+registerRootComponent(App);

@@ -3,8 +3,9 @@ import { readdirSync, readFileSync } from 'node:fs';
 import { expect, test } from './support/fixtures.js';
 import { fullFamily } from './support/fullFamily.js';
 import { inspect } from './support/inspect.js';
+import { homeAddress } from './support/invitations.js';
 import { newUsername, PASSWORD } from './support/people.js';
-import { field, tap, text } from './support/screen.js';
+import { field, follow, signIn, tap, text } from './support/screen.js';
 import { TOURS } from './support/tours.js';
 
 const SMALL = { width: 320, height: 568 };
@@ -54,38 +55,36 @@ for (const [setting, phone] of Object.entries(SETTINGS)) {
     });
   }
 
-  test(`first run, ${setting}: every screen can be read and used`, async ({ openPhone }) => {
+  test(`first run, ${setting}: every screen can be read and used`, async ({ openPhone, newFamily, server }) => {
     test.slow();
-    const page = await openPhone(null, phone);
+    const path = `/app/join/${(await newFamily()).family.inviteCode}`;
+    const page = await openPhone(null, { ...phone, baseURL: homeAddress(server), path });
     const look = lookAt(page, setting);
+    await look('invited', 'invited to join The Lins');
+    await tap(page, 'Not now');
     await look('SignIn', 'Log it in one tap');
 
-    const [popup] = await Promise.all([page.waitForEvent('popup'), tap(page, 'Sign in')]);
-    await popup.getByLabel('Username').waitFor();
-    const form = await openPhone(null, { ...phone, path: popup.url() });
-    const lookAtForm = lookAt(form, setting);
-    const follow = (link) => form.getByRole('link', { name: link }).click();
-    await lookAtForm('page-sign-in', 'Sign in to Parenting');
-    await follow('Use a recovery code');
-    await lookAtForm('page-recover', 'Recover your account');
-    await follow('Back to sign-in');
-    await follow('Create an account');
+    await tap(page, 'Sign in');
+    await look('page-sign-in', 'Sign in to Parenting');
+    await follow(page, 'Use a recovery code');
+    await look('page-recover', 'Recover your account');
+    await follow(page, 'Back to sign-in');
+    await follow(page, 'Create an account');
     const username = newUsername();
-    await field(form, 'Your name').fill('欧阳妈妈');
-    await field(form, 'Username').fill(username);
-    await field(form, 'Password').fill('short');
-    await tap(form, 'Create account');
-    await form.getByRole('alert').waitFor();
-    await lookAtForm('page-sign-up', 'Create your account');
-    await field(form, 'Password').fill(PASSWORD);
-    await tap(form, 'Create account');
-    await lookAtForm('page-recovery-code', 'Keep this recovery code');
-    await form.goto('/auth/authorize');
-    await lookAtForm('page-refused', 'Can’t sign in from here');
+    await field(page, 'Your name').fill('欧阳妈妈');
+    await field(page, 'Username').fill(username);
+    await field(page, 'Password').fill('short');
+    await tap(page, 'Create account');
+    await page.getByRole('alert').waitFor();
+    await look('page-sign-up', 'Create your account');
+    await field(page, 'Password').fill(PASSWORD);
+    await tap(page, 'Create account');
+    await look('page-recovery-code', 'Keep this recovery code');
+    await page.goto('/auth/authorize');
+    await look('page-refused', 'Can’t sign in from here');
 
-    await field(popup, 'Username').fill(username);
-    await field(popup, 'Password').fill(PASSWORD);
-    await popup.getByRole('button', { name: 'Sign in' }).click({ noWaitAfter: true });
+    await page.goto('/');
+    await signIn(page, { username });
     await look('Welcome', 'Family name');
     await field(page, 'Family name').fill('欧阳家');
     await tap(page, 'Create family');

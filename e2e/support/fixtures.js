@@ -11,12 +11,14 @@ export { expect };
 const isExpectedNoise = (text) => text.startsWith('Failed to load resource');
 
 export const test = base.extend({
+  /** For `test.use`: more settings for the server. */
+  serverSettings: [{}, { option: true, scope: 'worker' }],
+
   /** The real server as its own process: `{ url, environment, db }`. */
   server: [
-    // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from this pattern
-    async ({}, provide) => {
+    async ({ serverSettings }, provide) => {
       const { environment, remove } = await scratchInstallation();
-      const { url, stop } = await spawnServer({ ...environment, TZ: 'UTC' });
+      const { url, stop } = await spawnServer({ ...environment, ...serverSettings, TZ: 'UTC' });
       const db = await openDatabase(readSettings(environment));
       await provide({ url, environment, db });
       await Promise.all([db.destroy(), stop()]);

@@ -8,32 +8,43 @@ export const field = (page, label) => onShow(page, page.getByLabel(label, { exac
 export const byTestId = (page, id) => onShow(page, page.getByTestId(id));
 export const button = (page, name) => page.getByRole('button', { name, exact: typeof name === 'string' });
 export const tap = (page, name) => button(page, name).click();
+export const follow = (page, name) => page.getByRole('link', { name }).click();
 export const choose = (page, name) => page.getByRole('radio', { name, exact: true }).click();
 export const openTab = (page, name) => page.getByRole('tab', { name, exact: true }).click();
 export const answerDialog = (page, name) =>
   page.getByRole('alertdialog').getByRole('button', { name, exact: true }).click();
 
-async function throughSignInPage(page, fillIn) {
-  const [popup] = await Promise.all([page.waitForEvent('popup'), tap(page, 'Sign in')]);
-  await Promise.all([popup.waitForEvent('close'), fillIn(popup)]);
+const backInApp = (page) => page.waitForURL(({ pathname }) => !/^\/(auth|app\/signed-in)/.test(pathname));
+
+/** From the server's sign-in form. */
+export async function enterPassword(page, { username, password = PASSWORD }) {
+  await page.getByRole('heading', { name: 'Sign in to Parenting' }).waitFor();
+  await field(page, 'Username').fill(username);
+  await field(page, 'Password').fill(password);
+  await tap(page, 'Sign in');
+  await backInApp(page);
 }
 
-export const signIn = (page, { username }) =>
-  throughSignInPage(page, async (popup) => {
-    await popup.getByLabel('Username').fill(username);
-    await popup.getByLabel('Password').fill(PASSWORD);
-    await popup.getByRole('button', { name: 'Sign in' }).click({ noWaitAfter: true });
-  });
+/** From the server's form for a new account. */
+export async function createAccount(page, username) {
+  await field(page, 'Your name').waitFor();
+  await field(page, 'Username').fill(username);
+  await field(page, 'Password').fill(PASSWORD);
+  await tap(page, 'Create account');
+  await follow(page, 'Continue');
+  await backInApp(page);
+}
 
-export const signUp = (page, username) =>
-  throughSignInPage(page, async (popup) => {
-    await popup.getByRole('link', { name: 'Create an account' }).click();
-    await popup.getByLabel('Your name').waitFor();
-    await popup.getByLabel('Username').fill(username);
-    await popup.getByLabel('Password').fill(PASSWORD);
-    await popup.getByRole('button', { name: 'Create account' }).click();
-    await popup.getByRole('link', { name: 'Continue' }).click({ noWaitAfter: true });
-  });
+export async function signIn(page, person) {
+  await tap(page, 'Sign in');
+  await enterPassword(page, person);
+}
+
+export async function signUp(page, username) {
+  await tap(page, 'Sign in');
+  await follow(page, 'Create an account');
+  await createAccount(page, username);
+}
 
 /** From Home. */
 export async function writeNote(page, words) {

@@ -1,4 +1,8 @@
 import { selectedFamilyAndBaby } from './selectedFamily';
+import { takeSignInAnswer } from './device/signIn/arrivals';
+import { dropInvitation, recallServer } from './joining/doorway';
+import { followInvitations, tellOfReplacedCodes } from './joining/invitations';
+import { finishSignIn, markHomeServer } from './joining/signIn';
 import { prefetchNotes } from './notes';
 import { resumeSession, useSession } from './session';
 
@@ -8,8 +12,21 @@ async function prefetchHome(account) {
   if (baby) prefetchNotes(account, baby.id);
 }
 
+function welcome(account) {
+  prefetchHome(account);
+  markHomeServer(account);
+  tellOfReplacedCodes(account);
+  dropInvitation();
+}
+
+async function openSession() {
+  const answer = takeSignInAnswer();
+  await (answer ? finishSignIn(answer) : recallServer());
+  if (!useSession.getState().account) await resumeSession();
+}
+
 /** Opens the stored account and asks for the top of Home before anything is drawn, so that the two overlap. */
 export function startAccount() {
-  useSession.subscribe(({ account }) => account && prefetchHome(account));
-  resumeSession();
+  useSession.subscribe(({ account }, before) => account && account !== before.account && welcome(account));
+  followInvitations(openSession());
 }

@@ -1,13 +1,17 @@
+import { hostOf } from '#core/serverAddress.js';
 import { countOf } from '#core/text.js';
 import { Card, Row } from '../../components/Card';
+import { serverOf } from '../../services/joining/invitations';
+import { useUsername } from '../../services/joining/security';
 import { useUploads } from '../../services/media/uploads';
 import { confirm, showingErrors } from '../../services/messages';
 import { useRefusedWrites, useWaitingWrites } from '../../services/records';
 import { signOut, useAccount } from '../../services/session';
 import { useDeletion } from './useDeletion';
 
-export function AccountCard() {
+export function AccountCard({ children }) {
   const account = useAccount();
+  const username = useUsername();
   const unsent = useWaitingWrites().length + useRefusedWrites().length + useUploads().length;
   const askToDelete = useDeletion();
 
@@ -27,6 +31,10 @@ export function AccountCard() {
 
   return (
     <Card title="Account">
+      {Boolean(username) && (
+        <Row icon="badge" tone="pink" title={username} detail={`Your username at ${hostOf(serverOf(account))}`} />
+      )}
+      {children}
       <Row icon="logout" tone="muted" title="Sign out" onPress={leave} />
       <Row icon="delete-forever" tone="coral" title="Delete account" onPress={remove} />
     </Card>

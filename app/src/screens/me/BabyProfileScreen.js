@@ -9,8 +9,10 @@ import { Missing } from '../../components/Missing';
 import { Steps } from '../../components/Steps';
 import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
-import { showingErrors } from '../../services/messages';
+import { confirm, showingErrors } from '../../services/messages';
+import { useAccount } from '../../services/session';
 import { today } from '../../utils/useNow';
+import { showDate } from '../../utils/when';
 import { useDeletion } from './useDeletion';
 
 const SEXES = [
@@ -18,9 +20,23 @@ const SEXES = [
   { value: 'm', label: 'Boy', icon: 'male' },
 ];
 
+/** A birth date that moves past the baby's records is most often a slip, and changes every age that is shown. */
+async function agreesToBirthDate(http, baby, birthDate) {
+  if (birthDate <= baby.birthDate) return true;
+  const { items } = await http.get(`/babies/${baby.id}/records-before`, { params: { birthDate } });
+  if (!items.length) return true;
+  const lines = items.map(({ count, label }) => `• ${count} ${label}`).join('\n');
+  return confirm({
+    title: `Was ${baby.name} born on ${showDate(birthDate)}?`,
+    message: `These would be dated before the birth:\n${lines}\nNothing is deleted, but ages, percentiles and vaccine dates will change.`,
+    action: 'Change the date',
+  });
+}
+
 function BabyForm({ baby, isOnboarding, navigation }) {
   const { family, choose } = useFamily();
   const actions = useFamilyActions();
+  const { http } = useAccount();
   const askToDelete = useDeletion();
 
   const form = useRuledForm({
@@ -33,7 +49,8 @@ function BabyForm({ baby, isOnboarding, navigation }) {
       dueDate: baby?.dueDate ?? '',
       photoKey: baby?.photoKey ?? null,
     },
-    async onSubmit(_, save) {
+    async onSubmit({ birthDate }, save) {
+      if (baby && !(await agreesToBirthDate(http, baby, birthDate))) return;
       const create = (fields) => actions.addBaby(family, fields);
       const id = await save({ record: baby, create, edit: actions.editBaby });
       if (!baby) choose({ babyId: id, justCreated: null });

@@ -1,5 +1,5 @@
 import { familyFields } from '#core/families.js';
-import { inviteFields } from '#core/invitations.js';
+import { inviteFields, readInvitation } from '#core/invitations.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { TextField } from '../../components/form/fields';
@@ -9,11 +9,14 @@ import { Screen } from '../../components/Screen';
 import { Steps } from '../../components/Steps';
 import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
+import { checkInvitationServer, serverOf } from '../../services/joining/invitations';
+import { useAccount } from '../../services/session';
 import { AccountCard } from '../me/AccountCard';
 
 export default function CreateOrJoinScreen({ route, navigation }) {
   const isFirst = route.name === 'Welcome';
   const { choose } = useFamily();
+  const server = serverOf(useAccount());
   const actions = useFamilyActions();
 
   function startFamily(fields) {
@@ -34,6 +37,7 @@ export default function CreateOrJoinScreen({ route, navigation }) {
     schema: inviteFields,
     defaultValues: { code: '' },
     async onSubmit(fields) {
+      checkInvitationServer(readInvitation(join.getValues('code')), server);
       const family = await actions.join(fields);
       if (!isFirst) navigation.goBack();
       choose({ familyId: family.id });
@@ -62,7 +66,7 @@ export default function CreateOrJoinScreen({ route, navigation }) {
           form={join}
           name="code"
           label="Invite code"
-          placeholder="6 characters"
+          hint="Type the code, or paste the whole invitation."
           autoCapitalize="characters"
           autoCorrect={false}
           onSubmitEditing={join.submit}

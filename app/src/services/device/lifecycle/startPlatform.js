@@ -1,3 +1,1 @@
 import 'react-native-gesture-handler';
-
-export const startPlatform = (showApp) => showApp();
