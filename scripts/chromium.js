@@ -1,10 +1,8 @@
 import { existsSync } from 'node:fs';
-import path from 'node:path';
 import { chromium } from '@playwright/test';
-import { run } from './shell.js';
+import { onPath, run } from './shell.js';
 
 const NAMES = ['chromium', 'chromium-browser', 'google-chrome'];
-const onPath = (name) => process.env.PATH.split(path.delimiter).map((folder) => path.join(folder, name));
 
 export const findChromium = () =>
   process.env.CHROMIUM_PATH ?? [...NAMES.flatMap(onPath), chromium.executablePath()].find(existsSync);

@@ -5,6 +5,9 @@ import path from 'node:path';
 
 export const ROOT = path.join(import.meta.dirname, '..');
 
+/** Where a program of this name could be. */
+export const onPath = (name) => process.env.PATH.split(path.delimiter).map((folder) => path.join(folder, name));
+
 /** Runs a command in the open, and ends this process if it fails. */
 export function run(command, args, { cwd = ROOT, env } = {}) {
   const { status, error } = spawnSync(command, args, {

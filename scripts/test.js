@@ -1,5 +1,6 @@
 // Runs the named suites, or all of them: npm test -- lint api
 import path from 'node:path';
+import { ensureCaddy } from './caddy.js';
 import { ensureChromium } from './chromium.js';
 import { filesUnder, ROOT, run } from './shell.js';
 
@@ -20,6 +21,7 @@ const SUITES = {
   app: () => run('npx', ['jest'], { cwd: path.join(ROOT, 'app') }),
   browser() {
     ensureChromium();
+    ensureCaddy();
     run('npx', ['playwright', 'test']);
   },
 };
