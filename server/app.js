@@ -24,7 +24,7 @@ const setSecurityHeaders = helmet({
       'upgrade-insecure-requests': null,
     },
   },
-  // The sign-in popup hands its code to the window that opened it.
+  // Browsers ignore it at a plain HTTP home address, and log an error there.
   crossOriginOpenerPolicy: false,
   strictTransportSecurity: { includeSubDomains: false },
 });

@@ -11,8 +11,10 @@ import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
 import { confirm, showingErrors } from '../../services/messages';
 import { useAccount } from '../../services/session';
+import { regionProgramme } from '../../services/vaccines';
 import { today } from '../../utils/useNow';
 import { showDate } from '../../utils/when';
+import { ProgrammeField } from '../vaccines/ProgrammeField';
 import { useDeletion } from './useDeletion';
 
 const SEXES = [
@@ -47,6 +49,7 @@ function BabyForm({ baby, isOnboarding, navigation }) {
       sex: baby?.sex,
       birthDate: baby?.birthDate ?? '',
       dueDate: baby?.dueDate ?? '',
+      programme: baby ? baby.programme : regionProgramme(),
       photoKey: baby?.photoKey ?? null,
     },
     async onSubmit({ birthDate }, save) {
@@ -76,6 +79,7 @@ function BabyForm({ baby, isOnboarding, navigation }) {
         optional
         hint="Optional. If your baby came more than three weeks early, growth and assessments allow for it."
       />
+      <ProgrammeField form={form} />
       <PhotoField form={form} name="photoKey" label="Photo" purpose="profile" />
       {isOnboarding && (
         <Button kind="outlined" title="Not born yet? Skip this" onPress={() => choose({ justCreated: null })} />

@@ -14,6 +14,7 @@ import { AccountCard } from './AccountCard';
 import { InstallCard } from './InstallCard';
 import { InviteCard } from './InviteCard';
 import { MembersCard } from './MembersCard';
+import { SecurityRows } from './SecurityRows';
 
 export default function MeScreen({ navigation }) {
   const { families, family, viewer, nameOf, choose } = useFamily();
@@ -66,7 +67,9 @@ export default function MeScreen({ navigation }) {
         <Row icon="group-add" title="Create or join another family" onPress={opens('AnotherFamily')} />
       </Card>
       <HistoryCard />
-      <AccountCard />
+      <AccountCard>
+        <SecurityRows />
+      </AccountCard>
     </Screen>
   );
 }
