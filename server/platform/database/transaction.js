@@ -1,13 +1,6 @@
-import pLimit from 'p-limit';
+import { createTurns } from '../turns.js';
 
-const queues = new Map();
-
-async function inTurn(name, work) {
-  const queue = queues.get(name) ?? { run: pLimit(1), length: 0 };
-  queues.set(name, queue);
-  queue.length += 1;
-  return queue.run(work).finally(() => (queue.length -= 1) || queues.delete(name));
-}
+const inTurn = createTurns();
 
 /**
  * Runs `work(db)` in a transaction: the one that `db` is already in, or else a new one. Every write goes through here.

@@ -35,7 +35,8 @@ export async function unzipped(bytes) {
 export const HUCKLEBERRY_HEADER = 'Type,Start,End,Duration,Start Condition,Start Location,End Condition,Notes';
 
 /** A Huckleberry file with this many rows, newest first, one every `minutes`. */
-export function longHistory(rows, { until = Date.parse('2026-06-01T12:00Z'), minutes = 60 } = {}) {
+export function longHistory(rows, minutes = 60) {
+  const until = Date.parse('2025-06-01T12:00Z');
   const lines = Array.from({ length: rows }, (_, row) => {
     const at = (later) =>
       `"${toIso(until + (later - row * minutes) * 60_000)
