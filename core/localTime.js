@@ -23,7 +23,7 @@ export const hourOfDay = (instant, offsetMinutes) => ((instant + offsetMinutes *
 export function instantAt(wall, clock) {
   const asUtc = Date.parse(`${wall}:00Z`);
   const [before, after] = [-DAY_MS, DAY_MS].map((shift) => asUtc - clock(asUtc + shift) * MINUTE_MS);
-  return [before, after].find((instant) => wallTime(instant, clock) === wall) ?? before;
+  return [before, after].find((instant) => instant + clock(instant) * MINUTE_MS === asUtc) ?? before;
 }
 
 /** The fields by which a timed record is filed and displayed. */

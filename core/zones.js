@@ -1,28 +1,24 @@
 import { format } from 'date-fns-tz/format';
 import { z } from 'zod';
 import { DAY_MS } from './localTime.js';
+import { remembered } from './remembered.js';
 
-const MOST_REMEMBERED_DAYS = 20_000;
-const dayOffsets = new Map();
+const MOST_REMEMBERED_ZONES = 50;
 
 function offsetAt(zone, instant) {
   const [, sign, hours, minutes] = /([+-])(\d\d):(\d\d)/.exec(format(instant, 'xxx', { timeZone: zone }));
   return (sign === '-' ? -1 : 1) * (Number(hours) * 60 + Number(minutes));
 }
 
-function offsetAsDayStarts(zone, day) {
-  const key = `${zone} ${day}`;
-  if (dayOffsets.size > MOST_REMEMBERED_DAYS) dayOffsets.clear();
-  if (!dayOffsets.has(key)) dayOffsets.set(key, offsetAt(zone, day * DAY_MS));
-  return dayOffsets.get(key);
-}
-
 /** The clock (see localTime.js) of an IANA zone. Intl is slow, so only a day on which clocks change asks it each time. */
-export const zoneClock = (zone) => (instant) => {
-  const day = Math.floor(instant / DAY_MS);
-  const offset = offsetAsDayStarts(zone, day);
-  return offset === offsetAsDayStarts(zone, day + 1) ? offset : offsetAt(zone, instant);
-};
+export const zoneClock = remembered((zone) => {
+  const asDayStarts = remembered((day) => offsetAt(zone, day * DAY_MS));
+  return (instant) => {
+    const day = Math.floor(instant / DAY_MS);
+    const offset = asDayStarts(day);
+    return offset === asDayStarts(day + 1) ? offset : offsetAt(zone, instant);
+  };
+}, MOST_REMEMBERED_ZONES);
 
 const canonicalZones = new Map();
 
