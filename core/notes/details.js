@@ -1,7 +1,6 @@
-import { sidesFromTurns } from './nursing.js';
+import { SIDE_DETAILS, sidesFromTurns } from './nursing.js';
 import { canBeTimed } from './vocabulary.js';
 
-const SIDE_DETAILS = ['side', 'leftSec', 'rightSec'];
 const FEED_DETAILS = {
   breast: [...SIDE_DETAILS, 'turns', 'amountMl', 'milk'],
   bottle: ['amountMl', 'milk'],

@@ -1,24 +1,32 @@
 // A timed breastfeed keeps its steps in `details.turns`, each `{ at, side }`, with no side for a pause. Steps are
 // only ever added, and all else is worked out from them, so those of two phones merge in any order.
-import { MINUTE_MS } from '../localTime.js';
+import { MINUTE_MS, toIso } from '../localTime.js';
+import { isForgotten } from './routine.js';
 import { isBreastfeed, isRunning } from './vocabulary.js';
 
 export const MOST_TURNS = 100;
+export const SIDE_DETAILS = ['side', 'leftSec', 'rightSec'];
 const TOP_UP_MS = 30 * MINUTE_MS;
 const OTHER_SIDE = { left: 'right', right: 'left' };
 
 const keyOf = ({ at, side }) => `${at} ${side}`;
 
+/** The first step, then each other one once, by time. */
+function inOrder([first, ...later]) {
+  const turns = new Map(later.map((turn) => [keyOf(turn), turn]));
+  turns.delete(keyOf(first));
+  return [first, ...[...turns.keys()].sort().map((key) => turns.get(key))];
+}
+
 /** A timer that was started without steps has been on one side from its start. */
-export const turnsOf = ({ occurredAt, details }) =>
-  details?.turns?.length ? details.turns : [{ at: occurredAt, side: details?.side === 'right' ? 'right' : 'left' }];
+const turnsOf = ({ occurredAt, details }) =>
+  details?.turns?.length
+    ? inOrder(details.turns)
+    : [{ at: occurredAt, side: details?.side === 'right' ? 'right' : 'left' }];
 
 export function withTurn(note, { at, side }) {
-  const [first, ...later] = turnsOf(note);
-  const turns = new Map([...later, { at, side: side ?? null }].map((turn) => [keyOf(turn), turn]));
-  turns.delete(keyOf(first));
-  const inOrder = [...turns.keys()].sort().map((key) => turns.get(key));
-  return { ...note, details: { ...note.details, turns: [first, ...inOrder].slice(0, MOST_TURNS) } };
+  const turns = inOrder([...turnsOf(note), { at, side: side ?? null }]).slice(0, MOST_TURNS);
+  return { ...note, details: { ...note.details, turns } };
 }
 
 /** When a step taken now is recorded: after the others, even if they came from a phone whose clock runs ahead. */
@@ -47,6 +55,17 @@ export function sidesFromTurns(note) {
   return { side: sides.length > 1 ? 'both' : sides[0], ...sideSeconds(note, Date.parse(note.endedAt)) };
 }
 
+/** After an edit: sides set by hand replace the steps, and a breastfeed moved as a whole takes its steps along. */
+export function withTurnsKept(before, edited) {
+  const { turns } = edited.details ?? {};
+  if (!turns || !before.details?.turns) return edited;
+  const isSetByHand = SIDE_DETAILS.some((name) => (edited.details[name] ?? null) !== (before.details[name] ?? null));
+  const isEndMoved = Boolean(before.endedAt && edited.endedAt) && before.endedAt !== edited.endedAt;
+  const shift = isEndMoved ? Date.parse(edited.occurredAt) - Date.parse(before.occurredAt) : 0;
+  const shifted = turns.map(({ at, side }) => ({ at: toIso(Date.parse(at) + shift), side }));
+  return { ...edited, details: { ...edited.details, turns: isSetByHand ? null : shifted } };
+}
+
 /** The side that the last breastfeed did not start on. Where that is unknown, the one that had less. */
 export function suggestedSide(newestFirst) {
   const last = newestFirst.find((note) => isBreastfeed(note) && !isRunning(note));
@@ -55,7 +74,7 @@ export function suggestedSide(newestFirst) {
 }
 
 /** Whether a bottle given at `instant` belongs to this breastfeed. */
-export function takesTopUp(note, instant, graceMs = 0) {
+export function takesTopUp(note, instant) {
   const sinceEnd = instant - Date.parse(note.endedAt ?? note.occurredAt);
-  return isBreastfeed(note) && (isRunning(note) || sinceEnd <= TOP_UP_MS + graceMs);
+  return isBreastfeed(note) && (isRunning(note) ? !isForgotten(note, instant) : sinceEnd <= TOP_UP_MS);
 }

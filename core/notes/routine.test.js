@@ -13,7 +13,7 @@ test('pumping never resets the last feeding', () => {
     noteAt(hour(3), 'feeding', { method: 'pump', running: true }),
     noteAt(hour(2), 'feeding', { method: 'pump' }),
   ];
-  assert.deepEqual(routineStatus([...pumps, bottle], 'feeding'), {
+  assert.deepEqual(routineStatus([...pumps, bottle], 'feeding', hour(3)), {
     running: undefined,
     last: bottle,
     since: bottle.occurredAt,
@@ -22,9 +22,10 @@ test('pumping never resets the last feeding', () => {
 
 test('two timers run from the first, and waking counts from the sleep that ended last', () => {
   const [second, first] = [timer(2, 'sleep'), timer(1, 'sleep')];
-  assert.equal(routineStatus([second, first], 'sleep').running, first);
+  assert.equal(routineStatus([second, first], 'sleep', hour(3)).running, first);
+  assert.equal(routineStatus([second, first], 'sleep', hour(30)).running, undefined);
   const [inner, outer] = [noteAt(hour(2), 'sleep', null, hour(3)), noteAt(hour(1), 'sleep', null, hour(4))];
-  assert.equal(routineStatus([inner, outer], 'sleep').since, outer.endedAt);
+  assert.equal(routineStatus([inner, outer], 'sleep', hour(5)).since, outer.endedAt);
 });
 
 test('a timer is forgotten after 2 hours of feeding, 6 of a nap or 15 of a night', () => {

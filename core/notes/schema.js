@@ -1,6 +1,6 @@
 import { blankable, decimal, flag, list, object, oneOf, quantity, text, timestamp } from '../fields.js';
 import { LIMITS } from '../limits.js';
-import { DAY_MS, isInFuture } from '../localTime.js';
+import { DAY_MS, isInFuture, localDateAt } from '../localTime.js';
 import { RuleError } from '../RuleError.js';
 import { MOST_TURNS } from './nursing.js';
 import {
@@ -55,5 +55,13 @@ export function checkNote({ category, occurredAt, endedAt }, now) {
   if (isInFuture(endedAt, now)) throw new RuleError('The end can’t be in the future.', 'endedAt');
   if (Date.parse(endedAt) - Date.parse(occurredAt) > LIMITS.noteSpanDays * DAY_MS) {
     throw new RuleError(`The end can be at most ${LIMITS.noteSpanDays} days after the start.`, 'endedAt');
+  }
+}
+
+/** Today is always accepted, since it may already be the birth date where the baby is. */
+export function checkAfterBirth({ occurredAt }, baby, clock, now) {
+  const date = localDateAt(Date.parse(occurredAt), clock);
+  if (date < baby.birthDate && date < localDateAt(now, clock)) {
+    throw new RuleError(`The time can’t be before ${baby.name} was born.`, 'occurredAt');
   }
 }

@@ -38,9 +38,3 @@ export function noteTitle({ category, details }) {
   if (temperatureC) return 'Temperature';
   return FEED_TITLES[method] ?? DIAPER_TITLES[kind] ?? (category === 'other' ? 'Note' : CATEGORIES[category]);
 }
-
-/** "left side", "120 ml", or nothing. */
-export function feedDetail({ details }) {
-  if (details?.side) return details.side === 'both' ? 'both sides' : `${details.side} side`;
-  return details?.amountMl ? `${details.amountMl} ml` : null;
-}

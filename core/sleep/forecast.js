@@ -8,6 +8,7 @@ export const LEARNING_DAYS = 14;
 const [SHORTEST_WAKE_MS, LONGEST_WAKE_MS] = [20 * MINUTE_MS, 8 * HOUR_MS];
 const NEIGHBOURS = 7;
 const LEAST_MARGIN_MS = 15 * MINUTE_MS;
+const CLOCK_LEAD_MS = 10 * MINUTE_MS;
 const LAPSED_AFTER_WINDOW_MS = 3 * HOUR_MS;
 
 /** `[up to this month of age, least hours awake, most]`. These are convention, not evidence. */
@@ -88,4 +89,10 @@ export function sleepForecast(notes, baby, at) {
   if (!awake || at - last.end > awake.most + LAPSED_AFTER_WINDOW_MS) return null;
   const [sleepAt, earliest, latest] = [awake.likely, awake.least, awake.most].map((ms) => toIso(last.end + ms));
   return { sleepAt, earliest, latest, basis: awake.basis };
+}
+
+/** The forecast for a phone, whose clock may be a little behind the one that logged the last sleep. */
+export function currentForecast(notes, baby, now) {
+  const logged = notes.map((note) => Date.parse(note.endedAt ?? note.occurredAt) + 1);
+  return sleepForecast(notes, baby, Math.max(now, ...logged.filter((instant) => instant <= now + CLOCK_LEAD_MS)));
 }

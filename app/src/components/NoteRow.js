@@ -1,19 +1,22 @@
 import { useNavigation } from '@react-navigation/native';
-import { memo } from 'react';
-import { describeDuration } from '#core/localTime.js';
-import { minutesOf } from '#core/notes/timing.js';
-import { feedDetail, isRunning, noteTitle } from '#core/notes/vocabulary.js';
+import { memo, useState } from 'react';
+import { noteHeadline, sideFacts } from '#core/notes/facts.js';
+import { isRunning } from '#core/notes/vocabulary.js';
 import { mayChange } from '#core/permissions.js';
 import { CATEGORY_LOOKS } from '../constants/categories';
 import { useFamily } from '../context/FamilyContext';
 import { useNoteUploads } from '../services/media/uploads';
+import { useUnits } from '../services/units';
 import { showDay, showTime, showZone } from '../utils/when';
 import { Badge, PendingBadge } from './Badge';
+import { Button } from './Button';
 import { Row } from './Card';
 import { Inline, Stack } from './layout';
 import { Gallery } from './media/Gallery';
 import { UploadRow } from './media/UploadRow';
 import { Txt } from './Txt';
+
+const BRIEF = { characters: 90, lines: 2, media: 3 };
 
 export const joinFacts = (...facts) => facts.filter(Boolean).join(' · ');
 
@@ -23,21 +26,43 @@ function showTimes(note, today) {
   return [day, showTime(note.occurredAt, note.utcOffsetMinutes), end, showZone(note)].filter(Boolean).join(' ');
 }
 
-/** A note in any list. Given `today`, a note from another day says which. */
-export const NoteRow = memo(function NoteRow({ note, today }) {
+function Content({ note: { text, mediaKeys }, brief }) {
+  const [isWhole, setWhole] = useState(!brief);
+  const firstLines = () => [...text.split('\n', BRIEF.lines).join('\n')].slice(0, BRIEF.characters).join('');
+  const [words, keys] = isWhole ? [text, mediaKeys] : [firstLines(), mediaKeys.slice(0, BRIEF.media)];
+  return (
+    <>
+      {Boolean(text) && <Txt selectable>{words === text ? text : `${words.trimEnd()}…`}</Txt>}
+      {keys.length > 0 && <Gallery mediaKeys={keys} />}
+      {(words !== text || keys.length < mediaKeys.length) && (
+        <Button kind="text" icon="expand-more" title="Show all" onPress={() => setWhole(true)} />
+      )}
+    </>
+  );
+}
+
+/** A note in any list. Given `today`, a note from another day says which. A `brief` one folds its text and photos. */
+export const NoteRow = memo(function NoteRow({ note, today, brief }) {
   const navigation = useNavigation();
   const { viewer, nameOf } = useFamily();
+  const { show } = useUnits();
+  const sides = joinFacts(...sideFacts(note, show));
   const queued = useNoteUploads(note.id);
   return (
     <Stack gap="s" testID="note">
       <Row
         {...CATEGORY_LOOKS[note.category]}
-        title={joinFacts(noteTitle(note), feedDetail(note), note.endedAt && describeDuration(minutesOf(note)))}
+        title={noteHeadline(note, show)}
         detail={joinFacts(showTimes(note, today), nameOf(note.authorId))}
         onPress={
           mayChange(viewer, note.authorId) ? () => navigation.navigate('NoteEditor', { noteId: note.id }) : undefined
         }
       >
+        {Boolean(sides) && (
+          <Txt variant="small" color="muted">
+            {sides}
+          </Txt>
+        )}
         {(isRunning(note) || note.pending) && (
           <Inline wrap gap="xs">
             {isRunning(note) && <Badge text="Timer running" icon="timer" tone="violet" />}
@@ -45,8 +70,7 @@ export const NoteRow = memo(function NoteRow({ note, today }) {
           </Inline>
         )}
       </Row>
-      {Boolean(note.text) && <Txt selectable>{note.text}</Txt>}
-      {note.mediaKeys.length > 0 && <Gallery mediaKeys={note.mediaKeys} />}
+      <Content note={note} brief={brief} />
       {queued.map((entry) => (
         <UploadRow key={entry.id} entry={entry} />
       ))}

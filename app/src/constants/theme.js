@@ -69,6 +69,7 @@ export const faces = { regular: face('Roboto-Regular'), medium: face('Roboto-Med
 
 const style = (fontSize, lineHeight, fontFamily) => ({ fontSize, lineHeight, fontFamily });
 export const typeScale = {
+  figure: style(28, 34, faces.medium),
   display: style(24, 30, faces.bold),
   title: style(20, 26, faces.bold),
   heading: style(18, 24, faces.bold),

@@ -6,6 +6,7 @@ import { assessmentScreens } from '../screens/assessments/routes';
 import { foodScreens } from '../screens/foods/routes';
 import { growthScreens } from '../screens/growth/routes';
 import { historyScreens } from '../screens/history/routes';
+import { homeScreens } from '../screens/home/routes';
 import { listenScreens } from '../screens/listen/routes';
 import { meScreens } from '../screens/me/routes';
 import { newsScreens } from '../screens/news/routes';
@@ -17,6 +18,7 @@ import { vaccineScreens } from '../screens/vaccines/routes';
 
 export const PUSHED_SCREENS = {
   ...recordScreens,
+  ...homeScreens,
   ...albumScreens,
   ...meScreens,
   ...historyScreens,

@@ -19,8 +19,6 @@ export function prefetchNotes(account, babyId) {
     account.queryClient.prefetchInfiniteQuery(listQuery(account, 'note', { babyId }, path));
 }
 
-const timerTap = (action) => ({ timer: { action, at: toIso(Date.now()) } });
-
 export function useNoteWrites() {
   const writes = useQueuedWrites('note');
   return useMemo(
@@ -32,8 +30,6 @@ export function useNoteWrites() {
           { babyId: baby.id, occurredAt: toIso(Date.now()), timeZone: deviceZone(), ...fields },
           { familyId: baby.familyId },
         ),
-      stopTimer: (note) => writes.edit(note, timerTap('end')),
-      resumeTimer: (note) => writes.edit(note, timerTap('reopen')),
     }),
     [writes],
   );

@@ -5,9 +5,9 @@ import { toNoon } from '#core/calendar.js';
 import { exportedPathOf } from '#core/exports.js';
 import { describeMeasure, measuresIn } from '#core/growth/measures.js';
 import { describeDuration, fixedClock, wallTime } from '#core/localTime.js';
-import { minutesOf } from '#core/notes/timing.js';
-import { feedDetail, noteTitle } from '#core/notes/vocabulary.js';
+import { noteHeadline, sideFacts } from '#core/notes/facts.js';
 import { countOf } from '#core/text.js';
+import { showQuantity } from '#core/units.js';
 import { doseName } from '#core/vaccines/names.js';
 
 const joined = (...facts) => facts.filter(Boolean).join(' · ');
@@ -34,7 +34,7 @@ export function dayInWords({ nameOf, withMedia }, baby, day, noteMedia) {
   const lines = [
     ...day.notes.map((note) => ({
       when: timesOf(note, day.date),
-      title: joined(noteTitle(note), feedDetail(note), note.endedAt && describeDuration(minutesOf(note))),
+      title: joined(noteHeadline(note, showQuantity), ...sideFacts(note, showQuantity)),
       text: note.text,
       by: nameOf(note.authorId),
       media: shown(note.mediaKeys.flatMap((key) => noteMedia.get(key) ?? [])),

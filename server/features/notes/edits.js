@@ -1,22 +1,30 @@
 // A note's category, times and details depend on each other, and a tap on its timer depends on them all. So a late
 // edit is applied to the note as it was at the time, and the edits made after it are applied again.
 import { fieldsWhere } from '#core/edits.js';
-import { object, oneOf, timestamp } from '#core/fields.js';
+import { oneOf, uuid } from '#core/fields.js';
 import { applyNoteEdit, changesOnlyTimer, mayEditNote } from '#core/notes/edits.js';
-import { checkNote, noteDetails, noteFields } from '#core/notes/schema.js';
+import { checkNote, noteDetails, noteFields, nursingTurn } from '#core/notes/schema.js';
 import { TIMER_ACTIONS } from '#core/notes/timerActions.js';
 import { timeZone } from '#core/zones.js';
 import { conflict } from '../../platform/http/errors.js';
 import { editRecord } from '../../platform/records/edits.js';
 import { requireAuthorOrOwner } from '../../platform/records/writes.js';
 import { setMediaUses } from '../media/uses.js';
+import { checkNoteBaby } from './baby.js';
 import { noteKind } from './kind.js';
 import { noteColumns, presentNote } from './rows.js';
 
+const { amountMl, milk } = noteDetails.shape;
+const timerTap = nursingTurn.extend({
+  action: oneOf('The timer’s action', Object.keys(TIMER_ACTIONS)),
+  amountMl,
+  milk,
+});
 const noteEdit = noteFields
   .extend({
     timeZone,
-    timer: object({ action: oneOf('The timer’s action', Object.keys(TIMER_ACTIONS)), at: timestamp('Its time') }),
+    babyId: uuid('The baby'),
+    timer: timerTap,
     ...Object.fromEntries(Object.entries(noteDetails.shape).map(([name, rule]) => [`details.${name}`, rule])),
   })
   .partial();
@@ -47,7 +55,9 @@ async function save(write, row, changes, { fields, edit, later }) {
     ...fieldsWhere(changes, (name) => !isLinked(name)),
   };
   checkNote(after, Date.now());
-  if (changes.mediaKeys) await setMediaUses(write, noteKind, after, changes.mediaKeys, 'mediaKeys');
+  const isMoved = after.babyId !== row.babyId;
+  if (isMoved || after.occurredAt !== row.occurredAt) await checkNoteBaby(write, after);
+  if (isMoved || changes.mediaKeys) await setMediaUses(write, noteKind, after, after.mediaKeys, 'mediaKeys');
   return noteColumns(after);
 }
 

@@ -16,6 +16,7 @@ import {
   updateRow,
   withRow,
 } from '../../platform/records/writes.js';
+import { checkNoteBaby } from './baby.js';
 import { editNote } from './edits.js';
 import { noteKind, without } from './kind.js';
 import { feedPage, latestNotes } from './queries.js';
@@ -50,6 +51,7 @@ async function routes(app) {
     createRecord(request, reply, noteKind, async (write, id) => {
       const note = { ...parse(newNote, request.body), id, babyId: request.access.id, authorId: request.userId };
       checkNote(note, Date.now());
+      await checkNoteBaby(write, note);
       await insertRow(write, noteKind, noteColumns(note));
       if (note.mediaKeys?.length) await setMediaUses(write, noteKind, note, note.mediaKeys, 'mediaKeys');
     }),

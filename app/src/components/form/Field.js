@@ -2,9 +2,9 @@ import { TextInput } from 'react-native';
 import { radius, space, typeScale } from '../../constants/theme';
 import { atTextScale } from '../../services/device/display/textScale';
 import { themed, useColors } from '../../utils/themed';
-import { Callout } from '../Badge';
 import { Stack } from '../layout';
 import { Txt } from '../Txt';
+import { FieldError } from './FieldError';
 
 /** A label above a control, and its error or hint below. */
 export function Field({ label, hint, error, children }) {
@@ -12,11 +12,7 @@ export function Field({ label, hint, error, children }) {
     <Stack gap="xs">
       {Boolean(label) && <Txt variant="strong">{label}</Txt>}
       {children}
-      {error ? (
-        <Callout role="alert" icon="error-outline" tone="coral" text={error} />
-      ) : (
-        Boolean(hint) && <Txt variant="small">{hint}</Txt>
-      )}
+      {error ? <FieldError text={error} /> : Boolean(hint) && <Txt variant="small">{hint}</Txt>}
     </Stack>
   );
 }

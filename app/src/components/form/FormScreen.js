@@ -1,10 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { StyleSheet } from 'react-native';
-import { confirm } from '../../services/messages';
+import { confirm, hideToast } from '../../services/messages';
 import { Callout } from '../Badge';
 import { Button } from '../Button';
 import { Screen } from '../Screen';
+import { RevealsErrors } from './FieldError';
 
 function useAskBeforeLeaving(shouldAsk) {
   const navigation = useNavigation();
@@ -25,6 +26,8 @@ export function FormProblem({ form }) {
 /** A screen for a form from `useRuledForm`, with Save in its header. It asks before dropping changes, unless it `keepsDraft`. */
 export function FormScreen({ form, saveTitle = 'Save', saveLabel, keepsDraft, children, ...screen }) {
   useAskBeforeLeaving(!keepsDraft && form.formState.isDirty && !form.busy);
+  // A toast from the screen before would cover the fields.
+  useEffect(hideToast, []);
   const scroller = useRef(null);
   // With large text the problem is at the top of the page, which may be out of sight.
   useEffect(() => {
@@ -43,7 +46,9 @@ export function FormScreen({ form, saveTitle = 'Save', saveLabel, keepsDraft, ch
   );
   return (
     <Screen action={save} scrollRef={scroller} top={form.problem && <FormProblem form={form} />} {...screen}>
-      {children}
+      <RevealsErrors scroller={scroller} attempt={form.formState.submitCount}>
+        {children}
+      </RevealsErrors>
     </Screen>
   );
 }

@@ -1,4 +1,5 @@
 // Fields for a form from `useRuledForm`. Each takes `form`, `name`, `label` and an optional `hint`.
+import { useRef } from 'react';
 import { useController } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { deviceClock, instantAt, toIso, wallTime } from '#core/localTime.js';
@@ -71,16 +72,25 @@ export function DateField({ max, optional, ...props }) {
   );
 }
 
-/** Holds an ISO timestamp, shown by `clock`. An untouched value stays exact, even in a repeated hour. */
-export function DateTimeField({ clock = deviceClock, max, children, ...props }) {
+/**
+ * Holds an ISO timestamp, shown by `clock`. An untouched value stays exact, even in a repeated hour.
+ * Until a date is picked, `placeTime("23:50")` may say which instant a time means. `onSet` hears each new instant.
+ */
+export function DateTimeField({ clock = deviceClock, max, placeTime, onSet, children, ...props }) {
   const [field, frame] = useField(props);
   const { input } = useInputStyles();
   const textScale = useTextScale();
   const [date, time] = wallTime(Date.parse(field.value), clock).split('T');
-  const set = (day, hour) => isCalendarDate(day) && hour && field.onChange(toIso(instantAt(`${day}T${hour}`, clock)));
+  const isDatePicked = useRef(false);
+  function set(day, hour) {
+    if (!isCalendarDate(day) || !hour) return;
+    isDatePicked.current ||= day !== date;
+    const instant = placeTime && !isDatePicked.current ? placeTime(hour) : instantAt(`${day}T${hour}`, clock);
+    field.onChange(toIso(instant));
+    onSet?.(instant);
+  }
   return (
     <Field {...frame}>
-      {children}
       <Inline wrap>
         <View style={partOf(150 * textScale)}>
           <WhenInput
@@ -102,6 +112,7 @@ export function DateTimeField({ clock = deviceClock, max, children, ...props }) 
           />
         </View>
       </Inline>
+      {children}
     </Field>
   );
 }

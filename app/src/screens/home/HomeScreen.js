@@ -14,12 +14,17 @@ import { useFeed } from '../../services/notes';
 import { useRecords } from '../../services/records';
 import { useToday } from '../../utils/useNow';
 import { AssessmentHomeCard } from '../assessments/AssessmentHomeCard';
+import { HealthAlerts } from '../health/HealthAlerts';
+import { HealthCard } from '../health/HealthCard';
+import { WetDiapersCard } from '../health/WetDiapersCard';
 import { TodayArticleCard } from '../news/TodayArticleCard';
 import { TodayTasksCard } from '../plans/TodayTasksCard';
 import { SyncNotice } from '../records/SyncNotice';
 import { NextDoseCard } from '../vaccines/NextDoseCard';
 import { LatestNotesCard } from './LatestNotesCard';
+import { NextSleepCard } from './NextSleepCard';
 import { QuickLogCard } from './QuickLogCard';
+import { RoutineKeeper } from './RoutineKeeper';
 
 function WelcomeCard({ baby, family }) {
   const today = useToday();
@@ -72,15 +77,22 @@ export default function HomeScreen() {
   return (
     <Screen>
       <WelcomeCard baby={baby} family={family} />
+      {family.babies.map((each) => (
+        <HealthAlerts key={each.id} baby={each} />
+      ))}
       {baby ? <QuickLogCard baby={baby} /> : <NoBabyYet />}
       <SyncNotice />
       {baby ? (
         <Fragment key={baby.id}>
+          <HealthCard baby={baby} />
+          <NextSleepCard baby={baby} />
+          <WetDiapersCard baby={baby} />
           <LatestNotesCard baby={baby} />
           <AfterNotes baby={baby}>
             <AssessmentHomeCard baby={baby} />
             <NextDoseCard baby={baby} />
             {forEveryone}
+            {family.babies.map(({ id }) => id !== baby.id && <RoutineKeeper key={id} babyId={id} />)}
             <OfflineKeeper baby={baby} />
           </AfterNotes>
         </Fragment>

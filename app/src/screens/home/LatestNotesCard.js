@@ -25,7 +25,7 @@ const LatestNotes = memo(function LatestNotes({ baby, feed }) {
   return (
     <Card title="Latest" action={<Button kind="text" icon="menu-book" title="Today’s diary" onPress={openDiary} />}>
       {feed.items.slice(0, SHOWN).map((note) => (
-        <NoteRow key={note.id} note={note} today={today} />
+        <NoteRow key={note.id} note={note} today={today} brief />
       ))}
     </Card>
   );

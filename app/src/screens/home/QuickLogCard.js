@@ -1,105 +1,116 @@
 import { useNavigation } from '@react-navigation/native';
-import { StyleSheet, View } from 'react-native';
-import { describeTimeSince } from '#core/localTime.js';
-import { feedLike, routineStatus } from '#core/notes/routine.js';
-import { minutesOf } from '#core/notes/timing.js';
-import { feedDetail, FEED_METHODS, ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
+import { useState } from 'react';
+import { StyleSheet } from 'react-native';
+import { toIso } from '#core/localTime.js';
+import { NOTE_KINDS, tilesWithTimers } from '#core/notes/kinds.js';
+import { suggestedSide } from '#core/notes/nursing.js';
+import { liveTimers, timersOf } from '#core/notes/routine.js';
+import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { useLargeText } from '../../components/largeText';
-import { Tile, TileGrid } from '../../components/Tile';
-import { Txt } from '../../components/Txt';
-import { CATEGORY_LOOKS } from '../../constants/categories';
+import { Inline } from '../../components/layout';
+import { Sheet } from '../../components/Sheet';
+import { TileGrid } from '../../components/Tile';
 import { space } from '../../constants/theme';
+import { useFamily } from '../../context/FamilyContext';
+import { useTiles } from '../../services/homeChoices';
 import { useLatestNotes } from '../../services/notes';
 import { useNow } from '../../utils/useNow';
+import { MedicineSheet } from '../health/MedicineSheet';
+import { AmountSheet } from './AmountSheet';
+import { lookOf } from './kindLooks';
+import { KindTile } from './KindTile';
+import { NursingControls } from './NursingControls';
+import { TimerNotices } from './TimerNotices';
+import { TimesSince } from './TimesSince';
 import { useQuickLog } from './useQuickLog';
 
-const SINCE_LABELS = { feeding: 'Last feed', sleep: 'Last sleep', diaper: 'Last diaper' };
-const RUNNING_WORDS = { feeding: 'Feeding now', sleep: 'Asleep now' };
+const ALWAYS_AT_HAND = ['medicine', 'note'];
+const SHEETS = { bottle: AmountSheet, pump: AmountSheet, medicine: MedicineSheet };
 
-function TimeSince({ category, isLoaded, status: { running, last, since } }) {
-  const now = useNow();
-  const detail = feedDetail(running ?? last ?? {});
-  const unknown = isLoaded ? 'None yet' : '–';
-  return (
-    <View accessible style={useLargeText() ? styles.line : styles.column}>
-      <Txt variant="caption" color="muted" center>
-        {SINCE_LABELS[category]}
-      </Txt>
-      <Txt variant="label" color={CATEGORY_LOOKS[category].tone} center>
-        {running ? RUNNING_WORDS[category] : since ? describeTimeSince(since, now) : unknown}
-      </Txt>
-      {detail && (
-        <Txt variant="caption" color="muted" center>
-          {detail}
-        </Txt>
-      )}
-    </View>
-  );
-}
-
-function StopTile({ note, title, onStop }) {
-  const seconds = Math.floor(minutesOf(note, useNow(1000)) * 60);
-  const [hours, ...rest] = [Math.floor(seconds / 3600), Math.floor(seconds / 60) % 60, seconds % 60];
-  const elapsed = [...(hours ? [hours] : []), ...rest.map((part) => String(part).padStart(2, '0'))].join(':');
-  return <Tile icon="stop-circle" tone="coral" title={title} caption={elapsed} onPress={() => onStop(note)} />;
+/** What one tap on a kind logs, if one tap is enough. */
+function oneTapNote(kind, notes) {
+  if (kind === 'sleep') return { category: 'sleep', details: { running: true } };
+  if (kind !== 'breast') return NOTE_KINDS[kind].details && NOTE_KINDS[kind];
+  const occurredAt = toIso(Date.now());
+  const turns = [{ at: occurredAt, side: suggestedSide(notes) }];
+  return { category: 'feeding', occurredAt, details: { method: 'breast', running: true, turns } };
 }
 
 export function QuickLogCard({ baby }) {
   const navigation = useNavigation();
-  const { items, isLoaded } = useLatestNotes(baby.id);
-  const { log, stop } = useQuickLog(baby);
-  const status = Object.fromEntries(ROUTINE_CATEGORIES.map((category) => [category, routineStatus(items, category)]));
-  const nextFeed = feedLike(status.feeding.last);
-  const nextSide = feedLike(items.find((note) => note.details?.side)).side ?? 'left';
-  const logs = (category, details) => () => log({ category, details });
+  const { family } = useFamily();
+  const { items: notes, isLoaded } = useLatestNotes(baby.id);
+  const [quick, now] = [useQuickLog(baby), useNow()];
+  const [sheet, setSheet] = useState(null);
+  const tiles = tilesWithTimers(useTiles(baby).tiles, liveTimers(notes, now));
+  const others = Object.keys(NOTE_KINDS).filter((kind) => !tiles.includes(kind));
+
+  function open(screen, params) {
+    setSheet(null);
+    navigation.navigate(screen, params);
+  }
+
+  function choose(kind) {
+    const [timers, note] = [timersOf(notes, kind, now), oneTapNote(kind, notes)];
+    if (!timers.length && SHEETS[kind]) return setSheet(kind);
+    if (!note) return open('NoteEditor', { kind });
+    setSheet(null);
+    return quick.once(kind, () => (timers.length ? quick.end(timers) : quick.log(note)))();
+  }
+
+  const tileOf = (kind) => (
+    <KindTile
+      key={kind}
+      kind={kind}
+      notes={notes}
+      timer={timersOf(notes, kind, now).at(-1)}
+      onPress={() => choose(kind)}
+    />
+  );
+  const linkTo = ({ title, icon }, onPress) => (
+    <Button key={title} kind="text" title={title} icon={icon} style={styles.link} onPress={onPress} />
+  );
+  const frameOf = (title) => ({
+    title: family.babies.length > 1 ? `${title} for ${baby.name}` : title,
+    onClose: () => setSheet(null),
+  });
+  const KindSheet = SHEETS[sheet];
+  const nursing = timersOf(notes, 'breast', now);
   // With large text these fill the screen, so the tiles come first.
   const isLarge = useLargeText();
-  const timesSince = (
-    <View style={isLarge ? styles.lines : styles.columns}>
-      {ROUTINE_CATEGORIES.map((category) => (
-        <TimeSince key={category} category={category} isLoaded={isLoaded} status={status[category]} />
-      ))}
-    </View>
-  );
+  const timesSince = <TimesSince notes={notes} isLoaded={isLoaded} />;
 
   return (
     <Card>
       {!isLarge && timesSince}
-      <TileGrid>
-        <Tile
-          icon="restaurant"
-          title="Feed"
-          caption={feedDetail({ details: nextFeed }) ?? FEED_METHODS[nextFeed.method]}
-          onPress={logs('feeding', nextFeed)}
-        />
-        {status.feeding.running ? (
-          <StopTile note={status.feeding.running} title="End feed" onStop={stop} />
-        ) : (
-          <Tile
-            icon="timer"
-            title="Nurse"
-            caption={`${nextSide}, timed`}
-            onPress={logs('feeding', { method: 'breast', side: nextSide, running: true })}
-          />
-        )}
-        {status.sleep.running ? (
-          <StopTile note={status.sleep.running} title="End sleep" onStop={stop} />
-        ) : (
-          <Tile {...CATEGORY_LOOKS.sleep} title="Start sleep" onPress={logs('sleep', { running: true })} />
-        )}
-        <Tile icon="water-drop" tone="green" title="Wet diaper" onPress={logs('diaper', { kind: 'wet' })} />
-        <Tile {...CATEGORY_LOOKS.diaper} title="Dirty diaper" onPress={logs('diaper', { kind: 'dirty' })} />
-        <Tile {...CATEGORY_LOOKS.other} title="Note" onPress={() => navigation.navigate('NoteEditor')} />
-      </TileGrid>
+      <TileGrid testID="tiles">{tiles.map(tileOf)}</TileGrid>
+      {nursing.length > 0 && <NursingControls timers={nursing} quick={quick} />}
+      <TimerNotices notes={notes} quick={quick} />
+      <Inline wrap gap="none" style={styles.links}>
+        {others.filter((kind) => ALWAYS_AT_HAND.includes(kind)).map((kind) => linkTo(lookOf(kind), () => choose(kind)))}
+        {linkTo({ title: 'More', icon: 'apps' }, () => setSheet('more'))}
+      </Inline>
       {isLarge && timesSince}
+
+      {KindSheet && (
+        <KindSheet
+          {...frameOf(lookOf(sheet).title)}
+          kind={sheet}
+          baby={baby}
+          notes={notes}
+          quick={quick}
+          onWrite={() => open('NoteEditor', { kind: sheet })}
+        />
+      )}
+      {sheet === 'more' && (
+        <Sheet {...frameOf('More')}>
+          <TileGrid>{others.filter((kind) => !ALWAYS_AT_HAND.includes(kind)).map(tileOf)}</TileGrid>
+          <Button kind="text" icon="tune" title="Change Home’s tiles" onPress={() => open('HomeTiles')} />
+        </Sheet>
+      )}
     </Card>
   );
 }
 
-const styles = StyleSheet.create({
-  columns: { flexDirection: 'row', gap: space.s },
-  column: { flex: 1, minWidth: 0 },
-  lines: { gap: space.s },
-  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', columnGap: space.s },
-});
+const styles = StyleSheet.create({ links: { marginVertical: -space.s }, link: { flexGrow: 1 } });

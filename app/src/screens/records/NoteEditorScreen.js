@@ -2,12 +2,15 @@
 import '@hookform/resolvers/zod';
 import 'react-hook-form';
 import './noteRules';
-import { useRef, useState } from 'react';
-import { isCalendarDate } from '#core/calendar.js';
+import { useMemo, useRef, useState } from 'react';
+import { deviceDate, isCalendarDate } from '#core/calendar.js';
+import { withChanges } from '#core/edits.js';
 import { deviceClock, instantAt, toIso } from '#core/localTime.js';
+import { NOTE_KINDS } from '#core/notes/kinds.js';
+import { CATEGORIES } from '#core/notes/vocabulary.js';
 import { useEditedRecord } from '../../components/form/useEditedRecord';
 import { Missing } from '../../components/Missing';
-import { NeedsBaby } from '../../components/NeedsBaby';
+import { KeepsBaby } from '../../components/NeedsBaby';
 import { Backdrop } from '../../components/Screen';
 import { useFamily } from '../../context/FamilyContext';
 import { useDraft } from '../../services/drafts';
@@ -15,26 +18,36 @@ import { useNoteUploads } from '../../services/media/uploads';
 import { confirm, showingErrors } from '../../services/messages';
 import { useNoteWrites } from '../../services/notes';
 import { useAccount } from '../../services/session';
-import { today } from '../../utils/useNow';
+import { useHealthCheck } from '../health/useHealthCheck';
 import { NoteForm } from './NoteForm';
-import { formValuesOf, isRemoved } from './noteValues';
+import { formValuesOf, hasContent, isRemoved } from './noteValues';
+import { useSayWhere } from './useSayWhere';
 
-function blankValues({ baby, proposed, date }) {
-  const now = toIso(Date.now());
-  const occurredAt = isCalendarDate(date) && date !== today() ? toIso(instantAt(`${date}T12:00`, deviceClock)) : now;
-  return formValuesOf({ category: 'other', occurredAt, ...proposed, babyId: baby.id }, now);
+/** A new note starts as the `kind` or `category` that was asked for, now or on the diary's `day`. */
+function blankValues({ baby, proposed, day, kind, category }, now) {
+  const asked = NOTE_KINDS[kind] ?? { category: Object.keys(CATEGORIES).includes(category) ? category : 'other' };
+  const occurredAt = toIso(day ? instantAt(`${day}T12:00`, deviceClock) : now);
+  return formValuesOf({ category: 'other', ...asked, occurredAt, ...proposed, babyId: baby.id }, now);
 }
 
 /** Keeps the note as it was on opening, so that others' changes never disturb the typing. */
-function Editor({ chosenBaby, proposed, refused, date, navigation, ...opened }) {
+function Editor({ baby, proposed, refused, asked: { date, kind, category }, navigation, ...opened }) {
   const [note] = useState(opened.note);
   const { family } = useFamily();
   const { outbox, uploads } = useAccount();
   const queued = useNoteUploads(note?.id);
   const writes = useNoteWrites();
-  const baby = family.babies.find(({ id }) => id === proposed?.babyId) ?? chosenBaby;
-  const [blank] = useState(() => blankValues({ baby, proposed, date }));
-  const draft = useDraft(baby.id, `note:${refused?.key ?? note?.id ?? 'new'}`);
+  const [agreesToSave, sayWhere] = [useHealthCheck(note), useSayWhere(note)];
+  const [openedAt] = useState(Date.now);
+  const day = isCalendarDate(date) && date < deviceDate(openedAt) && date;
+  const [blank] = useState(() => blankValues({ baby, proposed, day, kind, category }, openedAt));
+  // Each day and kind has its own draft, so that none gives its date or its fields to another.
+  const found = useDraft(
+    baby.id,
+    ['note', refused?.key ?? note?.id ?? 'new', day, kind, category].filter(Boolean).join(':'),
+  );
+  const isEmptyDraft = !proposed && found.stored && !hasContent(withChanges(blank, found.stored));
+  const draft = useMemo(() => (isEmptyDraft ? { ...found, stored: null } : found), [isEmptyDraft, found]);
   const isDone = useRef(false);
 
   async function finish() {
@@ -53,18 +66,21 @@ function Editor({ chosenBaby, proposed, refused, date, navigation, ...opened }) 
 
   async function submit({ babyIds, media, ...fields }, save) {
     if (isDone.current) return;
+    const babies = family.babies.filter(({ id }) => babyIds.includes(id));
+    if (!(await agreesToSave(fields, babies))) return;
     const noteIds = [];
     if (note) {
       noteIds.push(await save({ fields, record: note, edit: writes.edit }));
       await removeMedia(media);
     } else {
-      for (const each of family.babies.filter(({ id }) => babyIds.includes(id))) {
+      for (const each of babies) {
         const create = (created) => writes.log(each, created);
-        noteIds.push(await save({ fields, part: each.id, create, edit: writes.edit }));
+        noteIds.push(await save({ fields: { ...fields, babyId: each.id }, part: each.id, create, edit: writes.edit }));
       }
     }
     await uploads.add(media.added.map((item) => ({ ...item, babyId: babyIds[0], purpose: 'note', noteIds })));
     await finish();
+    sayWhere(fields, babies);
   }
 
   const remove = showingErrors(async () => {
@@ -88,7 +104,8 @@ function Editor({ chosenBaby, proposed, refused, date, navigation, ...opened }) 
     <NoteForm
       note={shown}
       blank={blank}
-      saved={note && formValuesOf(note)}
+      saved={note && formValuesOf(note, openedAt)}
+      kind={kind}
       draft={draft}
       onSave={submit}
       onDelete={note && remove}
@@ -97,22 +114,24 @@ function Editor({ chosenBaby, proposed, refused, date, navigation, ...opened }) 
 }
 
 export default function NoteEditorScreen({ route, navigation }) {
-  const { noteId, refusedKey, date } = route.params ?? {};
+  const { noteId, refusedKey, ...asked } = route.params ?? {};
   const { record, proposed, refused, status, canOpen } = useEditedRecord('note', noteId, refusedKey);
+  // A refused note whose baby is gone can still be saved, for the chosen one.
+  const babyId = useFamily().family.babies.find(({ id }) => id === proposed?.babyId)?.id;
   if (!canOpen) return <Missing screenTitle="Edit note" status={status} title="This note has been deleted" />;
   return (
-    <NeedsBaby title="New note">
+    <KeepsBaby babyId={babyId} title="New note">
       {(baby) => (
         <Editor
           key={noteId}
-          chosenBaby={baby}
+          baby={baby}
           note={record}
           proposed={proposed}
           refused={refused}
-          date={date}
+          asked={asked}
           navigation={navigation}
         />
       )}
-    </NeedsBaby>
+    </KeepsBaby>
   );
 }

@@ -1,6 +1,13 @@
 // Between a note and the editor's form.
+import { deviceClock, placeInstant, toIso } from '#core/localTime.js';
 import { idOfKey } from '#core/media.js';
-import { canBeTimed, isRunning } from '#core/notes/vocabulary.js';
+import { detailNames } from '#core/notes/details.js';
+import { likelyEnd } from '#core/notes/routine.js';
+import { noteDetails } from '#core/notes/schema.js';
+import { canBeTimed, isBreastfeed, isRunning } from '#core/notes/vocabulary.js';
+
+const NO_DETAILS = Object.fromEntries(Object.keys(noteDetails.shape).map((name) => [name, null]));
+const TYPED_DETAILS = ['leftSec', 'rightSec', 'amountMl', 'temperatureC', 'medicine', 'dose'];
 
 /** `ending` is `none`, `timer` or `ended`; the form always holds an end time, used only with the last. */
 export const formValuesOf = (note, now) => ({
@@ -9,17 +16,24 @@ export const formValuesOf = (note, now) => ({
   category: note.category,
   occurredAt: note.occurredAt,
   ending: isRunning(note) ? 'timer' : note.endedAt ? 'ended' : 'none',
-  endedAt: note.endedAt ?? now,
-  details: { method: null, side: null, amountMl: null, kind: null, ...note.details },
+  endedAt: note.endedAt ?? toIso(likelyEnd({ ...note, ...placeInstant(note.occurredAt, deviceClock) }, now)),
+  details: { ...NO_DETAILS, ...note.details },
   media: { added: [], removedKeys: [] },
 });
 
+/** Whether anything was typed or added. Choices alone are not worth a draft, whose old time would be saved unseen. */
+export const hasContent = ({ text, media, details }) =>
+  Boolean(text.trim()) || media.added.length > 0 || TYPED_DETAILS.some((name) => details[name]);
+
 function detailsOf({ category, details, ending }) {
-  const running = ending === 'timer';
-  if (category === 'diaper') return { kind: details.kind };
-  if (category !== 'feeding') return category === 'sleep' ? { running } : null;
-  const { method, side, amountMl } = details;
-  return { method, running, ...(method === 'breast' && { side }), ...(method === 'bottle' && { amountMl }) };
+  const shown = {
+    ...details,
+    running: ending === 'timer',
+    ...(details.side === 'left' && { rightSec: null }),
+    ...(details.side === 'right' && { leftSec: null }),
+    ...(isBreastfeed({ details }) && !details.amountMl && { milk: null }),
+  };
+  return Object.fromEntries(detailNames({ category, details }).map((name) => [name, shown[name]]));
 }
 
 /** The fields that the chosen category shows. What was typed under another one is left out. */

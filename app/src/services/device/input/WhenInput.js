@@ -1,4 +1,5 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import { getCalendars } from 'expo-localization';
 import { Platform, Pressable, Text } from 'react-native';
 import { deviceDate, toNoon } from '#core/calendar.js';
 import { deviceClock, wallTime } from '#core/localTime.js';
@@ -14,6 +15,12 @@ const MODES = {
   },
 };
 
+// The app's dates are Gregorian, and of the iOS pickers only the wheel reliably takes another locale than the phone's.
+const iosLook = (mode) =>
+  mode === 'time' || /^(gregor|iso)/.test(getCalendars()[0].calendar ?? 'gregory')
+    ? { display: 'compact' }
+    : { display: 'spinner', locale: 'en-GB' };
+
 /** The system's picker for a "YYYY-MM-DD" date or an "HH:mm" time. */
 export function WhenInput({ mode, label, value, onChange, max, style }) {
   const { toMoment, fromMoment, show } = MODES[mode];
@@ -24,7 +31,7 @@ export function WhenInput({ mode, label, value, onChange, max, style }) {
     onValueChange: (_, moment) => onChange(fromMoment(moment)),
   };
   if (Platform.OS === 'ios' && value)
-    return <DateTimePicker {...picker} display="compact" accessibilityLabel={label} />;
+    return <DateTimePicker {...picker} {...iosLook(mode)} accessibilityLabel={label} />;
 
   // The iOS picker cannot be empty, so the first tap fills in now.
   const open = () =>

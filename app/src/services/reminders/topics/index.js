@@ -7,6 +7,7 @@
 //   as core/reminders.js describes.
 // - `screenFor(opens, viewer)`: the `{ screen, params }` that a tap opens, once its family and baby are selected.
 import { doseTopic } from './doses';
+import { sleepTopic } from './sleep';
 import { taskTopic } from './tasks';
 
-export const TOPICS = [doseTopic, taskTopic];
+export const TOPICS = [doseTopic, taskTopic, sleepTopic];

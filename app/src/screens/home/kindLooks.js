@@ -1,0 +1,21 @@
+import { NOTE_KINDS } from '#core/notes/kinds.js';
+import { noteTitle } from '#core/notes/vocabulary.js';
+import { CATEGORY_LOOKS } from '../../constants/categories';
+
+const OWN_LOOKS = {
+  breast: { icon: 'child-care' },
+  bottle: { icon: 'local-drink' },
+  pump: { icon: 'opacity' },
+  wet: { icon: 'water-drop' },
+  both: { icon: 'done-all', title: 'Wet and dirty' },
+  dry: { icon: 'format-color-reset' },
+  medicine: { icon: 'medication', title: 'Medicine' },
+  temperature: { icon: 'thermostat', title: 'Temperature' },
+};
+
+/** `{ title, icon, tone }` for one of NOTE_KINDS. */
+export const lookOf = (kind) => ({
+  title: noteTitle(NOTE_KINDS[kind]),
+  ...CATEGORY_LOOKS[NOTE_KINDS[kind].category],
+  ...OWN_LOOKS[kind],
+});
