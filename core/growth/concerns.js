@@ -1,7 +1,7 @@
 // When a measurement is worth checking again, and when it is worth showing to a doctor.
 import { developmentalAge } from '../age.js';
 import { addMonths } from '../calendar.js';
-import { CUSTOMARY, toMetric } from '../units.js';
+import { amountIn, CUSTOMARY, METRIC, toMetric } from '../units.js';
 import { CURVE_Z_SCORES, LAST_DAY, lmsAt, zScore } from './lms.js';
 import { zScoreOf } from './percentiles.js';
 
@@ -18,12 +18,14 @@ export function implausibility(standards, baby, { name, field, plausibleZ: [lowe
   return z > highest && days <= LAST_DAY ? 'high' : null;
 }
 
-/** The plausible values that an implausible one may stand for, as `{ value, unit? }`: a lost point, or pounds or inches. */
-export function likelyMeanings(standards, baby, measure, measurement) {
-  const [value, unit] = [measurement[measure.field], CUSTOMARY[measure.kind]];
-  return [{ value: value / 10 }, { value: toMetric(measure.kind, value, unit), unit }].filter(
-    (meaning) => !implausibility(standards, baby, measure, { ...measurement, [measure.field]: meaning.value }),
-  );
+/** The plausible `{ value, unit }` that one typed in `unit` may stand for: with a lost point, or in the other unit. */
+export function likelyMeanings(standards, baby, measure, measurement, unit = METRIC[measure.kind]) {
+  const [value, { kind }] = [measurement[measure.field], measure];
+  const other = (unit === METRIC[kind] ? CUSTOMARY : METRIC)[kind];
+  return [
+    { value: value / 10, unit },
+    { value: toMetric(kind, amountIn(kind, value, unit), other), unit: other },
+  ].filter((meaning) => !implausibility(standards, baby, measure, { ...measurement, [measure.field]: meaning.value }));
 }
 
 const bandOf = (z) => Object.values(CURVE_Z_SCORES).filter((curve) => z >= curve).length;

@@ -31,7 +31,8 @@ test('a value is queried just beyond WHO’s limits, and not within them', () =>
 });
 
 test('33 kg at 25 days suggests 3.3 kg, and 22 kg at a year suggests pounds', () => {
-  assert.deepEqual(likelyMeanings(standards, girl, WEIGHT, weighing(25, 33)), [{ value: 3.3 }]);
+  assert.deepEqual(likelyMeanings(standards, girl, WEIGHT, weighing(25, 33)), [{ value: 3.3, unit: 'kg' }]);
+  assert.deepEqual(likelyMeanings(standards, girl, WEIGHT, weighing(365, 3.629), 'lb'), [{ value: 8, unit: 'kg' }]);
   assert.deepEqual(likelyMeanings(standards, girl, WEIGHT, weighing(365, 22)), [{ value: 9.979, unit: 'lb' }]);
 });
 

@@ -11,7 +11,8 @@ export function outlineOf({ id, category, details, occurredAt, localDate, utcOff
     occurredAt,
     localDate,
     utcOffsetMinutes,
-    ...(details && { details }),
+    // A finished breastfeed's steps are summed up in its sides' times.
+    ...(details && { details: endedAt ? { ...details, turns: undefined } : details }),
     ...(endedAt && { endedAt }),
     ...(endedAt && endUtcOffsetMinutes !== utcOffsetMinutes && { endUtcOffsetMinutes }),
     ...(midnights.length > 0 && { midnights }),

@@ -13,7 +13,12 @@ test('no everyday call reads a whole table that grows with the years', { skip: !
   const note = await owner.post('/notes', aNote(baby));
   await owner.patch(`/notes/${note.id}`, { text: 'Edited' });
   const lists = ['notes?', 'notes?q=a&', 'notes?category=sleep&', 'notes/latest?', 'media?', 'media?type=video&'];
-  for (const list of [...lists, 'diary?date=2024-06-01&', 'diary/days?month=2024-06&']) {
+  for (const list of [
+    ...lists,
+    'diary?date=2024-06-01&',
+    'diary/days?month=2024-06&',
+    'diary/totals?from=2024-06-01&to=2024-06-30&',
+  ]) {
     await owner.get(`/${list}babyId=${baby.id}`);
   }
   await owner.get(`/changes?familyId=${family.id}&cursor=${family.changeCursor}`);

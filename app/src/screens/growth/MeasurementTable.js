@@ -1,4 +1,4 @@
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { describeMeasure, MEASURES, measuresIn } from '#core/growth/measures.js';
 import { describeGrowthAge, describeRank, percentilesOf } from '#core/growth/percentiles.js';
 import standards from '#core/growth/who.json';
@@ -13,6 +13,8 @@ import { themed } from '../../utils/themed';
 import { useGradually } from '../../utils/useGradually';
 import { showDate } from '../../utils/when';
 import { useMeasurementOpener } from './useMeasurementOpener';
+
+const LEAST_TABLE_WIDTH = 360;
 
 function Cell({ value, detail, style, children }) {
   return (
@@ -40,7 +42,7 @@ function Entry({ baby, measurement, onPress }) {
       {MEASURES.map((measure) => (
         <Cell
           key={measure.name}
-          style={styles.amount}
+          style={styles[measure.kind]}
           value={measurement[measure.field] == null ? '–' : describeMeasure(measure, measurement, units)}
           detail={percentiles[measure.name] !== null && describeRank(percentiles[measure.name])}
         />
@@ -49,7 +51,7 @@ function Entry({ baby, measurement, onPress }) {
   );
 }
 
-/** Large text has no room for columns. */
+/** Large text and the narrowest phones have no room for columns. */
 function StackedEntry({ baby, measurement, onPress }) {
   const percentiles = percentilesOf(standards, baby, measurement);
   const units = useUnits();
@@ -73,7 +75,7 @@ function ColumnTitles() {
   return (
     <View style={styles.row}>
       {['Date', ...MEASURES.map(({ label }) => label)].map((title, column) => (
-        <Txt key={title} variant="caption" color="muted" style={column ? styles.amount : styles.date}>
+        <Txt key={title} variant="caption" color="muted" style={styles[MEASURES[column - 1]?.kind ?? 'date']}>
           {title}
         </Txt>
       ))}
@@ -82,18 +84,19 @@ function ColumnTitles() {
 }
 
 export function MeasurementTable({ baby, measurements }) {
-  const isLarge = useLargeText();
+  const { width } = useWindowDimensions();
+  const isStacked = useLargeText() || width < LEAST_TABLE_WIDTH;
   const openerOf = useMeasurementOpener();
   const listed = useGradually(measurements, 2);
-  const Line = isLarge ? StackedEntry : Entry;
+  const Line = isStacked ? StackedEntry : Entry;
   const hints = [
-    !isLarge && 'Under each figure is its percentile.',
+    !isStacked && 'Under each figure is its percentile.',
     measurements.some(openerOf) && 'Tap an entry to edit or delete it.',
   ].filter(Boolean);
   return (
     <Card title="All measurements">
       <View>
-        {!isLarge && <ColumnTitles />}
+        {!isStacked && <ColumnTitles />}
         {listed.map((measurement) => (
           <Line key={measurement.id} baby={baby} measurement={measurement} onPress={openerOf(measurement)} />
         ))}
@@ -111,5 +114,6 @@ const useStyles = themed((colors) => ({
   row: { flexDirection: 'row', gap: space.xs, paddingVertical: space.s },
   entry: { paddingVertical: space.s, borderTopWidth: 1, borderColor: colors.line },
   date: { flex: 3, alignItems: 'flex-start' },
-  amount: { flex: 2 },
+  weight: { flex: 2.8 },
+  length: { flex: 2.1 },
 }));

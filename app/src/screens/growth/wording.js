@@ -23,7 +23,7 @@ export function describeConcern(baby, measure, measurements) {
     advice:
       reason === 'lost'
         ? 'Scales can differ, but please ask your doctor or midwife today.'
-        : 'Many healthy children grow this way, but please ask your doctor about it.',
+        : 'This is often harmless, but please ask your doctor about it.',
   };
 }
 
@@ -31,8 +31,8 @@ export function describeConcern(baby, measure, measurements) {
 export function describeDoubt(baby, measure, measurement, units) {
   const direction = implausibility(standards, baby, measure, measurement);
   if (!direction) return null;
-  const meanings = likelyMeanings(standards, baby, measure, measurement).map(({ value, unit }) =>
-    showQuantity(measure.kind, value, unit ?? units[measure.kind]),
+  const meanings = likelyMeanings(standards, baby, measure, measurement, units[measure.kind]).map(({ value, unit }) =>
+    showQuantity(measure.kind, value, unit),
   );
   const age = describeGrowthAge(baby, measurement.date);
   const doubt = `${measure.label} ${describeMeasure(measure, measurement, units)} is very ${direction} for ${age}.`;

@@ -34,7 +34,9 @@ export const figuresIn = (days) =>
 
 /** Those figures, each with its `average` and `dayCount`. */
 export const averagedFigures = (days, today) =>
-  figuresIn(days).map((figure) => ({ ...figure, ...dailyAverage(days, figure.name, today) }));
+  figuresIn(days)
+    .map((figure) => ({ ...figure, ...dailyAverage(days, figure.name, today) }))
+    .filter((figure) => 'average' in figure);
 
 export const describeBasis = ({ dayCount }) => (dayCount ? countOf(dayCount, 'logged day') : 'today so far');
 

@@ -4,8 +4,8 @@
 const NAME = 'snapshot';
 const SAVE_DELAY_MS = 500;
 const PAGES_KEPT = 3;
-// Far below the 2 MB that Android allows a row, so a full cache can never block a note.
-const MOST_CHARACTERS = 500_000;
+// Under the 2 MB that Android allows a row even at three bytes each, with room for a month of newborn twins.
+const MOST_CHARACTERS = 650_000;
 
 const isSearch = (queryKey) => queryKey.some((part) => part?.q);
 
