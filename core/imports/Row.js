@@ -4,7 +4,6 @@ import { HOUR_MS, instantAt, MINUTE_MS, wallTime } from '../localTime.js';
 import { AMOUNT_RANGE, TEMPERATURE_RANGE } from '../notes/vocabulary.js';
 import { RuleError } from '../RuleError.js';
 import { describeRange, readQuantity } from '../units.js';
-import { zoneClock } from '../zones.js';
 import { keyword, readSeconds, readWhen, withoutExponent } from './cells.js';
 
 const AMOUNTS = {
@@ -28,21 +27,26 @@ export class Row {
   #zone;
   warnings = [];
 
-  /** `answers` is `{ zone(), unitOf(kind, cell), dateOf(dates, cell) }`: what the file itself cannot say. */
+  /** `answers` is `{ zone(), clockOf(zone), unitOf(kind, cell), dateOf(dates, cell) }`: what the file itself cannot say. */
   constructor(columns, cells, answers) {
     this.#columns = columns;
     this.#cells = [...cells];
     this.#answers = answers;
   }
 
-  #filled = (name) => this.#columns.get(name)?.find(({ index }) => this.#cells[index]);
-
-  has = (name) => this.#columns.has(name);
+  #filled(name) {
+    return this.#columns.get(name)?.find(({ index }) => this.#cells[index]);
+  }
 
   /** The first of these names that the file has. */
-  named = (...names) => names.find(this.has);
+  named(...names) {
+    return names.find((name) => this.#columns.has(name));
+  }
 
-  peek = (name) => this.#cells[this.#filled(name)?.index] ?? '';
+  peek(name) {
+    const column = this.#filled(name);
+    return column ? this.#cells[column.index] : '';
+  }
 
   take(name) {
     const cell = this.peek(name);
@@ -66,22 +70,18 @@ export class Row {
     this.#zone = zone;
   }
 
-  #when(name) {
+  /** The instant in a cell. A bare date needs `timeIfNone`. */
+  instant(name, timeIfNone) {
     const cell = this.take(name);
     if (!cell) throw new RuleError('The row has no date.');
     const when = readWhen(cell);
     if (!when) throw new RuleError(`${quoted(cell)} is not a date and time, such as 2026-03-21 14:05.`);
     const date = this.#answers.dateOf(when.dates, cell);
     if (!date) throw new RuleError(`${quoted(cell)} has its day and month the other way round.`);
-    return { ...when, date, cell };
-  }
-
-  /** The instant in a cell. A bare date needs `timeIfNone`. */
-  instant(name, timeIfNone) {
-    const { date, time = timeIfNone, ms = 0, offset, cell } = this.#when(name);
+    const { time = timeIfNone, ms = 0, offset } = when;
     if (!time) throw new RuleError(`${quoted(cell)} has no time of day.`);
     const wall = `${date}T${time}`;
-    return ms + (offset ? Date.parse(wall + offset.toUpperCase()) : instantAt(wall, zoneClock(this.zone)));
+    return ms + (offset ? Date.parse(wall + offset.toUpperCase()) : instantAt(wall, this.#answers.clockOf(this.zone)));
   }
 
   /** The end in a cell, or else `seconds` after `start`, or nothing. */
@@ -91,7 +91,7 @@ export class Row {
     const end = this.instant(name);
     if (end >= start && !(end < afterDuration - 2 * MINUTE_MS)) return end;
     // When clocks go back an hour comes twice, and an end that is too early is in the second.
-    const clock = zoneClock(this.zone);
+    const clock = this.#answers.clockOf(this.zone);
     return wallTime(end + HOUR_MS, clock) === wallTime(end, clock) ? end + HOUR_MS : end;
   }
 

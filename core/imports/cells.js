@@ -1,15 +1,20 @@
 // Dates, times and durations as trackers, phones' locales and spreadsheets spell them.
 import { isCalendarDate } from '../calendar.js';
 import { DAY_MS, toIso } from '../localTime.js';
+import { remembered } from '../remembered.js';
 
-/** The form in which headers and keywords are compared: letters and digits only. */
-export const keyword = (text) =>
+const LONGEST_VALUE = 60;
+
+const lettersAndDigits = remembered((text) =>
   text
     .normalize('NFKC')
     .toLowerCase()
-    .replace(/[^\p{L}\p{N}]/gu, '');
+    .replace(/[^\p{L}\p{N}]/gu, ''),
+);
 
-const LONGEST_VALUE = 60;
+/** The form in which headers and keywords are compared: letters and digits only. */
+export const keyword = (text) => lettersAndDigits(text.slice(0, LONGEST_VALUE));
+
 const MONTHS = 'jan feb mar apr may jun jul aug sep oct nov dec'.split(' ');
 const DATE = /^(\d{1,4}|[a-z]{3,9})[-/.年 ]+(\d\d?|[a-z]{3,9})[-/.,月 ]+(\d{1,4})(?!\d)[日.]?(?:t|,? ?(?:at )?)(.*)$/;
 const TIME = /^(上午|下午)? ?(\d\d?)[:.](\d\d)(?:[:.](\d\d(?:\.\d+)?))? ?(?:([ap])\.? ?m\.?)?(z|[+-]\d\d:?\d\d)?$/;
@@ -25,20 +30,21 @@ function calendarDate(year, month, day) {
 
 const either = (date) => ({ 'day-first': date, 'month-first': date });
 
-function readings(first, second, third) {
+const readings = remembered((parts) => {
+  const [first, second, third] = parts.split(' ');
   if (/^\d{4}$/.test(first)) return either(calendarDate(first, second, third));
   const [dayFirst, monthFirst] = [calendarDate(third, second, first), calendarDate(third, first, second)];
   if (/[a-z]/.test(first + second)) return either(dayFirst ?? monthFirst);
   return { 'day-first': dayFirst, 'month-first': monthFirst };
-}
+});
 
-function readTimeOfDay(text) {
+const readTimeOfDay = remembered((text) => {
   const [, halfBefore, hour, minute, second = 0, halfAfter, offset] = TIME.exec(text) ?? [];
   const half = halfBefore ?? halfAfter;
   if (!hour || hour > (half ? 12 : 23) || minute > 59 || second >= 60) return undefined;
   const hourOfDay = half ? (hour % 12) + (half === 'p' || half === '下午' ? 12 : 0) : hour;
   return { time: `${String(hourOfDay).padStart(2, '0')}:${minute}`, ms: Math.round(second * 1000), offset };
-}
+});
 
 /**
  * `{ dates, time, ms, offset }`, or nothing. `dates` holds the date by each order of day and month, where that order
@@ -54,7 +60,7 @@ export function readWhen(cell) {
       .replace('T', ' ');
   }
   const [, first, second, third, rest] = DATE.exec(text) ?? [];
-  const dates = first && readings(first, second, third);
+  const dates = first && readings(`${first} ${second} ${third}`);
   if (!dates || !Object.values(dates).some(Boolean)) return undefined;
   const timeOfDay = rest ? readTimeOfDay(rest) : {};
   return timeOfDay && { dates, ...timeOfDay };

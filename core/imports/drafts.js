@@ -1,10 +1,17 @@
 // What a format makes of a row: drafts of notes and measurements, with times as instants.
 import { LIMITS } from '../limits.js';
+import { noteDetails } from '../notes/schema.js';
 import { countCharacters } from '../text.js';
+import { withoutExponent } from './cells.js';
 
 export const MILK_WORDS = { formula: 'formula', breastmilk: 'breast' };
 export const SIDE_WORDS = { left: 'left', right: 'right', both: 'both' };
 export const NOON = '12:00';
+
+/** The other details are the state of a timer, and the mark that an import adds. */
+export const LASTING_DETAILS = Object.keys(noteDetails.shape).filter(
+  (name) => !['running', 'turns', 'imported'].includes(name),
+);
 
 /** The sum of those that are known, or nothing. */
 export function sumOf(...numbers) {
@@ -45,8 +52,9 @@ export const temperature = (start, temperatureC) => ({
 export function medicine(start, name, ...doseParts) {
   const dose = doseParts
     .filter(Boolean)
+    .map(withoutExponent)
     .join(' ')
-    .replace(/^(\d+)[.,]0\b/, '$1');
+    .replace(/^\d+[.,]\d\d?\b/, (number) => Number(number.replace(',', '.')));
   const [nameFits, doseFits] = [
     countCharacters(name) <= LIMITS.medicineLength,
     countCharacters(dose) <= LIMITS.doseLength,

@@ -6,38 +6,56 @@ import { LIMITS } from '../limits.js';
 import { latestDateAt, localDateAt, toIso } from '../localTime.js';
 import { detailsThatApply } from '../notes/details.js';
 import { checkNote, noteFields } from '../notes/schema.js';
+import { remembered } from '../remembered.js';
 import { RuleError } from '../RuleError.js';
+import { tidyText } from '../text.js';
 import { zoneClock } from '../zones.js';
 import { note } from './drafts.js';
 
 const PIECE = new RegExp(`.{1,${LIMITS.noteLength}}`, 'gsu');
 const capitalized = (text) => text.charAt(0).toUpperCase() + text.slice(1);
 
-/** What a format reads in a row, and the row's remaining words. */
-export function readDrafts(format, row) {
-  const drafts = [format.read(row)].flat();
+const whatHappened = noteFields.pick({ category: true, details: true });
+
+/** The row's own note, and then every cell that its format did not take. */
+function remainingWords(format, row) {
   for (const name of format.ignored ?? []) row.take(name);
   const own = row.take(row.named('note', 'notes'));
   const describe = ({ label, cell }) => (label && !format.hasLooseColumns ? `${capitalized(label)}: ${cell}` : cell);
-  return { drafts, words: [own, ...row.leftOver().map(describe)].filter(Boolean), timeZone: drafts[0] && row.zone };
+  return [own, ...row.leftOver().map(describe)].filter(Boolean);
 }
 
-function noteEntries({ category, start, end, details, words = [] }, timeZone, now) {
-  const [text = '', ...overflow] = words.filter(Boolean).join('\n').match(PIECE) ?? [];
-  const isQuiet = Boolean(details?.medicine || details?.temperatureC);
-  const fields = parse(noteFields, { category, text, details, occurredAt: toIso(start), endedAt: end && toIso(end) });
+// Most rows have the same details as many others.
+const checkedDetails = remembered((json) => {
+  const { category, details } = parse(whatHappened, JSON.parse(json));
+  const imported = Boolean(details?.medicine || details?.temperatureC);
+  return { category, details: detailsThatApply({ category, details: { imported, ...details } }) };
+});
+
+function noteEntries(draft, words, timeZone, now) {
+  const { start, end } = draft;
+  const [text = '', ...overflow] = tidyText(words.filter(Boolean).join('\n')).match(PIECE) ?? [];
+  const { category, details } = checkedDetails(JSON.stringify({ category: draft.category, details: draft.details }));
+  const fields = {
+    category,
+    text: text.trim(),
+    details,
+    occurredAt: toIso(start),
+    endedAt: end && toIso(end),
+    timeZone,
+  };
+  if (start < 0) throw new RuleError('The time can’t be before 1970.');
   checkNote(fields, now);
-  fields.details = detailsThatApply({ ...fields, details: { ...fields.details, running: false, imported: isQuiet } });
   return [
-    { kind: 'note', fields: { ...fields, timeZone } },
-    ...overflow.flatMap((more) => noteEntries(note('other', start, more), timeZone, now)),
+    { kind: 'note', fields },
+    ...overflow.flatMap((more) => noteEntries(note('other', start), [more], timeZone, now)),
   ];
 }
 
-function measurementEntries({ start, measures, words }, timeZone, now, baby) {
+function measurementEntries({ start, measures }, words, timeZone, now, baby) {
   const fields = { date: localDateAt(start, zoneClock(timeZone)), ...measures };
   // A measurement has no text, so its words become a note.
-  const notes = words.length ? noteEntries(note('health', start, 'Measurement', ...words), timeZone, now) : [];
+  const notes = words.length ? noteEntries(note('health', start), ['Measurement', ...words], timeZone, now) : [];
   if (!measuresIn(fields).length) {
     if (notes.length) return notes;
     throw new RuleError('The row has no weight, height or head size.');
@@ -48,9 +66,9 @@ function measurementEntries({ start, measures, words }, timeZone, now, baby) {
 
 /** Each is `{ kind, fields }`. Throws a RuleError that says why the row cannot be brought in. */
 export function entriesOf(format, row, baby, now) {
-  const { drafts, words, timeZone } = readDrafts(format, row);
+  const drafts = [format.read(row)].flat();
   return drafts.flatMap((draft, index) => {
-    const worded = { ...draft, words: [...(draft.words ?? []), ...(index ? [] : words)] };
-    return (draft.measures ? measurementEntries : noteEntries)(worded, timeZone, now, baby);
+    const words = [...(draft.words ?? []), ...(index ? [] : remainingWords(format, row))];
+    return (draft.measures ? measurementEntries : noteEntries)(draft, words, row.zone, now, baby);
   });
 }

@@ -1,10 +1,16 @@
 import { MEASURES } from '../growth/measures.js';
-import { wallTime } from '../localTime.js';
+import { MINUTE_MS } from '../localTime.js';
 import { searchForm } from '../text.js';
 import { zoneClock } from '../zones.js';
+import { LASTING_DETAILS } from './drafts.js';
 
 // A spreadsheet saves 2.0 again as 2 or 2,0.
-const plain = (text) => searchForm(text).replace(/\d+[.,]\d+/g, (number) => Number(number.replace(',', '.')));
+const plain = (text) => text && searchForm(text).replace(/\d+[.,]\d+/g, (number) => Number(number.replace(',', '.')));
+
+function minuteOnClock(timestamp, clock) {
+  const instant = Date.parse(timestamp);
+  return Math.floor(instant / MINUTE_MS) + clock(instant);
+}
 
 /**
  * What makes an entry the same as another, as `{ when, what, content }`. `when` is the minute on the family's own
@@ -16,14 +22,13 @@ export function identityOf({ kind, fields }) {
     const values = MEASURES.map(({ field }) => fields[field] ?? null);
     return { when: fields.date, what: values.map(Boolean).join(), content: values.join() };
   }
-  const { category, text, occurredAt, endedAt, timeZone } = fields;
-  const { imported: _, running: __, turns: ___, ...details } = fields.details ?? {};
-  const minuteOf = (timestamp) => timestamp && wallTime(Date.parse(timestamp), zoneClock(timeZone));
-  const subject = details.method ?? details.medicine ?? (details.temperatureC && 'temperature');
+  const { category, text, occurredAt, endedAt } = fields;
+  const [details, clock] = [fields.details ?? {}, zoneClock(fields.timeZone)];
+  const subject = details.method ?? plain(details.medicine) ?? (details.temperatureC && 'temperature');
   const isNamedByText = !subject && category !== 'sleep' && category !== 'diaper';
   return {
-    when: minuteOf(occurredAt),
-    what: plain([category, subject, details.milk, isNamedByText && text.split('\n')[0]].join('|')),
-    content: plain([minuteOf(endedAt), Object.entries(details).sort(), text].join('|')),
+    when: minuteOnClock(occurredAt, clock),
+    what: [category, subject, details.milk, isNamedByText && plain(text.split('\n')[0])].join(),
+    content: [endedAt && minuteOnClock(endedAt, clock), JSON.stringify(details, LASTING_DETAILS), plain(text)].join(),
   };
 }

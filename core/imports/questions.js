@@ -1,9 +1,10 @@
 // A first reading of the files finds what they cannot say. Nothing of that is guessed.
 import { blankable, object, oneOf, text } from '../fields.js';
+import { fixedClock } from '../localTime.js';
+import { remembered } from '../remembered.js';
 import { RuleError } from '../RuleError.js';
-import { timeZone } from '../zones.js';
+import { timeZone, zoneClock } from '../zones.js';
 import { keyword } from './cells.js';
-import { readDrafts } from './entries.js';
 import { quoted, Row } from './Row.js';
 
 const MOST_CHILDREN = 50;
@@ -40,11 +41,12 @@ export function createSurvey(given) {
   const undecidedDates = new Map();
   let needsZone = false;
 
-  const noting = (table) => ({
+  const noting = remembered((table) => ({
     zone() {
       needsZone = true;
       return 'UTC';
     },
+    clockOf: () => fixedClock(0),
     unitOf(kind, cell) {
       if (!bareAmounts.has(kind)) bareAmounts.set(kind, cell);
       return UNIT_QUESTIONS[kind].units[0];
@@ -55,7 +57,7 @@ export function createSurvey(given) {
       else if (dates[orders[0]] !== dates[orders[1]] && !undecidedDates.has(table)) undecidedDates.set(table, cell);
       return dates[orders[0]];
     },
-  });
+  }));
 
   /** By the file's own dates, or else the other files', or else the way that its tracker always writes them. */
   function evidentOrder(table) {
@@ -77,8 +79,9 @@ export function createSurvey(given) {
       const row = new Row(table.columns, cells, noting(table));
       const { id, name } = childOf(table.format, row);
       try {
-        const { drafts } = readDrafts(table.format, row);
-        if (drafts.length && id && !children.get(id) && children.size < MOST_CHILDREN) children.set(id, name);
+        // An exact time needs a zone too, for its day.
+        const isRecord = [table.format.read(row)].flat().length > 0 && Boolean(row.zone);
+        if (isRecord && id && !children.get(id) && children.size < MOST_CHILDREN) children.set(id, name);
       } catch (error) {
         // The second reading reports the row.
         if (!(error instanceof RuleError)) throw error;
@@ -119,6 +122,7 @@ export function createSurvey(given) {
       const [order, child] = [evidentOrder(table) ?? given.dateOrder, chosenChild()];
       const answers = {
         zone: () => given.timeZone,
+        clockOf: zoneClock,
         unitOf: (kind) => given[`${kind}Unit`],
         dateOf: (dates) => (order ? dates[order] : Object.values(dates).find(Boolean)),
       };

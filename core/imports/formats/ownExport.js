@@ -2,15 +2,12 @@
 import { parse } from '../../fields.js';
 import { MEASURES } from '../../growth/measures.js';
 import { fixedClock, wallTime } from '../../localTime.js';
-import { noteDetails } from '../../notes/schema.js';
 import { METRIC } from '../../units.js';
 import { timeZone } from '../../zones.js';
 import { keyword } from '../cells.js';
-import { measurement, NOON } from '../drafts.js';
+import { LASTING_DETAILS, measurement, NOON } from '../drafts.js';
 
-// The rest are the state of a timer, and the mark that an import adds.
-const DETAILS = Object.keys(noteDetails.shape).filter((name) => !['running', 'turns', 'imported'].includes(name));
-const DETAIL_COLUMNS = DETAILS.map((name) => [name, keyword(name)]);
+const DETAIL_COLUMNS = LASTING_DETAILS.map((name) => [name, keyword(name)]);
 const MEASURE_FIELDS = MEASURES.map(({ field }) => field);
 const LIKE_A_FORMULA = /^'*[=+\-@\t\r＝＋－＠]/;
 
@@ -27,7 +24,7 @@ export const noteCells = (note) => ({
   end: onItsClock(note.endedAt, note.endUtcOffsetMinutes),
   category: note.category,
   text: note.text,
-  ...Object.fromEntries(DETAILS.map((name) => [name, note.details?.[name]])),
+  ...Object.fromEntries(LASTING_DETAILS.map((name) => [name, note.details?.[name]])),
   timeZone: note.timeZone,
   occurredAt: note.occurredAt,
   endedAt: note.endedAt,

@@ -11,6 +11,9 @@ import { findHeader, rowBatches } from './table.js';
 const TOO_MANY_ROWS = `An import can have at most ${IMPORT_LIMITS.rows.toLocaleString('en')} rows. Import fewer files at a time.`;
 const NOT_CSV = 'A quotation mark opens on this line and never closes, or the line is far too long.';
 
+// Most histories are small enough to keep between the two readings.
+const MOST_BYTES_KEPT = 3e6;
+
 const isBlank = ({ cells }) => cells?.every((cell) => !cell);
 
 /** What `read` returns, or else `{ reason }` for the rule that it broke. */
@@ -27,14 +30,16 @@ function orReason(read) {
 export async function surveyFiles(uploads, answers) {
   const survey = createSurvey(answers);
   const tables = [];
-  let [rows, lines] = [0, 0];
+  let [rows, lines, bytesRead] = [0, 0, 0];
   for await (const { name, bytes } of csvFilesIn(uploads)) {
     const table = { name, ...orReason(() => findHeader(bytes, name)) };
     tables.push(table);
+    if ((bytesRead += bytes.length) <= MOST_BYTES_KEPT) table.kept = [];
     for (const batch of table.reason ? [] : rowBatches(bytes, table)) {
       if ((lines += batch.length) > IMPORT_LIMITS.rows) throw tooLarge(TOO_MANY_ROWS);
       const filled = batch.filter((row) => !isBlank(row));
       rows += filled.length;
+      table.kept?.push(filled);
       for (const { cells } of filled) if (cells) survey.look(table, cells);
       await letOthersIn();
     }
@@ -57,15 +62,12 @@ export async function surveyFiles(uploads, answers) {
         if (cells && !row) return report.count('otherChildren');
         const entries = row ? orReason(() => entriesOf(table.format, row, baby, Date.now())) : { reason: NOT_CSV };
         if (entries.reason) return report.skip({ file, line }, entries.reason);
-        return entries.map((entry, index) => ({
-          ...mark(entry, cells),
-          file,
-          line,
-          warnings: index ? [] : row.warnings,
-        }));
+        return entries.map((entry, index) =>
+          Object.assign(entry, mark(entry, cells), { file, line, warnings: index ? [] : row.warnings }),
+        );
       }
 
-      for (const batch of rowBatches(bytes, table)) {
+      for (const batch of table.kept ?? rowBatches(bytes, table)) {
         const filled = batch.filter((row) => !isBlank(row));
         const entries = filled.flatMap((row) => entriesOfLine(row) ?? []);
         await letOthersIn();

@@ -62,13 +62,13 @@ async function storeBatch(write, importId, nextId, { fresh, ended }, rowsRead) {
   const [stored] = await importKind.rows.find(db, { ids: [importId] });
   if (!stored || stored.status === 'undoing') throw gone(importKind.label);
   const { babyId } = stored;
-  const entries = fresh.map((entry) => ({ ...entry, id: nextId() }));
+  const entries = fresh.map((entry) => Object.assign(entry, { id: nextId() }));
   const common = { familyId, babyId, authorId: write.viewer.userId, createdAt: now, updatedAt: now };
 
   for (const [name, columnsOf] of Object.entries(COLUMNS_OF)) {
     const rows = entries
       .filter(({ kind }) => kind === name)
-      .map(({ id, fields }) => ({ ...columnsOf(fields), ...common, id }));
+      .map(({ id, fields }) => Object.assign({ id }, common, columnsOf(fields)));
     if (!rows.length) continue;
     await requireWithinLimit(write, app.kinds[name], common, rows.length);
     await app.kinds[name].rows.insertMany(db, rows);

@@ -3,13 +3,13 @@ import { isUtf8 } from 'node:buffer';
 import { CsvError, parse } from 'csv-parse/sync';
 import { recognise } from '#core/imports/formats/index.js';
 import { RuleError } from '#core/RuleError.js';
+import { ROWS_PER_BATCH } from '../../platform/database/bulk.js';
 
 const SEPARATORS = [',', ';', '\t'];
 const LINE = /[^\r\n]*(\r\n?|\n|$)/;
 const LINE_ENDS = /\r\n?|\n/g;
 const LINES_ABOVE_HEADER = 30;
 const LONGEST_ROW_BYTES = 64 * 1024;
-const ROWS_PER_BATCH = 150;
 
 const OPTIONS = { record_delimiter: ['\r\n', '\n', '\r'], relax_column_count: true, trim: true };
 
