@@ -8,16 +8,15 @@ import { canBeTimed, isRunning } from './vocabulary.js';
 export function settleNote(note, clock) {
   const endedAt = (canBeTimed(note.category) && note.endedAt) || null;
   const [start, end] = [Date.parse(note.occurredAt), Date.parse(endedAt)];
-  return {
-    ...note,
-    ...placeInstant(note.occurredAt, clock),
+  // Not a spread, which in Node 20 is many times slower when fields follow it. An import settles thousands.
+  return Object.assign({}, note, placeInstant(note.occurredAt, clock), {
     text: note.text ?? '',
     mediaKeys: note.mediaKeys ?? [],
     details: detailsThatApply(note),
     endedAt,
     endUtcOffsetMinutes: endedAt && clock(end),
     midnights: endedAt && note.category === 'sleep' ? midnightsBetween(start, end, clock).map(toIso) : [],
-  };
+  });
 }
 
 /** When a timer stopped now would end: never before it began, nor past the longest span. */

@@ -28,13 +28,12 @@ export const presentNote = (row) => ({
 
 export function noteColumns(fields) {
   const note = settleNote(fields, zoneClock(fields.timeZone));
-  return {
-    ...note,
+  return Object.assign(note, {
     searchText: searchTextOf(note),
     details: note.details && JSON.stringify(note.details),
     mediaKeys: JSON.stringify([...new Set(note.mediaKeys)]),
     midnights: JSON.stringify(note.midnights),
     runningSince: isRunning(note) ? note.occurredAt : null,
     lastDate: note.midnights.length ? addDays(note.localDate, note.midnights.length) : null,
-  };
+  });
 }
