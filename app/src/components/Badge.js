@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { radius, space } from '../constants/theme';
+import { useDelays } from '../services/records';
 import { filledWith, useColors } from '../utils/themed';
 import { Icon } from './Icon';
 import { useLargeText } from './largeText';
@@ -17,9 +18,14 @@ export function Badge({ text, icon, tone = 'muted' }) {
   );
 }
 
+function Pending({ recordId }) {
+  const delay = useDelays()[recordId];
+  return <Badge text={delay ? `Pending: ${delay}` : 'Pending'} icon="cloud-queue" tone="amber" />;
+}
+
 /** Shows on any record that is still in the outbox. */
 export function PendingBadge({ record }) {
-  return record.pending ? <Badge text="Pending" icon="cloud-queue" tone="amber" /> : null;
+  return record.pending ? <Pending recordId={record.id} /> : null;
 }
 
 /** A tinted message, such as a warning or a form's error. */

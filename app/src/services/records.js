@@ -18,6 +18,8 @@ export const useWaitingWrites = (kind) =>
     useShallow(({ waiting }) => waiting.filter((write) => !kind || write.kind === kind)),
   );
 export const useRefusedWrites = () => useStore(useAccount().outbox.state, ({ refused }) => refused);
+/** By a record's id, why the server has not taken its waiting writes. */
+export const useDelays = () => useStore(useAccount().outbox.state, ({ delays }) => delays);
 
 /** What `<Loaded>` needs of a query. */
 export const statusOf = (query) => ({ isLoaded: query.data !== undefined, error: query.error, retry: query.refetch });

@@ -1,10 +1,13 @@
+import { onWake } from './device/lifecycle/wake';
 import { selectedFamilyAndBaby } from './selectedFamily';
 import { takeSignInAnswer } from './device/signIn/arrivals';
 import { dropInvitation, recallServer } from './joining/doorway';
 import { followInvitations, tellOfReplacedCodes } from './joining/invitations';
 import { finishSignIn, markHomeServer } from './joining/signIn';
 import { prefetchNotes } from './notes';
-import { resumeSession, useSession } from './session';
+import { forgetReminders } from './reminders/keep';
+import { sendRevocations } from './revocations';
+import { followOtherTabs, resumeSession, useSession } from './session';
 
 async function prefetchHome(account) {
   const families = await account.queryClient.ensureQueryData(account.familiesQuery).catch(() => []);
@@ -13,6 +16,8 @@ async function prefetchHome(account) {
 }
 
 function welcome(account) {
+  // A removal or a deleted account can come to light before any screen keeps the reminders.
+  account.onForget(forgetReminders);
   prefetchHome(account);
   markHomeServer(account);
   tellOfReplacedCodes(account);
@@ -29,4 +34,7 @@ async function openSession() {
 export function startAccount() {
   useSession.subscribe(({ account }, before) => account && account !== before.account && welcome(account));
   followInvitations(openSession());
+  followOtherTabs();
+  sendRevocations();
+  onWake(sendRevocations);
 }

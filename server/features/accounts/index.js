@@ -1,6 +1,6 @@
 import formBody from '@fastify/formbody';
 import { profileFields } from '#core/accounts.js';
-import { parse } from '#core/fields.js';
+import { object, parse, requiredText } from '#core/fields.js';
 import { inTransaction } from '../../platform/database/transaction.js';
 import { anyone, bearerToken, signedIn } from '../../platform/http/access.js';
 import { writeInFamily } from '../../platform/records/familyWrite.js';
@@ -8,9 +8,11 @@ import { familyKind } from '../../platform/records/kinds.js';
 import { redeemCode } from './oauth.js';
 import { createPasswordGuard } from './passwordGuard.js';
 import { security } from './security.js';
-import { endSession } from './sessions.js';
+import { endHashedSession, endSession } from './sessions.js';
 import { signInPage } from './signInPage.js';
 import { presentUser } from './users.js';
+
+const revocation = object({ tokenHash: requiredText('The token’s hash', 100) });
 
 async function codeExchange(app) {
   await app.register(formBody);
@@ -29,6 +31,11 @@ async function routes(app) {
 
   app.delete('/auth/session', signedIn, async (request, reply) => {
     await endSession(db, bearerToken(request));
+    return reply.code(204).send();
+  });
+
+  app.post('/auth/sign-out', anyone, async ({ body }, reply) => {
+    await endHashedSession(db, parse(revocation, body).tokenHash);
     return reply.code(204).send();
   });
 

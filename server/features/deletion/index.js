@@ -7,6 +7,7 @@ import { conflict } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { writeInFamily } from '../../platform/records/familyWrite.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
+import { deleteUser } from '../accounts/sessions.js';
 import { removeMember } from '../families/queries.js';
 import { finishErasing, noteErasure, startErasing } from './erasures.js';
 
@@ -110,7 +111,7 @@ async function routes(app) {
     for (const familyId of await familiesTouchedBy(userId).whereNotIn('id', owned).pluck('id'))
       erasures.push(await writeInFamily(app, { familyId }, (write) => hideAuthor(write, userId)));
     await inTransaction(db, async (writing) => {
-      await writing('users').where({ id: userId }).delete();
+      await deleteUser(writing, userId);
       await noteDeletion(writing);
     });
     return answerErasing(reply, erasures);

@@ -12,6 +12,7 @@ import { useFamilyActions } from '../../services/families';
 import { checkInvitationServer, serverOf } from '../../services/joining/invitations';
 import { useAccount } from '../../services/session';
 import { AccountCard } from '../me/AccountCard';
+import { RemovalNotice } from '../records/RemovalNotice';
 
 export default function CreateOrJoinScreen({ route, navigation }) {
   const isFirst = route.name === 'Welcome';
@@ -50,6 +51,7 @@ export default function CreateOrJoinScreen({ route, navigation }) {
       root={isFirst}
       top={isFirst && <Steps done={0.5} text="Step 1 of 2" />}
     >
+      <RemovalNotice />
       <Card title="Start your family">
         <TextField
           form={create}

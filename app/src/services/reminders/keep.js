@@ -9,6 +9,8 @@ import { watchSources } from './sources';
 
 const scheduler = createScheduler({ notifications, storage: AsyncStorage, exclusively, now: () => Date.now() });
 
+export const forgetReminders = scheduler.forget;
+
 let hasAsked = false;
 
 /** Someone given a task by the owner never touches a reminder switch, so they are asked when it arrives. */

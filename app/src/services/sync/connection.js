@@ -13,9 +13,10 @@ export async function openConnection({ storage, ...options }) {
   const connection = createStore(() => ({ offline: false, syncedAt }));
   let clockOffset = savedOffset ?? 0;
 
-  function onReached(serverTime) {
+  // The server read its clock between sending and now, so a reply that was slow to arrive proves little.
+  function onReached(serverTime, sentAt) {
     const offset = serverTime - Date.now();
-    if (Math.abs(offset - clockOffset) > CLOCK_DRIFT_WORTH_SAVING_MS) {
+    if (Math.max(offset - clockOffset, clockOffset - (serverTime - sentAt)) > CLOCK_DRIFT_WORTH_SAVING_MS) {
       clockOffset = offset;
       storage.writeIfRoom('clockOffset', offset);
     }

@@ -14,6 +14,11 @@ class RequestError extends Error {
 /** Worth sending again later, unchanged. */
 export const isTemporary = ({ status }) => !status || status === 408 || status === 429 || status >= 500;
 
+const DELAYS = { 429: 'the server is busy', 507: 'the server’s disk is full or failing' };
+
+/** Why a write is still pending, in a few words. Null for being offline, which is told once and not for each write. */
+export const reasonForDelay = ({ status }) => (status ? (DELAYS[status] ?? 'the server has a problem') : null);
+
 /** Whether other requests would fail too. A proxy's own refusal or error may concern only this one. */
 export const holdsUpEverything = ({ status, proxyStatus }) =>
   status === 429 || (status === 0 && !(proxyStatus >= 400 && proxyStatus <= 500));
@@ -35,14 +40,15 @@ export function createHttp({
     return new RequestError(0, { code: 'offline', message: OFFLINE_MESSAGE, proxyStatus });
   }
 
+  http.interceptors.request.use((config) => Object.assign(config, { sentAt: Date.now() }));
   http.interceptors.response.use(
-    ({ status, data, headers }) => {
+    ({ status, data, headers, config }) => {
       const serverTime = Number(headers['x-server-time']);
       if (!serverTime && status === 413)
         throw new RequestError(status, { message: 'This is too large for the server’s proxy.' });
       // An answer from a Wi-Fi login page or a proxy must never count as saved, or as refused.
       if (!serverTime) throw unreachable(status);
-      onReached(serverTime);
+      onReached(serverTime, config.sentAt);
       if (status < 300) return data;
       if (status === 401) onSignedOut(data?.error?.code);
       throw new RequestError(status, data?.error ?? { message: 'The server refused this.' });

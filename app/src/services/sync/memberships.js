@@ -15,25 +15,28 @@ export function trackMemberships({ http, cache, storage, selection, userId }) {
   const listeners = new Set();
   const leaving = new Set();
 
-  /** Forgets all but `families`, and resolves to those that went. */
-  async function keepOnly(families) {
-    const before = queryClient.getQueryData(FAMILIES_KEY) ?? [];
-    const remaining = idsIn(families);
-    const gone = before.filter(({ id }) => !remaining.includes(id));
-    const ids = idsIn(before).filter((id) => !remaining.includes(id));
-    if (!ids.length) return [];
+  const known = () => queryClient.getQueryData(FAMILIES_KEY) ?? [];
+
+  /** Forgets every family and baby whose id is not in `remaining`, and resolves to the families that went. */
+  async function keepOnly(remaining) {
+    const gone = known().filter(({ id }) => !remaining.includes(id));
+    const ids = idsIn(known()).filter((id) => !remaining.includes(id));
     cache.forget(ids);
     await forgetDrafts(storage, ids);
     for (const listener of listeners) await listener(ids, { remaining, ofLostFamilies: idsIn(gone) });
     return gone;
   }
 
-  async function fetchFamilies({ signal }) {
-    const { items } = await http.get('/families', { signal });
-    const gone = await keepOnly(items);
+  function announceRemovals(gone) {
     const names = gone.filter(({ id, ownerId }) => ownerId !== userId && !leaving.delete(id)).map(({ name }) => name);
     if (names.length)
-      selection.setState(({ removedFrom }) => ({ removedFrom: [...new Set([...(removedFrom ?? []), ...names])] }));
+      selection.setState(({ removedFrom = [] }) => ({ removedFrom: [...new Set([...removedFrom, ...names])] }));
+  }
+
+  async function fetchFamilies({ signal }) {
+    const { items } = await http.get('/families', { signal });
+    const remaining = idsIn(items);
+    if (idsIn(known()).some((id) => !remaining.includes(id))) announceRemovals(await keepOnly(remaining));
     return items.map(({ changeCursor, ...family }) => {
       followFrom(queryClient, family, changeCursor);
       return family;
@@ -47,8 +50,7 @@ export function trackMemberships({ http, cache, storage, selection, userId }) {
       refetchInterval: (query) => retryAfterFailure(query) || (needsChecking(query.state.data) && CHECK_EVERY_MS),
     },
     checkMemberships() {
-      if (needsChecking(queryClient.getQueryData(FAMILIES_KEY)))
-        queryClient.invalidateQueries({ queryKey: FAMILIES_KEY });
+      if (needsChecking(known())) queryClient.invalidateQueries({ queryKey: FAMILIES_KEY });
     },
     /** Someone who leaves a family need not be told that it went. */
     expectToLose: (familyId) => leaving.add(familyId),

@@ -2,7 +2,7 @@ import pLimit from 'p-limit';
 import { createStore } from 'zustand/vanilla';
 import { fieldsWhere, isSameValue, SUPERSEDED } from '#core/edits.js';
 import { toIso } from '#core/localTime.js';
-import { holdsUpEverything, isTemporary } from './http';
+import { holdsUpEverything, isTemporary, reasonForDelay } from './http';
 import { foldInto } from './writes';
 
 const FORMAT = 1;
@@ -13,7 +13,7 @@ const LONGEST_RETRY_MS = 30_000;
 /**
  * Writes are stored, then sent one at a time, in order. State: `{ waiting, refused, delays }`.
  * - One that the server refuses gains an `error`, and waits under "Not sent".
- * - One that the server fails on holds up only its own record, and `delays` has the reason, by the record's id.
+ * - One that the server fails on holds up only its own record, and `delays` has the reason by the record's id.
  */
 export async function openOutbox({ userId, storage, send, serverNow, exclusively, onRefused }) {
   const state = createStore(() => ({ waiting: [], refused: [], delays: {} }));
@@ -74,7 +74,7 @@ export async function openOutbox({ userId, storage, send, serverNow, exclusively
     return refuse({ ...entry, fields }, SUPERSEDED);
   }
 
-  const sendable = () => entries.filter(({ error, recordId }) => !error && !delays[recordId]);
+  const sendable = () => entries.filter(({ error, recordId }) => !error && !(recordId in delays));
 
   /** Resolves to whether anything is left to try again later. */
   async function sendAll() {
@@ -89,13 +89,11 @@ export async function openOutbox({ userId, storage, send, serverNow, exclusively
       else if (error.status === 401) return false;
       else if (!isTemporary(error)) await refuse(next, error);
       else {
-        delays[next.recordId] = { status: error.status, message: error.message };
+        delays[next.recordId] = reasonForDelay(error);
         if (holdsUpEverything(error)) break;
       }
     }
-    // Being offline is told once, and not for each record.
-    const shown = fieldsWhere(delays, (recordId) => delays[recordId].status !== 0);
-    if (!isSameValue(shown, state.getState().delays)) state.setState({ delays: shown });
+    if (!isSameValue(delays, state.getState().delays)) state.setState({ delays });
     return Object.keys(delays).length > 0;
   }
 
@@ -124,6 +122,10 @@ export async function openOutbox({ userId, storage, send, serverNow, exclusively
     flush();
   }
 
+  async function clearErrors(keys) {
+    for (const { error, ...entry } of entries) if (error && keys.includes(entry.key)) await put(entry);
+  }
+
   async function dropWithFollowers({ key, recordId, action }) {
     const goes = (other) => other.key === key || (action === 'create' && other.recordId === recordId);
     for (const entry of entries.filter(goes)) await drop(entry);
@@ -136,8 +138,8 @@ export async function openOutbox({ userId, storage, send, serverNow, exclusively
     hasMoreToSend: () => sendable().length > 1,
     add: (write) => change(() => put(stamp(write))),
     discard: (entry) => change(() => dropWithFollowers(entry)),
-    /** It keeps its time, so it cannot undo what others have changed since. */
-    retry: ({ error, ...entry }) => change(() => put(entry)),
+    /** They keep their times, so they cannot undo what others have changed since. */
+    retry: (chosen) => change(() => clearErrors(chosen.map(({ key }) => key))),
     /** As if it were made now, so that it replaces what others have changed since. */
     insist: (entry) => change(() => put(stamp(entry)).then(() => drop(entry))),
     stop() {

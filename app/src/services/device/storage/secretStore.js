@@ -3,3 +3,6 @@ export {
   getItemAsync as readSecret,
   setItemAsync as writeSecret,
 } from 'expo-secure-store';
+
+/** A phone has no other tab that could change one. */
+export const onSecretChanged = () => {};

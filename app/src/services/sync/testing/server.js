@@ -36,5 +36,7 @@ export async function startServer() {
     await once(server, 'exit');
     rmSync(env.DATA_DIR, { recursive: true });
   }
-  return { baseURL, people, family, stop };
+  const addBaby = () =>
+    people[0].http.post('/babies', { familyId: family.id, name: 'Mia', sex: 'f', birthDate: '2024-01-10' });
+  return { baseURL, people, family, addBaby, stop };
 }

@@ -1,0 +1,36 @@
+import { sha256 } from '@noble/hashes/sha2.js';
+import { utf8ToBytes } from '@noble/hashes/utils.js';
+import { base64urlnopad } from '@scure/base';
+import { countOf } from '#core/text.js';
+import { confirm } from './messages';
+import { queueRevocation, sendRevocations } from './revocations';
+import { endSession } from './session';
+import { OUTBOX } from './sync/outbox';
+import { DRAFTS } from './sync/storedDrafts';
+
+export async function signOut(account) {
+  await endSession(account, { erase: true });
+  await queueRevocation(account.http.defaults.baseURL, base64urlnopad.encode(sha256(utf8ToBytes(account.token))));
+  sendRevocations();
+}
+
+/** Read from disk, which also holds what other tabs have added. */
+async function unsentWork({ storage, uploads }) {
+  const work = {
+    change: await storage.names(OUTBOX),
+    upload: await uploads.reload(),
+    draft: await storage.names(DRAFTS),
+  };
+  return Object.entries(work).flatMap(([noun, { length }]) => (length ? countOf(length, noun) : []));
+}
+
+/** Signs out, after asking if that would lose anything. */
+export async function askToSignOut(account) {
+  const work = await unsentWork(account);
+  const warning = {
+    title: 'Sign out and lose unsent changes?',
+    message: `${work.join(', ').replace(/, (?!.*,)/, ' and ')} on this phone never reached your family.`,
+    action: 'Sign out',
+  };
+  if (!work.length || (await confirm(warning))) await signOut(account);
+}
