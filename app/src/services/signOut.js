@@ -5,11 +5,14 @@ import { countOf } from '#core/text.js';
 import { confirm } from './messages';
 import { queueRevocation, sendRevocations } from './revocations';
 import { endSession } from './session';
+import { isTemporary } from './sync/http';
 import { OUTBOX } from './sync/outbox';
 import { DRAFTS } from './sync/storedDrafts';
 
 export async function signOut(account) {
+  const isUnheard = await account.http.delete('/auth/session', { timeout: 3000 }).then(() => false, isTemporary);
   await endSession(account, { erase: true });
+  if (!isUnheard) return;
   await queueRevocation(account.http.defaults.baseURL, base64urlnopad.encode(sha256(utf8ToBytes(account.token))));
   sendRevocations();
 }
