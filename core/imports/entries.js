@@ -5,7 +5,8 @@ import { checkMeasurement } from '../growth/schema.js';
 import { LIMITS } from '../limits.js';
 import { latestDateAt, localDateAt, toIso } from '../localTime.js';
 import { detailsThatApply } from '../notes/details.js';
-import { checkNote, noteFields } from '../notes/schema.js';
+import { checkAfterBirth, checkNote, noteFields } from '../notes/schema.js';
+import { isPumping } from '../notes/vocabulary.js';
 import { remembered } from '../remembered.js';
 import { RuleError } from '../RuleError.js';
 import { tidyText } from '../text.js';
@@ -67,8 +68,13 @@ function measurementEntries({ start, measures }, words, timeZone, now, baby) {
 /** Each is `{ kind, fields }`. Throws a RuleError that says why the row cannot be brought in. */
 export function entriesOf(format, row, baby, now) {
   const drafts = [format.read(row)].flat();
-  return drafts.flatMap((draft, index) => {
+  const entries = drafts.flatMap((draft, index) => {
     const words = [...(draft.words ?? []), ...(index ? [] : remainingWords(format, row))];
     return (draft.measures ? measurementEntries : noteEntries)(draft, words, row.zone, now, baby);
   });
+  // Milk can be expressed before the birth, and our own export holds only what was once accepted.
+  const [{ kind, fields } = {}] = entries;
+  if (kind === 'note' && !isPumping(fields) && format.source !== 'export')
+    checkAfterBirth(fields, baby, zoneClock(row.zone), now);
+  return entries;
 }

@@ -1,6 +1,5 @@
 import { useState } from 'react';
 import { COUNTED } from '#core/imports/vocabulary.js';
-import { Callout } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Stack } from '../../components/layout';
@@ -52,12 +51,6 @@ export function ImportReport({ report, baby }) {
           <Txt variant="small" color="muted">
             {asides.join('\n')}
           </Txt>
-        )}
-        {!id && Boolean(firstDate) && firstDate < baby.birthDate && (
-          <Callout
-            tone="amber"
-            text={`Some of these are from before ${baby.name} was born. Are they the right files?`}
-          />
         )}
       </Card>
       <RowList title={id ? 'Skipped' : 'Will be skipped'} rows={report.skipped} count={report.skippedCount} />
