@@ -127,9 +127,13 @@ export class Row {
   /** The cells that nothing took, each as `{ label, cell }`. */
   leftOver() {
     const left = [];
+    let width = 0;
     for (const columns of this.#columns.values()) {
+      width += columns.length;
       for (const { index, label } of columns) if (this.#cells[index]) left.push({ label, cell: this.#cells[index] });
     }
+    // A comma that should have been quoted pushes cells past the last column.
+    for (const cell of this.#cells.slice(width)) if (cell) left.push({ cell });
     return left;
   }
 }

@@ -52,7 +52,11 @@ const readTimeOfDay = remembered((text) => {
  */
 export function readWhen(cell) {
   if (cell.length > LONGEST_VALUE) return undefined;
-  let text = cell.normalize('NFKC').toLowerCase().replace(/\s+/g, ' ');
+  let text = cell
+    .normalize('NFKC')
+    .toLowerCase()
+    .replace(/\p{Cf}/gu, '')
+    .replace(/\s+/g, ' ');
   if (SERIAL_DAY.test(text)) {
     const ms = (Number(text.replace(',', '.')) - SERIAL_DAY_OF_1970) * DAY_MS;
     text = toIso(Math.round(ms / 1000) * 1000)
@@ -70,14 +74,17 @@ export function readWhen(cell) {
 export const withoutExponent = (cell) => (/^[\d.,]+e[+-]?\d+$/i.test(cell) ? String(+cell.replace(',', '.')) : cell);
 
 const SECONDS_IN = { h: 3600, m: 60, s: 1 };
+const THOUSANDS = /^[1-9]\d{0,2}[., ']\d{3}$/;
 const DURATION_PART = /(\d+(?:[.,]\d+)?) ?(?:([hms])[a-z]*\.?,? ?|$)/gy;
 
 /** The seconds in "01:15", "00:08R", "1 hr 5 min" or a bare number of `unit`, or NaN. */
 export function readSeconds(cell, unit = 'minutes') {
   if (cell.length > LONGEST_VALUE) return NaN;
-  const text = withoutExponent(cell.normalize('NFKC')).toLowerCase();
-  const [, hours, minutes, seconds = 0] = /^(\d+):(\d\d)(?::(\d\d))? ?[lr]?$/.exec(text) ?? [];
-  if (hours) return hours * 3600 + minutes * 60 + Number(seconds);
+  let text = withoutExponent(cell.normalize('NFKC')).toLowerCase();
+  if (unit.startsWith('s') && THOUSANDS.test(text)) text = text.replace(/\D/, '');
+  // A spreadsheet takes 00:21 for a time of day, and may save it as 12:21 AM.
+  const [, hours, minutes, seconds = 0, am] = /^(\d+):(\d\d)(?::(\d\d))? ?(?:[lr]|(am))?$/.exec(text) ?? [];
+  if (hours) return (am ? hours % 12 : hours) * 3600 + minutes * 60 + Number(seconds);
   const parts = [...text.matchAll(DURATION_PART)];
   if (parts.map(([whole]) => whole).join('') !== text) return NaN;
   const lengths = parts.map(([, number, letter = unit[0]]) => number.replace(',', '.') * SECONDS_IN[letter]);

@@ -62,5 +62,6 @@ test('durations are read in each tracker’s way', () => {
     cells.map((cell) => readSeconds(cell)),
     [4500, 4500, 480, 3900, 7260, 487, 14_700, 450, NaN, NaN, NaN],
   );
-  assert.equal(readSeconds('487', 'seconds'), 487);
+  assert.equal(readSeconds('12:21:00 AM'), 1260);
+  for (const cell of ['36900', '36,900', '36\u00A0900', '3.69E+04']) assert.equal(readSeconds(cell, 'seconds'), 36_900);
 });

@@ -18,10 +18,12 @@ export function columnsOf(header) {
       label: cell
         .replace(/^\[.*?\]/, '')
         .replaceAll('_', ' ')
-        .trim(),
+        .trim()
+        .toLowerCase(),
     };
     const others = columns.get(name) ?? [];
     columns.set(name, METRIC_UNIT.test(unit) ? [column, ...others] : [...others, column]);
   }
-  return columns;
+  // Sorted, so that a row's words do not depend on the columns' order.
+  return new Map([...columns.keys()].sort().map((name) => [name, columns.get(name)]));
 }

@@ -5,7 +5,8 @@ import { zoneClock } from '../zones.js';
 import { LASTING_DETAILS } from './drafts.js';
 
 // A spreadsheet saves 2.0 again as 2 or 2,0.
-const plain = (text) => text && searchForm(text).replace(/\d+[.,]\d+/g, (number) => Number(number.replace(',', '.')));
+const plain = (text) =>
+  text && searchForm(text).replace(/(?<!\d)\d+[.,]\d+/g, (number) => Number(number.replace(',', '.')));
 
 function minuteOnClock(timestamp, clock) {
   const instant = Date.parse(timestamp);

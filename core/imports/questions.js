@@ -10,7 +10,7 @@ import { quoted, Row } from './Row.js';
 const MOST_CHILDREN = 50;
 const DATE_ORDERS = { 'day-first': 'Day first', 'month-first': 'Month first' };
 const UNIT_QUESTIONS = {
-  volume: { things: 'amounts of milk', units: ['ml', 'oz'] },
+  volume: { things: 'milk amounts', units: ['ml', 'oz'] },
   weight: { things: 'weights', units: ['kg', 'g', 'lb', 'oz'] },
   length: { things: 'heights and head sizes', units: ['cm', 'in'] },
 };
@@ -110,7 +110,7 @@ export function createSurvey(given) {
         },
         ...[...bareAmounts].map(([kind, cell]) => ({
           name: `${kind}Unit`,
-          text: `Which unit are ${UNIT_QUESTIONS[kind].things} in, such as ${quoted(cell)}?`,
+          text: `Which unit are ${UNIT_QUESTIONS[kind].things} like ${quoted(cell)} in?`,
           options: optionsOf(UNIT_QUESTIONS[kind].units),
         })),
       ];

@@ -16,6 +16,7 @@ import {
 
 const DIAPERS = { wet: 'wet', dirty: 'dirty', dirtywet: 'both', wetdirty: 'both', dry: 'dry' };
 const SIDES = { left: 'left', right: 'right', leftnontimer: 'left', rightnontimer: 'right' };
+const MOST_MEDICINES = 10;
 // A spreadsheet rounds epoch milliseconds to six digits, and the written time is then the better one.
 const EXACT_EPOCH = /^\d{6}(?!0{7})\d{7}$/;
 
@@ -68,7 +69,11 @@ function pump(row, start) {
 
 function medical(row, start) {
   // Each line reads like "Paracetamol, 2.5 (ML)".
-  const given = row.take('medicalmedication').split('\n').filter(Boolean);
+  const lines = row
+    .take('medicalmedication')
+    .split(/[\r\n]+/)
+    .filter(Boolean);
+  const given = lines.length > MOST_MEDICINES ? [lines.join('\n')] : lines;
   const drafts = given.map((line) => {
     const [, name = line, dose, unit] = /^(.+), (\d[\d.,]*)(?: \((\w+)\))?$/.exec(line) ?? [];
     return medicine(start, name, dose, unit?.toLowerCase());

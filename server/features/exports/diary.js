@@ -3,20 +3,24 @@ import path from 'node:path';
 import { setImmediate as letOthersIn } from 'node:timers/promises';
 import { Eta } from 'eta';
 import { asFileName } from '#core/exports.js';
-import { latestDateAt } from '#core/localTime.js';
-import { addDays } from '#core/calendar.js';
 import { diaryReader } from '../diary/days.js';
 import { dayInWords, monthInWords } from './dayInWords.js';
 import { mediaOfNotes } from './tables.js';
 
-const EARLIEST_DATE = '1000-01-01';
+const EARLIEST_YEAR = 1969;
 const templates = new Eta({ views: path.join(import.meta.dirname, 'pages'), cache: true });
+
+/** A year at a time, so that a long history stalls nobody. */
+async function* datesOf(diary, baby) {
+  for (let year = EARLIEST_YEAR; year <= new Date().getFullYear() + 1; year += 1)
+    yield* await letOthersIn(await diary.datesBetween(baby.id, `${year}-01-01`, `${year}-12-31`));
+}
 
 /** `{ baby, title, name, dates }` for each month with records. The id keeps apart two babies of one name. */
 async function monthsOf(diary, baby) {
   const folder = `diary/${asFileName(`${baby.name} ${baby.id.slice(-6)}`)}`;
   const months = new Map();
-  for (const date of await diary.datesBetween(baby.id, EARLIEST_DATE, addDays(latestDateAt(Date.now()), 1))) {
+  for await (const date of datesOf(diary, baby)) {
     const name = `${folder}/${date.slice(0, 7)}.html`;
     if (!months.has(name)) months.set(name, { baby, title: monthInWords(date), name, dates: [] });
     months.get(name).dates.push(date);

@@ -12,10 +12,11 @@ const UTC = { ...ANSWERS, timeZone: 'UTC' };
 const huckleberry = (...rows) => ({ 'export.csv': [HUCKLEBERRY_HEADER, ...rows].join('\n') });
 const brief = ({ text, details, endedAt }) => [text, details, endedAt?.slice(11, 19) ?? null];
 
-/** Semicolons, decimal commas, a byte-order mark, a title, empty rows, and no seconds. */
+/** Reversed columns, semicolons, decimal commas, a byte-order mark, a title, empty rows, and no seconds. */
 function resaved(csv) {
   const cells = (cell) => cell.replace(/^(\d+)\.(\d+)$/, '$1,$2').replace(/^(\d{4}-\d\d-\d\d \d\d:\d\d):\d\d$/, '$1');
   const rows = parse(csv, { relax_column_count: true, record_delimiter: ['\r\n', '\n'] }).map((row) => row.map(cells));
+  for (const row of rows) Object.assign(row, { length: rows[0].length }).reverse();
   return stringify([['Our baby'], [], ...rows, ['', '', '']], {
     delimiter: ';',
     bom: true,
@@ -127,7 +128,7 @@ test('a bad row is listed with its line and reason, and the rest come in', async
       'Sleep,yesterday',
       'Sleep,2025-04-01 03:00,2025-04-01 02:00',
       'Diaper,2025-04-01 04:00,,,,,Pee,"never closed',
-      'Diaper,2025-04-01 05:00,,,,,Pee,a 5" nappy',
+      'Diaper,2025-04-01 05:00,,,,,Pee,a 5" nappy, too small',
       'Growth,2024-01-01 10:00,,,4kg',
       'Diaper,2999-04-01 06:00',
       `Story time,2025-04-01 07:00,,,,,,${'字'.repeat(2500)}`,
@@ -154,7 +155,7 @@ test('a bad row is listed with its line and reason, and the rest come in', async
   const texts = (await notes()).map(({ text }) => text);
   assert.deepEqual(
     [...texts.slice(0, 2), texts.slice(2).join('')],
-    ['two\nlines\nlots', 'a 5" nappy', `Story time\n${'字'.repeat(2500)}`],
+    ['two\nlines\nlots', 'a 5" nappy\ntoo small', `Story time\n${'字'.repeat(2500)}`],
   );
 });
 

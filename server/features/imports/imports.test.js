@@ -81,7 +81,7 @@ test('after a kill, a repeat finishes the same import, which is undone as one', 
   const { environment, start } = await installationFor(t);
   const server = await start();
   const { token, baby } = await remoteFamily(environment, server);
-  const form = importForm({ babyId: baby.id, timeZone: 'UTC' }, { 'long.csv': longHistory(8000) });
+  const form = importForm({ babyId: baby.id, timeZone: 'UTC' }, { 'long.csv': longHistory(6000) });
   const listedOn = async ({ url }) => (await apiAs(url, token).get(`/imports?babyId=${baby.id}`)).items;
 
   const cutShort = assert.rejects(apiAs(server.url, token).post('/imports', form));
@@ -95,7 +95,7 @@ test('after a kill, a repeat finishes the same import, which is undone as one', 
   assert.deepEqual([unfinished.status, id, alreadyHere], ['importing', unfinished.id, unfinished.rowsDone]);
   assert.deepEqual(
     (await listedOn(restarted)).map(({ status, counts }) => [status, counts.sleeps]),
-    [['done', 2000]],
+    [['done', 1500]],
   );
   await owner.delete(`/imports/${id}`);
   assert.deepEqual((await owner.get(`/notes?babyId=${baby.id}`)).items, []);

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { describeSources, IMPORT_LIMITS } from '#core/imports/vocabulary.js';
 import { Callout } from '../../components/Badge';
 import { Button } from '../../components/Button';
@@ -54,6 +54,10 @@ function ImportFlow({ baby, family, onChooseBaby, onDone }) {
   const imports = useImports(baby.id, isImporting);
   const canImport = report?.counts && (recordsIn(report) > 0 || report.endedSleeps > 0);
 
+  // Each new step, and a failure, starts at the top.
+  const [scrollRef, hasReport] = [useRef(null), Boolean(report)];
+  useEffect(() => void scrollRef.current?.scrollTo({ y: 0, animated: false }), [scrollRef, hasReport, isDone, failed]);
+
   let footer;
   if (working)
     footer = <Progress sent={sent} running={isImporting && imports.find(({ status }) => status === 'importing')} />;
@@ -68,7 +72,7 @@ function ImportFlow({ baby, family, onChooseBaby, onDone }) {
     );
 
   return (
-    <Screen title="Import" footer={footer}>
+    <Screen title="Import" footer={footer} scrollRef={scrollRef}>
       {failed && (
         <Callout role="alert" icon="error-outline" tone="coral" text={failed.message}>
           {failed.retry && <Button kind="outlined" compact title="Try again" onPress={failed.retry} />}
