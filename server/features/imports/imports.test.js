@@ -62,7 +62,7 @@ test('two at once add each row once, and an open phone is told once to start afr
 
 test('undoing removes that import alone, keeps a note with a photo, and allows importing again', async () => {
   const { owner, member, baby, bringIn, notes, measurements } = await importer(newFamily);
-  await owner.post('/notes', aNote(baby));
+  await owner.post('/notes', aNote(baby, { occurredAt: '2025-03-02T10:00:00Z' }));
   await bringIn(sample('nighp'));
   const before = await notes();
   const { id, counts } = await bringIn(sample('glow'));
