@@ -124,3 +124,10 @@ test('in a zone ahead, “Today’s diary” is the baby’s day, and its row ag
   await expect(byTestId(page, 'figure')).toHaveText('40 minAsleep');
   await expect(byTestId(page, 'note')).toContainText('40 min');
 });
+
+test('a newborn’s day shows wet diapers beside the expected number', async ({ newFamily, openPhone }) => {
+  const { owner, baby } = await newFamily();
+  await logDay(owner, baby, '2024-01-14');
+  const page = await openPhone(owner, { path: '/app/records/day?date=2024-01-14' });
+  await expect(text(page, 'Wet diapers: 3. At this age, expect 5 or more')).toBeVisible();
+});

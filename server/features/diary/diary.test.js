@@ -18,7 +18,7 @@ const NOTHING = {
 };
 
 async function diaryOf(...notes) {
-  const { owner, member, baby } = await newFamily();
+  const { owner, member, baby } = await newFamily({ birthDate: '2020-01-01' });
   const saved = [];
   for (const fields of notes) saved.push(await owner.post('/notes', aNote(baby, fields)));
   const day = (date) => member.get(`/diary?babyId=${baby.id}&date=${date}`);

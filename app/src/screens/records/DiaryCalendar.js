@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
-import Calendar from 'react-native-calendars/src/calendar';
+import { Calendar } from 'react-native-calendars';
 import { addDays, addMonths } from '#core/calendar.js';
 import { RoundButton } from '../../components/Button';
 import { Card, Row } from '../../components/Card';

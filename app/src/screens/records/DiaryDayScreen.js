@@ -80,7 +80,7 @@ function DayPage({ baby, askedDate, navigation }) {
       <Loaded status={status}>
         {isEmpty && <Blank icon="menu-book" tone="muted" title="Nothing recorded" />}
         {day.notes.some(({ category }) => ROUTINE_CATEGORIES.includes(category)) && (
-          <DaySummary notes={day.notes} date={date} now={now} />
+          <DaySummary baby={baby} notes={day.notes} date={date} now={now} />
         )}
       </Loaded>
       <Deferred key={date}>
