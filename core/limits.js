@@ -16,6 +16,7 @@ export const LIMITS = {
   pageSize: 30,
   babyMeasurements: 5000,
   babyAssessments: 1000,
+  babyGamePlays: 10_000,
   familyPlans: 500,
   familyMembers: 20,
   familyBabies: 12,

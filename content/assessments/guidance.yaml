@@ -12,7 +12,7 @@
         hold them face to face, say a few sing-song words and leave a long pause for an answer.
         Notice whether they react to sounds, and mention hearing to your doctor if you are unsure.
       onTrack: >-
-        Your baby shows several of the listening and sound-making skills for this stage. Keep
+        Your baby shows several of the listening and sound-making skills for this age. Keep
         copying their noises and waiting for the next one, and talk them through each diaper change.
       ahead: >-
         Your baby does everything listed here for listening and making sounds. Keep the little
@@ -26,7 +26,7 @@
         Your baby is taking in the world with their eyes. Offer one clear thing to look at at a
         time, and carry them round the room to see the window, the plants and the people.
       ahead: >-
-        Your baby does all the looking and noticing listed for this stage. Change the view now and
+        Your baby does all the looking and noticing listed for this age. Change the view now and
         then, and put a light toy close enough for their hands to find.
     fine:
       practise: >-
@@ -48,7 +48,7 @@
         Your baby is building strength in their neck, arms and legs. Keep up watched tummy time and
         kicking on a floor mat, and break up long spells in a seat or carrier.
       ahead: >-
-        Your baby makes all the movements listed for this stage. Stretch tummy time as long as they
+        Your baby makes all the movements listed for this age. Stretch tummy time as long as they
         enjoy it. A first roll can come without warning, so keep a hand on them on any raised
         surface.
     social:
@@ -60,7 +60,7 @@
         Your baby is tuning in to the people who care for them. Answer their looks and smiles when
         they come, and pause when they turn away.
       ahead: >-
-        Your baby responds to people in all the ways listed for this stage. Let other family members
+        Your baby responds to people in all the ways listed for this age. Let other family members
         have their own face-to-face time, with quiet breaks in between.
 
 - ageFromMonths: 6
@@ -75,7 +75,7 @@
         Your baby is playing with sounds and listening for yours. Name what they are looking at in a
         word or two, and use the same gestures each day for “up” and “bye-bye”.
       ahead: >-
-        Your baby uses all the sounds and signals listed for this stage. Treat their babble as talk,
+        Your baby uses all the sounds and signals listed for this age. Treat their babble as talk,
         answer with real words, and share a board book each day.
     cognitive:
       practise: >-
@@ -86,7 +86,7 @@
         Your baby is finding out what things are and what they do. Swap a few safe kitchen things in
         and out of a basket, and half hide a favourite toy for them to find.
       ahead: >-
-        Your baby explores in all the ways listed for this stage. Try games where something vanishes
+        Your baby explores in all the ways listed for this age. Try games where something vanishes
         and comes back, or a tub to fill and tip out.
     fine:
       practise: >-
@@ -97,7 +97,7 @@
         Your baby is getting better at taking hold of things. Vary the shapes and sizes, and once
         they have started solids, let them handle soft food while you sit with them.
       ahead: >-
-        Your baby has all the hand skills listed for this stage. Offer soft finger foods when they
+        Your baby has all the hand skills listed for this age. Offer soft finger foods when they
         are ready, and check the floor for coins, button batteries and magnets, which they may soon
         be able to pick up.
     gross:
@@ -109,7 +109,7 @@
         Your baby is gaining control of their body. Place toys so that they have to turn and
         stretch, and let them find their own way of getting about, as some babies never crawl.
       ahead: >-
-        Your baby makes all the movements listed for this stage. Get ready for travel by fitting
+        Your baby makes all the movements listed for this age. Get ready for travel by fitting
         stair gates and fixing furniture that could tip.
     social:
       practise: >-
@@ -120,7 +120,7 @@
         Your baby knows their people and enjoys their company. Keep up your favourite games, and if
         they turn clingy, a short, cheerful goodbye helps more than slipping away.
       ahead: >-
-        Your baby connects with people in all the ways listed for this stage. Add clapping and
+        Your baby connects with people in all the ways listed for this age. Add clapping and
         waving games, and let them watch other children from your lap.
 
 - ageFromMonths: 12
@@ -135,7 +135,7 @@
         Your baby is linking sounds and gestures with meaning. When they point or try a word, say it
         back clearly and respond as if they had said it perfectly.
       ahead: >-
-        Your baby communicates in all the ways listed for this stage. Offer choices aloud, such as
+        Your baby communicates in all the ways listed for this age. Offer choices aloud, such as
         “Banana or pear?”, and add one word to any they say.
     cognitive:
       practise: >-
@@ -146,7 +146,7 @@
         Your baby is testing how things fit, hide and work. A low drawer of safe tubs, lids and
         spoons gives them plenty to investigate while you are nearby.
       ahead: >-
-        Your baby solves all the little problems listed for this stage. Offer cups that nest and a
+        Your baby solves all the little problems listed for this age. Offer cups that nest and a
         simple shape sorter, and let them copy you with a cloth or a brush.
     fine:
       practise: >-
@@ -157,7 +157,7 @@
         Your baby's fingers are becoming more exact. Let them turn the pages, hold a cup and try a
         chunky crayon with you watching.
       ahead: >-
-        Your baby has all the hand skills listed for this stage. Hand over a loaded spoon at meals,
+        Your baby has all the hand skills listed for this age. Hand over a loaded spoon at meals,
         and show them how one block sits on another.
     gross:
       practise: >-
@@ -168,7 +168,7 @@
         Your baby is working on being upright, and healthy babies start walking across a wide range
         of ages. Clear a safe route along the furniture and let them set the pace.
       ahead: >-
-        Your baby makes all the movements listed for this stage. Offer a sturdy box to push and some
+        Your baby makes all the movements listed for this age. Offer a sturdy box to push and some
         grass to try, and keep stairs gated, as climbing comes next.
     social:
       practise: >-
@@ -179,7 +179,7 @@
         Your baby is starting to take a real part in games. Keep action songs and give-and-take
         games in the day, and show interest in whatever they bring you.
       ahead: >-
-        Your baby joins in with people in all the ways listed for this stage. Spend time near other
+        Your baby joins in with people in all the ways listed for this age. Spend time near other
         small children, and let your baby help by holding a sock or the clean diaper.
 
 - ageFromMonths: 18
@@ -195,7 +195,7 @@
         Your child is gathering words and understands more than they say. Repeat their word and add
         one, so that “car” becomes “red car”, and look at picture books together daily.
       ahead: >-
-        Your child uses and understands words in all the ways listed for this stage. Bring in action
+        Your child uses and understands words in all the ways listed for this age. Bring in action
         words such as “jump” and “wash”, which help them start joining words together.
     cognitive:
       practise: >-
@@ -206,7 +206,7 @@
         Your child learns by copying and by trying again. Keep tubs, lids and simple shape toys
         within reach, and let them join in with safe jobs round the home.
       ahead: >-
-        Your child works out everything listed for this stage. Add a puzzle with two or three
+        Your child works out everything listed for this age. Add a puzzle with two or three
         pieces, and start a little pretending by giving a teddy its dinner.
     fine:
       practise: >-
@@ -217,7 +217,7 @@
         Your child's hands are learning to aim and let go. Keep crayons, blocks and posting games in
         use, and let them feed themselves even when it is messy.
       ahead: >-
-        Your child has all the hand skills listed for this stage. Try taller towers, large bricks
+        Your child has all the hand skills listed for this age. Try taller towers, large bricks
         that pull apart, and squashing dough together at the table.
     gross:
       practise: >-
@@ -228,7 +228,7 @@
         Your child is getting steadier on the move. Visit grass, gentle slopes and low steps
         together, and give them things to carry from one room to another.
       ahead: >-
-        Your child makes all the movements listed for this stage. Bring out a big ball and play
+        Your child makes all the movements listed for this age. Bring out a big ball and play
         gentle chasing games, and check that windows and tall furniture are secured against a
         climber.
     social:
@@ -240,7 +240,7 @@
         Your child is exploring with you as their safe base. Look where they point, accept their
         invitations to play, and put a name to big feelings when they come.
       ahead: >-
-        Your child connects with people in all the ways listed for this stage. Offer simple choices
+        Your child connects with people in all the ways listed for this age. Offer simple choices
         and time beside other children, with spare toys, since sharing comes much later.
 
 - ageFromMonths: 24
@@ -256,7 +256,7 @@
         Your child is building up words and ways to use them. Stretch what they say, so that “dog
         run” becomes “Yes, the dog is running”, and chat about the pictures in books.
       ahead: >-
-        Your child talks and understands in all the ways listed for this stage. Ask what is
+        Your child talks and understands in all the ways listed for this age. Ask what is
         happening in a picture, talk over the day at bedtime, and leave gaps in songs for them to
         fill.
     cognitive:
@@ -268,7 +268,7 @@
         Your child is matching, pretending and solving small problems. Pair socks together, turn
         boxes into buses, and give them a moment to find their own answer when they are stuck.
       ahead: >-
-        Your child does all the thinking and pretending listed for this stage. Sort things by colour
+        Your child does all the thinking and pretending listed for this age. Sort things by colour
         or size, count steps aloud, and let pretend games grow into little stories.
     fine:
       practise: >-
@@ -279,7 +279,7 @@
         Your child's two hands are learning to work as a team. Offer lids to twist, bricks to join
         and crayons to draw with, and allow extra time for them to manage their own spoon.
       ahead: >-
-        Your child has all the hand skills listed for this stage. Try drawing circles, tearing paper
+        Your child has all the hand skills listed for this age. Try drawing circles, tearing paper
         for a collage and rolling dough into snakes, with you at the table.
     gross:
       practise: >-
@@ -290,7 +290,7 @@
         Your child is moving with more balance and speed. Mix running, ball games and dancing, and
         let them try low playground equipment with you beside them.
       ahead: >-
-        Your child makes all the movements listed for this stage. Build a course of things to step
+        Your child makes all the movements listed for this age. Build a course of things to step
         over, go round and jump off at floor level, and try standing like a flamingo together.
     social:
       practise: >-
@@ -316,7 +316,7 @@
         Your child is becoming someone you can have a conversation with. Answer their questions
         simply, ask what they think, and slip in new describing words as you go.
       ahead: >-
-        Your child talks and understands in all the ways listed for this stage. Invite them to
+        Your child talks and understands in all the ways listed for this age. Invite them to
         retell a favourite story or tell someone else about their day.
     cognitive:
       practise: >-
@@ -327,7 +327,7 @@
         Your child is comparing things and using their imagination. Sort the washing together, count
         out snacks, and keep a few boxes and cloths for make-believe.
       ahead: >-
-        Your child does all the thinking and pretending listed for this stage. Try bigger jigsaws
+        Your child does all the thinking and pretending listed for this age. Try bigger jigsaws
         and simple patterns, and ask “What do you think will happen?” before you find out together.
     fine:
       practise: >-
@@ -338,7 +338,7 @@
         Your child is gaining control of crayons and small tools. Keep paper and short crayons
         handy, and let them help tear, stir and spread at mealtimes.
       ahead: >-
-        Your child has all the hand skills listed for this stage. Move on to large buttons, pouring
+        Your child has all the hand skills listed for this age. Move on to large buttons, pouring
         from a small jug, and cutting and sticking with you beside them.
     gross:
       practise: >-
@@ -349,7 +349,7 @@
         Your child is learning to balance, stop and change direction. Keep plenty of active play in
         every day, with follow-my-leader, ball games and trips to the playground.
       ahead: >-
-        Your child makes all the movements listed for this stage. Add catching a big ball, first
+        Your child makes all the movements listed for this age. Add catching a big ball, first
         hops, or a tricycle or balance bike with a helmet, well away from traffic.
     social:
       practise: >-
@@ -377,7 +377,7 @@
         Your child is using talk to explain and to tell stories. Swap news at meals, play with
         rhymes, and explain new words as you meet them in books.
       ahead: >-
-        Your child talks and listens in all the ways listed for this stage. Try longer stories read
+        Your child talks and listens in all the ways listed for this age. Try longer stories read
         over several evenings, riddles, and tales you make up in turns.
     cognitive:
       practise: >-
@@ -388,7 +388,7 @@
         Your child is making sense of numbers, pictures and the order of things. Cook together, play
         simple dice games, and look for signs and numbers when you are out.
       ahead: >-
-        Your child does all the thinking tasks listed for this stage. Follow their questions with
+        Your child does all the thinking tasks listed for this age. Follow their questions with
         small experiments, such as what floats, and let them plan a model or a picture before making
         it.
     fine:
@@ -400,7 +400,7 @@
         Your child is handling tools and fastenings with growing care. Let them pour, button and cut
         for real purposes, and make cards or labels together.
       ahead: >-
-        Your child has all the hand skills listed for this stage. Offer paper folding, more detailed
+        Your child has all the hand skills listed for this age. Offer paper folding, more detailed
         building and drawing, and a first try at tying a knot.
     gross:
       practise: >-
@@ -411,7 +411,7 @@
         Your child is putting balance, strength and timing together. Keep lively play in every day,
         with climbing, dancing, chasing and ball games.
       ahead: >-
-        Your child makes all the movements listed for this stage. Try hopscotch, skipping, a smaller
+        Your child makes all the movements listed for this age. Try hopscotch, skipping, a smaller
         ball, or cycling with a helmet and an adult close by.
     social:
       practise: >-

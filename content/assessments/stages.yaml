@@ -1,54 +1,57 @@
 # The skills each stage asks about, earliest first within an area. A stage runs from
 # ageFromMonths up to, and not including, ageToMonths. The ids refer to skills/<area>.yaml.
+# childWord makes all of a stage's texts say "your baby" or "your child".
 
 - id: stage-02
   ageFromMonths: 2
   ageToMonths: 4
+  childWord: baby
   skills:
     language:
       - attention-to-a-speaking-voice
-      - crying-to-signal-needs
       - wriggle-or-noise-when-talked-to
       - vocal-reply-to-speech
       - startle-at-loud-noise
+      - crying-to-signal-needs
     cognitive:
-      - steady-eye-fixation
-      - tracking-an-object-to-midline
-      - several-second-look-at-a-toy
+      - side-to-side-tracking-with-head-turn
       - gaze-following-a-moving-person
+      - several-second-look-at-a-toy
+      - steady-eye-fixation
       - gaze-at-high-contrast-pattern
     fine:
-      - grip-on-an-offered-finger
-      - hand-brought-to-mouth
       - brief-grip-on-a-placed-object
       - brief-hand-opening
+      - hand-brought-to-mouth
+      - grip-on-an-offered-finger
     gross:
       - lively-kicking-when-content
       - firm-shoulders-when-lifted-under-arms
-      - momentary-upright-head-when-supported
       - brief-head-lift-on-tummy
       - movement-of-all-four-limbs
+      - momentary-upright-head-when-supported
     social:
-      - gaze-at-a-face
       - soothed-by-voice-or-holding
-      - spontaneous-smile
       - responsive-smile
-      - excitement-before-being-picked-up
+      - gaze-at-a-face
+      - spontaneous-smile
+      - pleasure-at-caregivers-approach
 
 - id: stage-04
   ageFromMonths: 4
   ageToMonths: 6
+  childWord: baby
   skills:
     language:
-      - attention-to-a-speaking-voice
-      - wriggle-or-noise-when-talked-to
       - startle-at-loud-noise
-      - non-cry-vocal-sounds
+      - vocalising-at-toys-or-people
+      - cooing-vowel-sounds
+      - head-turn-toward-a-voice
       - chuckle-when-amused
     cognitive:
-      - steady-eye-fixation
-      - gaze-following-a-moving-person
       - side-to-side-tracking-with-head-turn
+      - gaze-following-a-moving-person
+      - several-second-look-at-a-toy
       - watching-own-hands
       - mouth-opening-at-sight-of-feed
     fine:
@@ -58,40 +61,41 @@
       - hands-meeting-at-midline
       - swiping-at-toys
     gross:
-      - lively-kicking-when-content
-      - firm-shoulders-when-lifted-under-arms
       - movement-of-all-four-limbs
       - head-raised-halfway-on-tummy
+      - head-turn-sideways-on-tummy
+      - steady-head-when-held-upright
       - forearm-prop-on-tummy
     social:
       - soothed-by-voice-or-holding
       - bids-for-attention
       - interest-in-a-face-to-face-game
-      - brightening-at-a-familiar-face
+      - recognition-of-familiar-people
       - smile-to-start-interaction
 
 - id: stage-06
   ageFromMonths: 6
   ageToMonths: 9
+  childWord: baby
   skills:
     language:
-      - vocalising-at-toys-or-people
+      - full-laugh
       - locating-an-out-of-sight-sound
       - back-and-forth-sound-exchange
       - raspberry-sounds
       - high-pitched-squeals
     cognitive:
       - watching-own-hands
-      - mouth-opening-at-sight-of-feed
       - tracking-through-a-half-circle
       - exploring-objects-by-mouth
+      - reach-for-a-wanted-toy
       - closed-lips-to-refuse-food
     fine:
-      - thumb-or-finger-sucking
       - sustained-hold-of-a-placed-toy
-      - swiping-at-toys
       - holding-on-when-toy-is-tugged
       - fingers-playing-with-each-other
+      - grasping-a-toy-within-reach
+      - one-handed-reach
     gross:
       - steady-head-when-held-upright
       - sitting-with-support
@@ -101,38 +105,39 @@
     social:
       - bids-for-attention
       - interest-in-a-face-to-face-game
-      - brightening-at-a-familiar-face
-      - watching-other-children-with-interest
+      - recognition-of-familiar-people
+      - smile-to-start-interaction
       - interest-in-mirror-image
 
 - id: stage-09
   ageFromMonths: 9
   ageToMonths: 12
+  childWord: baby
   skills:
     language:
-      - locating-an-out-of-sight-sound
-      - back-and-forth-sound-exchange
-      - raspberry-sounds
       - raised-arms-to-request-lifting
       - repeated-syllable-babble
+      - response-to-own-name
+      - two-different-consonant-sounds
+      - speech-like-rise-and-fall-in-babble
     cognitive:
       - search-for-a-dropped-object
       - interest-in-book-pictures
-      - pulling-a-cloth-to-get-toy
       - tapping-a-toy-on-a-surface
       - shifting-position-to-get-a-toy
+      - knocking-two-objects-together
     fine:
-      - block-held-with-thumb-helping
-      - one-handed-pickup-from-a-surface
-      - hands-on-cup-while-being-fed
       - one-object-in-each-hand
       - hand-to-hand-transfer
+      - first-finger-feeding
+      - raking-small-food-closer
+      - block-held-in-the-fingertips
     gross:
-      - weight-through-legs-when-held
-      - grabbing-own-feet
+      - handling-toys-while-sitting
       - trunk-twist-while-sitting
-      - back-to-tummy-roll
       - unsupported-sitting
+      - back-to-tummy-roll
+      - standing-while-holding-on
     social:
       - reaching-toward-familiar-people
       - wariness-of-strangers
@@ -143,111 +148,115 @@
 - id: stage-12
   ageFromMonths: 12
   ageToMonths: 15
+  childWord: baby
   skills:
     language:
-      - raised-arms-to-request-lifting
-      - babbling-during-solo-play
-      - recognition-of-two-familiar-words
+      - repeated-syllable-babble
+      - response-to-own-name
       - goodbye-wave
-      - special-name-for-a-parent
+      - pause-on-hearing-no
+      - pointing-to-request
     cognitive:
       - object-placed-into-a-container
       - deliberate-ringing-of-a-bell
       - emptying-objects-from-a-cup
-      - checking-a-box-for-vanished-contents
       - search-for-a-covered-toy
+      - active-exploring-of-surroundings
     fine:
-      - block-held-with-thumb-helping
-      - one-handed-pickup-from-a-surface
-      - hands-on-cup-while-being-fed
-      - one-object-in-each-hand
+      - hand-to-hand-transfer
       - thumb-forefinger-pincer-grasp
+      - sipping-from-an-adult-held-cup
+      - dropping-items-into-narrow-opening
+      - poking-a-finger-into-holes
     gross:
-      - grabbing-own-feet
-      - handling-toys-while-sitting
-      - sitting-to-all-fours
+      - standing-while-holding-on
       - pull-to-stand
+      - cruising-along-furniture
       - steps-with-both-hands-held
+      - controlled-lowering-from-standing
     social:
-      - reaching-toward-familiar-people
-      - wariness-of-strangers
-      - range-of-facial-expressions
       - taking-part-in-a-play-routine
       - joining-in-clapping-games
+      - signalling-wants-without-crying
+      - copying-simple-adult-actions
+      - give-and-take-with-a-toy
 
 - id: stage-15
   ageFromMonths: 15
   ageToMonths: 18
+  childWord: baby
   skills:
     language:
-      - goodbye-wave
-      - four-different-babble-syllables
+      - pointing-to-request
       - look-toward-a-named-object
+      - four-different-babble-syllables
       - one-or-two-first-word-attempts
       - request-followed-with-gesture-help
     cognitive:
-      - object-placed-into-a-container
-      - getting-an-item-out-of-bottle
+      - search-for-a-covered-toy
+      - active-exploring-of-surroundings
+      - repeated-filling-and-emptying
       - simple-toy-play-rolling-a-car
-      - reaching-around-a-see-through-barrier
       - everyday-objects-used-as-intended
     fine:
       - thumb-forefinger-pincer-grasp
+      - poking-a-finger-into-holes
       - turning-board-book-pages
       - lifting-a-cup-by-its-handle
       - fisted-crayon-marks
-      - one-peg-into-a-hole
     gross:
-      - sitting-to-all-fours
       - supported-stoop-for-a-toy
+      - controlled-lowering-from-standing
       - standing-unaided
       - rising-from-floor-without-support
       - first-independent-steps
     social:
-      - joining-in-singing-games
-      - rolling-a-ball-back-and-forth
       - showing-a-liked-object
       - imitating-other-children
       - excited-clapping
+      - cuddling-a-soft-toy
+      - affection-toward-caregiver
 
 - id: stage-18
   ageFromMonths: 18
   ageToMonths: 21
+  childWord: child
   skills:
     language:
-      - four-different-babble-syllables
       - look-toward-a-named-object
-      - fetching-an-item-on-request
+      - one-or-two-first-word-attempts
+      - request-followed-with-gesture-help
       - three-words-beyond-parent-names
       - repeating-a-heard-word
     cognitive:
-      - getting-an-item-out-of-bottle
+      - everyday-objects-used-as-intended
       - imitating-housework
       - squeezing-a-toy-for-its-sound
       - one-shape-into-its-hole
       - filling-a-cup-with-many-blocks
     fine:
-      - turning-board-book-pages
+      - first-spoon-attempts
+      - established-finger-feeding
       - posting-a-disc-through-slot
       - copying-a-crayon-stroke-any-direction
       - self-held-open-cup-some-spills
-      - filling-a-six-hole-pegboard
     gross:
-      - standing-unaided
       - rising-from-floor-without-support
-      - squat-and-recover-unaided
+      - first-independent-steps
+      - throwing-a-ball-while-standing
       - climbing-on-and-off-furniture
       - independent-walking
     social:
-      - joining-in-singing-games
-      - exploring-with-check-back-glances
+      - showing-a-liked-object
       - pointing-to-share-interest
+      - exploring-with-check-back-glances
       - sharing-a-few-book-pages
       - cooperating-with-dressing
 
 - id: stage-21
   ageFromMonths: 21
   ageToMonths: 24
+  childWord: child
   skills:
     language:
       - three-words-beyond-parent-names
@@ -260,13 +269,13 @@
       - squeezing-a-toy-for-its-sound
       - one-shape-into-its-hole
       - filling-a-cup-with-many-blocks
-      - finding-toy-after-hiding-places-swap
+      - tipping-a-jar-to-empty-it
     fine:
-      - turning-board-book-pages
+      - first-spoon-attempts
+      - two-block-tower
       - posting-a-disc-through-slot
       - copying-a-crayon-stroke-any-direction
       - self-held-open-cup-some-spills
-      - filling-a-six-hole-pegboard
     gross:
       - climbing-on-and-off-furniture
       - independent-walking
@@ -275,31 +284,32 @@
       - walking-downstairs-with-support
     social:
       - starting-a-game-with-someone
-      - greeting-people
       - exploring-with-check-back-glances
       - pointing-to-share-interest
       - sharing-a-few-book-pages
+      - cooperating-with-dressing
 
 - id: stage-24
   ageFromMonths: 24
   ageToMonths: 27
+  childWord: child
   skills:
     language:
-      - naming-a-relative-besides-parents
       - word-paired-with-a-gesture
       - naming-one-familiar-object
       - picking-out-named-clothing
       - wider-gestures-such-as-nodding
+      - two-word-combination
     cognitive:
+      - pretend-care-of-a-doll
       - listening-to-a-short-story
       - three-shape-puzzle
-      - stick-used-to-reach-a-toy
       - operating-knobs-switches-or-buttons
       - two-toys-combined-in-play
     fine:
-      - quick-one-by-one-filling-of-bottle
       - pulling-interlocking-bricks-apart
       - spoon-feeding-self
+      - three-block-tower
       - crayon-held-in-fingers-early-grip
       - one-hand-steadies-other-works
     gross:
@@ -309,7 +319,7 @@
       - ball-kick
       - one-foot-balance-with-hand-held
     social:
-      - starting-a-game-with-someone
+      - pointing-to-share-interest
       - washing-own-hands-roughly
       - wanting-to-do-things-independently
       - noticing-anothers-distress
@@ -318,33 +328,34 @@
 - id: stage-27
   ageFromMonths: 27
   ageToMonths: 30
+  childWord: child
   skills:
     language:
-      - word-paired-with-a-gesture
-      - naming-one-familiar-object
-      - picking-out-named-clothing
+      - naming-pictured-things
       - pointing-to-two-body-parts
+      - wider-gestures-such-as-nodding
+      - first-person-pronouns
       - spoken-yes-or-no-answer
     cognitive:
-      - pretend-action-on-self
       - listening-to-a-short-story
       - three-shape-puzzle
-      - stick-used-to-reach-a-toy
+      - operating-knobs-switches-or-buttons
+      - two-toys-combined-in-play
       - two-piece-picture-assembly
     fine:
-      - quick-one-by-one-filling-of-bottle
-      - pulling-interlocking-bricks-apart
+      - spoon-feeding-self
       - crayon-held-in-fingers-early-grip
+      - one-hand-steadies-other-works
       - steadying-paper-while-drawing
       - six-block-tower
     gross:
-      - walking-downstairs-with-support
       - coordinated-running
-      - backward-steps-unaided
+      - ball-kick
+      - one-foot-balance-with-hand-held
       - walking-on-uneven-ground
       - sideways-steps-unaided
     social:
-      - washing-own-hands-roughly
+      - wanting-to-do-things-independently
       - putting-wants-into-clear-words
       - noticing-anothers-distress
       - checking-caregivers-face-when-unsure
@@ -353,6 +364,7 @@
 - id: stage-30
   ageFromMonths: 30
   ageToMonths: 33
+  childWord: child
   skills:
     language:
       - spoken-yes-or-no-answer
@@ -361,25 +373,25 @@
       - vocabulary-near-fifty-words
       - phrase-containing-a-verb
     cognitive:
-      - shape-puzzle-after-board-is-turned
+      - two-step-instruction
       - matching-identical-pictures
       - one-object-standing-for-another
       - simple-workaround-for-a-problem
       - recognising-one-colour
     fine:
       - twisting-lids-or-knobs
-      - steadying-paper-while-drawing
+      - six-block-tower
       - imitated-horizontal-line
       - pressing-interlocking-bricks-together
       - turning-single-paper-pages
     gross:
-      - walking-downstairs-with-support
       - coordinated-running
+      - backward-steps-unaided
       - walking-on-uneven-ground
       - running-up-to-kick-a-ball
       - sideways-steps-unaided
     social:
-      - cooperating-with-tooth-brushing
+      - trying-to-help-with-chores
       - play-alongside-other-children
       - seeking-an-audience-for-achievements
       - following-a-tidy-up-routine
@@ -388,18 +400,19 @@
 - id: stage-33
   ageFromMonths: 33
   ageToMonths: 36
+  childWord: child
   skills:
     language:
-      - spoken-yes-or-no-answer
+      - picking-out-pictured-actions
       - own-first-name-on-request
       - vocabulary-near-fifty-words
       - three-word-sentences
       - position-words-in-speech
     cognitive:
-      - shape-puzzle-after-board-is-turned
       - matching-identical-pictures
       - one-object-standing-for-another
       - simple-workaround-for-a-problem
+      - recognising-one-colour
       - picking-objects-by-their-use
     fine:
       - twisting-lids-or-knobs
@@ -408,13 +421,13 @@
       - imitated-vertical-line
       - threading-large-beads
     gross:
+      - running-up-to-kick-a-ball
       - upstairs-unaided-two-feet-per-step
       - jump-down-from-lowest-step
       - small-forward-jump
       - downstairs-unaided-two-feet-per-step
-      - backward-walk-along-a-line
     social:
-      - cooperating-with-tooth-brushing
+      - trying-to-help-with-chores
       - play-alongside-other-children
       - seeking-an-audience-for-achievements
       - following-a-tidy-up-routine
@@ -423,17 +436,18 @@
 - id: stage-36
   ageFromMonths: 36
   ageToMonths: 42
+  childWord: child
   skills:
     language:
-      - understanding-whose-item-is-meant
+      - three-word-sentences
       - second-and-third-person-pronouns
       - naming-a-pictured-action
       - two-turn-conversation
       - describing-words-in-speech
     cognitive:
+      - one-object-standing-for-another
       - picking-objects-by-their-use
       - copying-a-two-part-action
-      - play-with-imaginary-objects
       - giving-exactly-one-item
       - heeding-a-warning-about-heat
     fine:
@@ -443,8 +457,8 @@
       - imitated-circle
       - eating-with-a-fork
     gross:
+      - two-footed-jump
       - upstairs-unaided-two-feet-per-step
-      - jump-down-from-lowest-step
       - two-second-one-foot-balance
       - rising-from-kneeling-without-hands
       - kicking-a-rolling-ball
@@ -458,6 +472,7 @@
 - id: stage-42
   ageFromMonths: 42
   ageToMonths: 48
+  childWord: child
   skills:
     language:
       - naming-a-pictured-action
@@ -479,7 +494,7 @@
       - finger-and-thumb-pencil-grip
     gross:
       - two-second-one-foot-balance
-      - rising-from-kneeling-without-hands
+      - kicking-a-rolling-ball
       - jump-over-a-flat-obstacle
       - copying-body-poses
       - quick-stop-from-a-run
@@ -493,11 +508,12 @@
 - id: stage-48
   ageFromMonths: 48
   ageToMonths: 60
+  childWord: child
   skills:
     language:
+      - speech-mostly-clear-to-others
       - explaining-what-an-object-is-for
       - answering-what-and-where-questions
-      - asking-why
       - four-word-sentences
       - recounting-an-event-from-today
     cognitive:
@@ -507,8 +523,8 @@
       - predicting-a-familiar-storys-next-part
       - three-part-person-drawing
     fine:
-      - three-block-bridge
       - imitated-cross
+      - finger-and-thumb-pencil-grip
       - cutting-along-a-straight-line
       - supervised-pouring-or-serving
       - undoing-buttons
@@ -519,15 +535,16 @@
       - upstairs-with-alternating-feet
       - catching-a-large-ball
     social:
-      - dressing-fully-except-fasteners
       - role-play-as-a-character
       - asking-for-a-playmate
       - comforting-someone-upset
       - avoiding-obvious-danger
+      - enjoying-a-helper-role
 
 - id: stage-60
   ageFromMonths: 60
   ageToMonths: 72
+  childWord: child
   skills:
     language:
       - four-word-sentences
@@ -542,20 +559,20 @@
       - five-to-ten-minute-attention-span
       - naming-a-few-letters
     fine:
-      - three-block-bridge
+      - finger-and-thumb-pencil-grip
       - fastening-buttons
       - cutting-along-a-straight-line
       - supervised-pouring-or-serving
       - writing-letters-from-own-name
     gross:
       - jump-over-a-flat-obstacle
-      - copying-body-poses
+      - quick-stop-from-a-run
       - upstairs-with-alternating-feet
       - catching-a-large-ball
       - one-foot-hopping
     social:
-      - dressing-fully-except-fasteners
       - role-play-as-a-character
+      - comforting-someone-upset
       - rules-and-turns-in-games
       - performing-for-family
       - simple-household-chores

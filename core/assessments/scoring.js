@@ -30,10 +30,3 @@ export function scoreAnswers(set, answers) {
 }
 
 export const areasToPractise = (scores) => AREA_IDS.filter((area) => bandOf(scores[area]) === 'practise');
-
-/** Compares two lists of answered items skill by skill, so their sets may differ. */
-export function skillChanges(before, after) {
-  const earlier = new Map(before.map(({ skillId, yes }) => [skillId, yes]));
-  const changed = after.filter(({ skillId, yes }) => earlier.get(skillId) === !yes);
-  return { gained: changed.filter(({ yes }) => yes), lost: changed.filter(({ yes }) => !yes) };
-}

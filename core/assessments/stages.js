@@ -1,9 +1,9 @@
 // A stage is anything with `ageFromMonths` and `ageToMonths`: a question set, or a result taken on one.
 import { CORRECTED_UNTIL_MONTHS, developmentalAge, isPreterm } from '../age.js';
 import { addMonths } from '../calendar.js';
-import { areasToPractise } from './scoring.js';
 
 export const monthsOld = (baby, date) => developmentalAge(baby, date)?.months ?? 0;
+export const daysOld = (baby, date) => developmentalAge(baby, date)?.totalDays ?? 0;
 
 export const coversAge = ({ ageFromMonths, ageToMonths = Infinity }, months) =>
   months >= ageFromMonths && months < ageToMonths;
@@ -14,11 +14,14 @@ export function stageFit(stage, months) {
   return months < stage.ageFromMonths ? 'above' : 'below';
 }
 
-export const stageName = ({ ageFromMonths }) => `${ageFromMonths}-month check`;
+export const stageName = ({ ageFromMonths }) => `${ageFromMonths}-month assessment`;
 export const stageAges = ({ ageFromMonths, ageToMonths }) => `${ageFromMonths} to ${ageToMonths - 1} months`;
 
-export const signsForAge = (set, months) => set.warningSigns.filter((sign) => coversAge(sign, months));
-export const tickedSigns = (set, ids) => set.warningSigns.filter(({ id }) => ids.includes(id));
+export const CHILD_WORDS = ['baby', 'child'];
+
+/** Stages share skills, so a skill's texts are made to say "your baby" or "your child" as the stage does. */
+export const inWordsOf = ({ childWord }, text) =>
+  childWord ? text.replace(/\b(your) (?:baby|child)\b/gi, `$1 ${childWord}`) : text;
 
 /** The first day on which the child is old enough. A preterm child's age jumps forward when correction ends. */
 export function opensOn(baby, { ageFromMonths }) {
@@ -28,23 +31,15 @@ export function opensOn(baby, { ageFromMonths }) {
   return fromBirth > fromDueDate ? fromBirth : fromDueDate;
 }
 
-export const recheckDate = ({ scores, localDate }) => (areasToPractise(scores).length ? addMonths(localDate, 1) : null);
+/** That jump can carry a child born very early right over a stage. */
+export const isPassedOver = (baby, stage) => !coversAge(stage, monthsOld(baby, opensOn(baby, stage)));
 
-/** Where a child stands on a date. `results` are newest first, and `latest` is the newest for the child's own stage. */
-export function standingOn(date, baby, sets, results) {
-  const months = monthsOld(baby, date);
-  const own = sets.find((set) => coversAge(set, months));
-  const next = sets.find((set) => stageFit(set, months) === 'above');
-  const latest = own && results.find((result) => result.fit === 'own' && result.ageFromMonths === own.ageFromMonths);
-  const recheckOn = latest && recheckDate(latest);
-  const isRecheckDue = Boolean(recheckOn) && recheckOn <= date;
-  return {
-    months,
-    own,
-    next,
-    nextOn: next && opensOn(baby, next),
-    latest,
-    recheckOn,
-    isDue: Boolean(own) && (!latest || isRecheckDue),
-  };
-}
+/** A result's fit by the baby's dates as they are now, which may have been corrected since. */
+export const fitByCurrentDates = (baby, result) => stageFit(result, monthsOld(baby, result.localDate));
+
+export const wasOwnStage = (baby, result) => result.fit === 'own' && fitByCurrentDates(baby, result) === 'own';
+export const wasTriedEarly = (baby, result) => result.fit === 'above' || fitByCurrentDates(baby, result) === 'above';
+
+export const haveDatesChanged = (baby, result) =>
+  result.fit !== fitByCurrentDates(baby, result) ||
+  (result.ageDays != null && result.ageDays !== daysOld(baby, result.localDate));

@@ -1,7 +1,6 @@
 // The rarer records, each sent through the API as a parent would send it.
 import { createRequire } from 'node:module';
-import { coversAge, monthsOld } from '#core/assessments/stages.js';
-import { addDays, addMonths, daysBetween } from '#core/calendar.js';
+import { addDays, daysBetween } from '#core/calendar.js';
 import { lmsAt, valueAtZ } from '#core/growth/lms.js';
 import { MEASURES } from '#core/growth/measures.js';
 import { instantAt, toIso } from '#core/localTime.js';
@@ -13,9 +12,9 @@ import { PLANS, RECIPES } from './words.js';
 const standards = createRequire(import.meta.url)('#core/growth/who.json');
 
 const turns = (count) => Array.from({ length: Math.ceil(count) }, (_, turn) => turn);
-const spread = (count, from, to) =>
+export const spread = (count, from, to) =>
   turns(count).map((turn) => addDays(from, Math.round((turn * daysBetween(from, to)) / Math.max(1, count - 1))));
-const atHour = (date, hour, timeZone) => toIso(instantAt(`${date}T${hour}:00`, zoneClock(timeZone)));
+export const atHour = (date, hour, timeZone) => toIso(instantAt(`${date}T${hour}:00`, zoneClock(timeZone)));
 
 export async function addMeasurements({ baby, people, today, chance }, count) {
   for (const date of spread(Math.ceil(count), baby.birthDate, today)) {
@@ -24,21 +23,6 @@ export async function addMeasurements({ baby, people, today, chance }, count) {
       return [field, Number(valueAtZ(reference, chance.below(30) / 100).toFixed(1))];
     });
     await chance.pick(people).post('/measurements', { babyId: baby.id, date, ...Object.fromEntries(amounts) });
-  }
-}
-
-/** The last is three weeks old, so a stage that has just opened is still to be taken. */
-export async function addResults({ baby, people, today, timeZone, chance }, count) {
-  const { items: sets } = await people[0].get('/assessment-sets');
-  const firstDate = addDays(addMonths(baby.birthDate, sets[0].ageFromMonths), 5);
-  for (const date of spread(Math.ceil(count), firstDate, addDays(today, -21))) {
-    const set = sets.find((each) => coversAge(each, monthsOld(baby, date)));
-    const skipped = chance.below(7);
-    const answers = set.items.map((_, index) => index % 7 !== skipped);
-    const takenAt = atHour(date, 10, timeZone);
-    await chance
-      .pick(people)
-      .post('/assessment-results', { babyId: baby.id, setId: set.id, answers, takenAt, timeZone });
   }
 }
 

@@ -4,7 +4,8 @@ import { localDateAt } from '#core/localTime.js';
 import { zoneClock } from '#core/zones.js';
 import { apiAs } from '../../server/testing/api.js';
 import { aBaby, foundFamily, newAccount } from '../../server/testing/family.js';
-import { addMeasurements, addPlans, addRecipes, addResults, giveDueDoses } from './care.js';
+import { addResults } from './assessments.js';
+import { addMeasurements, addPlans, addRecipes, giveDueDoses } from './care.js';
 import { chanceFrom } from './chance.js';
 import { addHistory } from './history.js';
 

@@ -1,65 +1,11 @@
 # Cognitive skills, earliest first. A "yes" always means that the child does it.
-# earliestStageMonths is the first stage that may ask a skill, and source credits the data behind
-# that age (see ../README.md). The wording is model-written. No clinician has reviewed it.
-
-- id: steady-eye-fixation
-  earliestStageMonths: 2
-  source: nld
-  label: Fixes their eyes on something
-  question: Do your baby's eyes settle on something in front of them, even briefly?
-  check: >-
-    When they are awake and calm, hold your face still about 25 cm from theirs. It counts if their
-    eyes stop wandering and rest on you for a moment.
-  game:
-    title: Face in the light
-    steps: >-
-      Sit so that soft daylight falls on your face and not in your baby's eyes. Hold them close,
-      keep still until their gaze finds you, and then say a quiet hello.
-
-- id: tracking-an-object-to-midline
-  earliestStageMonths: 2
-  source: gsed;wst580@1
-  label: Follows a toy from the side to the middle
-  question: Do your baby's eyes follow a toy from one side to the middle?
-  check: >-
-    With your baby on their back, hold a bright toy about 25 cm away where they are looking, off to
-    one side. Move it slowly to above their nose, and count it if their eyes come along.
-  game:
-    title: The slow red sock
-    steps: >-
-      Pull a bright sock over your hand and wiggle it until your baby notices. Glide it a little way
-      towards the middle, and go back for their gaze whenever you lose it.
-
-- id: several-second-look-at-a-toy
-  earliestStageMonths: 2
-  source: cdc;gsed;wst580@2
-  label: Looks at a toy for several seconds
-  question: Does your baby look at a toy for several seconds at a time?
-  check: >-
-    Hold a bold toy still, about 25 cm from their face. It counts if they keep looking while you
-    count slowly to three.
-  game:
-    title: Toy of the day
-    steps: >-
-      Show your baby one bright object and let them look for as long as they like. Turn it slowly
-      when their interest fades, and put it away when they turn their head.
-
-- id: gaze-following-a-moving-person
-  earliestStageMonths: 2
-  source: cdc;gsed;wst580@1
-  label: Watches you as you move
-  question: Does your baby watch you as you move about near them?
-  check: >-
-    Catch their eye, then move slowly to one side without speaking. It counts if their eyes or head
-    go with you for part of the way.
-  game:
-    title: The swaying tree
-    steps: >-
-      Kneel at your baby's feet while they lie on a mat. Sway slowly to one side and then the other,
-      smiling each time their eyes catch up with you.
+# earliestStageMonths is the first stage that may ask a skill. measuredMonths are the ages by which
+# 50%, 75% and 90% of children have it, and source credits the data (see ../README.md).
+# The wording is model-written. No clinician has reviewed it.
 
 - id: side-to-side-tracking-with-head-turn
   earliestStageMonths: 2
+  measuredMonths: { p50: 1.2, p75: 1.7, p90: 2.3 }
   source: nld
   label: Turns their head to follow a toy
   question: Does your baby turn their head to follow a toy a little way to each side?
@@ -71,6 +17,51 @@
     steps: >-
       Make a toy swim slowly across your baby's view, about a forearm's length from their face. Let
       it rest at each side before swimming back, and give their less favourite side extra visits.
+
+- id: gaze-following-a-moving-person
+  earliestStageMonths: 2
+  measuredMonths: { p90: 1.7 }
+  source: cdc;gsed;wst580@1
+  label: Follows you with their eyes
+  question: If you move slowly to one side, do your baby's eyes go with you?
+  check: >-
+    Catch their eye first, and move without speaking. Eyes or head following for part of the way
+    counts.
+  game:
+    title: The swaying tree
+    steps: >-
+      Kneel at your baby's feet while they lie on a mat. Sway slowly to one side and then the other,
+      smiling each time their eyes catch up with you.
+
+- id: several-second-look-at-a-toy
+  earliestStageMonths: 2
+  measuredMonths: { p90: 1.4 }
+  source: cdc;gsed;wst580@2
+  label: Gazes at a toy
+  question: If you hold a toy still in front of your baby, does it hold their gaze?
+  check: >-
+    Hold a bold toy still, about 25 cm from their face. It counts if they keep looking while you
+    count slowly to three.
+  game:
+    title: Toy of the day
+    steps: >-
+      Show your baby one bright object and let them look for as long as they like. Turn it slowly
+      when their interest fades, and put it away when they turn their head.
+
+- id: steady-eye-fixation
+  earliestStageMonths: 2
+  measuredMonths: { p90: 0.6 }
+  source: nld
+  label: Fixes their eyes on something
+  question: Do your baby's eyes settle on something in front of them, even briefly?
+  check: >-
+    When they are awake and calm, hold your face still about 25 cm from theirs. It counts if their
+    eyes stop wandering and rest on you for a moment.
+  game:
+    title: Face in the light
+    steps: >-
+      Sit so that soft daylight falls on your face and not in your baby's eyes. Hold them close,
+      keep still until their gaze finds you, and then say a quiet hello.
 
 - id: gaze-at-high-contrast-pattern
   earliestStageMonths: 2
@@ -88,12 +79,13 @@
 
 - id: watching-own-hands
   earliestStageMonths: 4
+  measuredMonths: { p50: 2.3, p75: 2.7, p90: 3.2 }
   source: cdc;nld
-  label: Watches their own hands
-  question: Does your baby look at their own hands with interest?
+  label: Studies their own hands
+  question: Does your baby hold up a hand and study it (or did so before moving on to toys)?
   check: >-
-    Watch while they lie on their back with bare hands and no toys. Studying a hand counts, and so
-    does having done this a lot before moving on to toys.
+    Watch while they lie on their back with bare hands and no toys. A few seconds of gazing at their
+    fingers counts.
   game:
     title: Look what I found
     steps: >-
@@ -103,11 +95,11 @@
 - id: mouth-opening-at-sight-of-feed
   earliestStageMonths: 4
   source: cdc
-  label: Opens their mouth on seeing a feed
-  question: When hungry, does your baby open their mouth at the sight of the breast or bottle?
+  label: Knows by sight that milk is coming
+  question: Does your baby get ready to suck as soon as they see that milk is coming?
   check: >-
-    At a usual feed, let them see the breast or bottle for a moment before it touches their face.
-    Opening up in readiness counts.
+    At a usual feeding, pause for a moment before anything touches their face. Parted lips or eager
+    sucking movements count.
   game:
     title: Here comes milk
     steps: >-
@@ -116,6 +108,7 @@
 
 - id: tracking-through-a-half-circle
   earliestStageMonths: 6
+  measuredMonths: { p50: 3.6, p75: 5, p90: 6.5 }
   source: gsed;wst580@3
   label: Follows a toy from one side to the other
   question: Does your baby follow a toy with their eyes all the way from one side to the other?
@@ -130,9 +123,10 @@
 
 - id: exploring-objects-by-mouth
   earliestStageMonths: 6
+  measuredMonths: { p50: 3.8, p75: 5.2, p90: 6.6 }
   source: cdc;gsed
-  label: Explores things with their mouth
-  question: Does your baby put things in their mouth to find out about them?
+  label: Tastes and chews toys
+  question: Handed a toy, does your baby lick or chew it (or did so before)?
   check: >-
     Hand them a clean teether or a toy too big to fit through a toilet-roll tube. Bringing it to
     their mouth to lick or chew counts.
@@ -142,11 +136,26 @@
       Offer a smooth teether, a ridged one and a clean damp flannel, one after another. Stay with
       your baby while they mouth each, and tell them how it feels.
 
+- id: reach-for-a-wanted-toy
+  earliestStageMonths: 6
+  measuredMonths: { p50: 3.8, p75: 5.2, p90: 6.7 }
+  source: cdc;gsed
+  label: Stretches out for something interesting
+  question: When something catches your baby's eye, do they stretch an arm out for it?
+  check: >-
+    Hold a favourite toy in front of them, about an arm's length away, and wait. Trying counts, even
+    if they miss.
+  game:
+    title: Nearly there
+    steps: >-
+      Hold a bright toy just beyond their fingertips and keep it still. As soon as they stretch
+      towards it, bring it to their hand so that trying pays off.
+
 - id: closed-lips-to-refuse-food
   earliestStageMonths: 6
   source: cdc
-  label: Closes their lips when they have had enough
-  question: Does your baby close their lips to show that they do not want any more?
+  label: Shows when they have had enough
+  question: Once your baby is full, do they keep their mouth shut when you offer more?
   check: >-
     Near the end of a meal, offer a little more and wait. If they have not started solids, closing
     their mouth to the breast or bottle counts.
@@ -158,9 +167,10 @@
 
 - id: search-for-a-dropped-object
   earliestStageMonths: 9
+  measuredMonths: { p50: 5.4, p75: 6.3, p90: 7.3 }
   source: cdc;gsed;col;wst580@6
-  label: Looks for something that has dropped
-  question: Does your baby look for a toy that has dropped out of sight?
+  label: Looks to see where a toy fell
+  question: When a toy falls, does your baby look to see where it went?
   check: >-
     While they watch from your lap, let a soft toy fall quietly over the edge of the table. Leaning
     or looking down after it counts.
@@ -172,6 +182,7 @@
 
 - id: interest-in-book-pictures
   earliestStageMonths: 9
+  measuredMonths: { p50: 5.5, p75: 6.4, p90: 7.5 }
   source: col
   label: Looks at pictures in a book
   question: Does your baby look with interest at the pictures in a book?
@@ -184,22 +195,9 @@
       Settle your baby on your lap and open a sturdy book. Tap one picture on each page and give it
       a name and a noise, staying longer wherever they do.
 
-- id: pulling-a-cloth-to-get-toy
-  earliestStageMonths: 9
-  source: col
-  label: Pulls a cloth to bring a toy closer
-  question: Does your baby pull a cloth to bring a toy that is sitting on it within reach?
-  check: >-
-    Put a toy on the far end of a tea towel, with the near end by their hand. It counts if they pull
-    the towel and go for the toy.
-  game:
-    title: Teddy's magic carpet
-    steps: >-
-      Sit a teddy on a small towel and draw it slowly towards your baby. Set it up again with the
-      edge under their fingers and wait. Put the towel away when you finish.
-
 - id: tapping-a-toy-on-a-surface
   earliestStageMonths: 9
+  measuredMonths: { p50: 5.4, p75: 6.9, p90: 8.6 }
   source: gsed
   label: Bangs a toy on a surface
   question: Does your baby tap or bang a toy on a table, tray or floor?
@@ -214,6 +212,7 @@
 
 - id: shifting-position-to-get-a-toy
   earliestStageMonths: 9
+  measuredMonths: { p50: 5.7, p75: 7.3, p90: 9 }
   source: gsed;wst580@7
   label: Moves to get a toy out of reach
   question: Does your baby move their body to get a toy that is just out of reach?
@@ -226,11 +225,25 @@
       Set a toy just past your baby's hand and tap it invitingly. Let them work for it, nudging it
       closer before they get cross, and give them time to enjoy the prize.
 
+- id: knocking-two-objects-together
+  earliestStageMonths: 9
+  measuredMonths: { p50: 7.4, p75: 9, p90: 10.8 }
+  source: cdc;gsed;col;wst580@9
+  label: Knocks one toy against another
+  question: With a toy in each hand, does your baby knock one against the other?
+  check: >-
+    Give them two blocks or plastic cups, and show them once. A few knocks made on purpose count.
+  game:
+    title: Kitchen cymbals
+    steps: >-
+      Take two plastic cups each. Tap yours together in time to a song, then stop and look at theirs.
+
 - id: object-placed-into-a-container
   earliestStageMonths: 12
+  measuredMonths: { p50: 8.2, p75: 9.6, p90: 11.2 }
   source: cdc;gsed;col;wst580@11
-  label: Puts something into a container
-  question: Does your baby put an object into a container and let it go?
+  label: Drops a toy into a bowl
+  question: Will your baby drop a toy into a bowl or box on purpose?
   check: >-
     Drop a large block into a bowl, then give them one and tap the bowl. It counts if they release
     it inside.
@@ -242,6 +255,7 @@
 
 - id: deliberate-ringing-of-a-bell
   earliestStageMonths: 12
+  measuredMonths: { p50: 7.6, p75: 9.7, p90: 12.4 }
   source: col;wst580@8
   label: Rings a bell or shaker on purpose
   question: Does your baby shake a bell or rattle on purpose to hear its sound?
@@ -256,6 +270,7 @@
 
 - id: emptying-objects-from-a-cup
   earliestStageMonths: 12
+  measuredMonths: { p50: 8.7, p75: 10, p90: 11.6 }
   source: col;wst580@9
   label: Takes things out of a cup
   question: Does your baby take things out of a cup or small tub?
@@ -268,54 +283,55 @@
       Fill a shallow tub with rolled socks and big blocks, and take one out with a flourish. Let
       your baby unpack the rest while you name each thing.
 
-- id: checking-a-box-for-vanished-contents
-  earliestStageMonths: 12
-  source: col;wst580@10
-  label: Looks in a box for a missing toy
-  question: If a toy has gone from its box, does your baby look inside for it?
-  check: >-
-    Let them see and hear a toy rattling in an open box, slip it out unseen, and hand over the box.
-    Peering in, feeling inside or turning it over counts.
-  game:
-    title: Full box, empty box
-    steps: >-
-      Rattle a large block in a shoebox and let your baby find it a few times. Then offer the box
-      empty and search it together before the block turns up behind you.
-
 - id: search-for-a-covered-toy
   earliestStageMonths: 12
+  measuredMonths: { p50: 8.8, p75: 10.4, p90: 12.3 }
   source: cdc;gsed;col;wst580@10
   label: Finds a toy you have covered
-  question: Does your baby look for a toy after watching you hide it under a cloth?
-  check: >-
-    Cover a toy completely with a tea towel while they watch. Pulling the cloth away to get the toy
-    counts.
+  question: If you cover a toy while your baby watches, do they try to uncover it?
+  check: Use a tea towel, and cover the toy completely. Pulling at the cloth to get the toy counts.
   game:
     title: Rabbit's ears
     steps: >-
       Hide a soft toy under a cloth with its ears or feet showing, and ask where it went. Each time
       your baby finds it, cover a little more, until none of it shows.
 
-- id: getting-an-item-out-of-bottle
-  earliestStageMonths: 15
-  source: col;wst580@15
-  label: Gets something out of a bottle
-  question: Can your baby work out how to get a bit of food out of a small bottle?
+- id: active-exploring-of-surroundings
+  earliestStageMonths: 12
+  measuredMonths: { p75: 11.5, p90: 13.4 }
+  source: nld
+  label: Sets off to explore
+  question: Does your baby set off to investigate things around the room?
   check: >-
-    Drop a melt-in-the-mouth baby puff into a dry, clear plastic bottle, keeping the cap away and
-    staying with them. Any way of getting it out on purpose counts, including shaking or poking.
+    Put them down in a safe room and watch. Rolling, shuffling, crawling or walking to something and
+    examining it all count.
   game:
-    title: Snack in a bottle
+    title: A cupboard of their own
     steps: >-
-      With your baby seated, put a baby puff in a clear plastic cup and show how it tips out. Once
-      they can do it, move on to a wide-necked plastic bottle, staying beside them as they eat.
+      Fill a low box with safe household things, such as tubs and a wooden spoon. Put it a little
+      way off, stay near, and change one thing each day.
+
+- id: repeated-filling-and-emptying
+  earliestStageMonths: 12
+  measuredMonths: { p50: 10.5, p75: 12.3, p90: 14.3 }
+  source: nld;gsed
+  label: Fills a tub and empties it again
+  question: Does your baby play at putting several things into a tub and getting them out again?
+  check: >-
+    Give them a tub and a few things too big to swallow, and show them once. Three or so going in,
+    one after another, counts.
+  game:
+    title: In, in, in, out
+    steps: >-
+      Take turns dropping lids or blocks into a saucepan, saying “In” at each clang. Then let your
+      baby tip them all out.
 
 - id: simple-toy-play-rolling-a-car
   earliestStageMonths: 15
+  measuredMonths: { p50: 12.4, p75: 13.7, p90: 15.1 }
   source: cdc;col
-  label: Pushes a toy car along
-  question: >-
-    Does your baby play with a toy in the way it is meant to work, such as pushing a car along?
+  label: Rolls a wheeled toy along
+  question: Given a toy with wheels, does your baby roll it along?
   check: >-
     Put a chunky toy with wheels on the floor and watch. Rolling it along counts, as does pushing a
     box like a car, but only banging or mouthing it does not.
@@ -325,26 +341,13 @@
       Make a tunnel with your legs or a box, and drive a chunky car through with a “brrm”. Park it
       by your baby's hand and wait for them to send it back.
 
-- id: reaching-around-a-see-through-barrier
-  earliestStageMonths: 15
-  source: col
-  label: Reaches round a clear barrier
-  question: Does your baby reach round something see-through to get a toy behind it?
-  check: >-
-    Hold a large, clear plastic lid upright with a toy just behind it. It counts if they go round
-    the edge, even after patting the lid first.
-  game:
-    title: The window puzzle
-    steps: >-
-      Lay a clear plastic tub on its side with a toy inside and the opening towards your baby. Each
-      time they get the toy, turn the opening a little further away.
-
 - id: everyday-objects-used-as-intended
   earliestStageMonths: 15
   source: cdc
-  label: Tries to use everyday things properly
+  label: Knows what everyday things are for
   question: >-
-    Does your baby try to use everyday things the right way, such as a brush, a cup or a phone?
+    Does your baby show that they know what something is for, such as by putting a hairbrush to
+    their head?
   check: >-
     Hand them a soft hairbrush or an empty cup without showing what to do. A brush to the head or a
     cup to the lips counts, however clumsy.
@@ -356,9 +359,10 @@
 
 - id: imitating-housework
   earliestStageMonths: 18
+  measuredMonths: { p50: 15.1, p75: 16.8, p90: 17.3 }
   source: cdc;nld;col
-  label: Copies household jobs
-  question: Does your child copy you doing jobs at home, such as wiping or sweeping?
+  label: Imitates housework
+  question: After seeing you wipe a table or stir a pot, does your child do the same?
   check: >-
     Leave a clean cloth or small brush nearby while you clean. Any try at the same action counts.
   game:
@@ -369,6 +373,7 @@
 
 - id: squeezing-a-toy-for-its-sound
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.7, p75: 16.9, p90: 19.4 }
   source: col
   label: Squeezes a toy to make it squeak
   question: Does your child squeeze or press a toy on purpose to make it sound?
@@ -383,6 +388,7 @@
 
 - id: one-shape-into-its-hole
   earliestStageMonths: 18
+  measuredMonths: { p50: 15.2, p75: 16.9, p90: 18.8 }
   source: col;wst580@18
   label: Fits one shape into its hole
   question: Can your child fit one shape into its matching hole?
@@ -398,6 +404,7 @@
 
 - id: filling-a-cup-with-many-blocks
   earliestStageMonths: 18
+  measuredMonths: { p50: 15.3, p75: 17.2, p90: 19.2 }
   source: col
   label: Fills a tub with many blocks
   question: Does your child keep putting blocks into a container until a whole pile is in?
@@ -410,39 +417,40 @@
       Draw a face on a tub and make a munching noise for each block that goes in. Have it ask for
       more until the floor is clear, then let your child tip everything out.
 
-- id: finding-toy-after-hiding-places-swap
+- id: tipping-a-jar-to-empty-it
   earliestStageMonths: 18
-  source: col
-  label: Finds a toy after its cover moves
+  measuredMonths: { p50: 14, p75: 17.5, p90: 21.9 }
+  source: gsed
+  label: Tips a container to empty it
   question: >-
-    Can your child find a hidden toy after watching its hiding place swap sides with another?
+    If their hand will not fit inside a container, does your child tip it to get something out?
   check: >-
-    Hide a toy under one of two bowls, then slowly swap the bowls over as they watch. Going straight
-    to the right bowl on most tries counts.
+    While they watch, drop a baby puff into a clear plastic bottle, and stay with them. Turning it
+    over on purpose counts.
   game:
-    title: The travelling bowl
+    title: Pour it out
     steps: >-
-      Put a toy under a single bowl, slide it across the floor and let your child lift it. Then add
-      a second bowl of a different colour and move them both slowly.
+      In the bath, with you beside them, fill a plastic bottle and tip it out saying “Upside down”.
+      Refill it and hand it over.
 
-- id: pretend-action-on-self
-  earliestStageMonths: 24
-  source: col
-  label: Pretends to eat, drink or sleep
-  question: >-
-    Does your child pretend to do things themselves, such as sipping from an empty cup or going to
-    sleep?
+- id: pretend-care-of-a-doll
+  earliestStageMonths: 21
+  measuredMonths: { p50: 17.2, p75: 20.5, p90: 24.5 }
+  source: nld;col;wst580@21
+  label: Looks after a doll or teddy
+  question: Does your child pretend to look after a doll or teddy?
   check: >-
-    Put out an empty cup, a spoon and a cushion, and watch them play. It counts if they are clearly
-    pretending, perhaps with a slurp, a snore or a grin.
+    Leave one out with a spoon, a cup and a cloth. Feeding it, rocking it or putting it to bed
+    counts.
   game:
-    title: Invisible soup
+    title: Teddy's bedtime
     steps: >-
-      Stir an empty pot, taste a spoonful and say how delicious it is. Give your child a spoon and
-      bowl, and ask whether they would like some.
+      Before your child's own bedtime, put teddy to bed together. Wash its face, offer a drink, and
+      ask your child to tuck it in.
 
 - id: listening-to-a-short-story
   earliestStageMonths: 24
+  measuredMonths: { p50: 20.3, p75: 23.1, p90: 26.2 }
   source: col
   label: Listens to a short story
   question: Does your child stay and listen through a short picture-book story?
@@ -458,6 +466,7 @@
 
 - id: three-shape-puzzle
   earliestStageMonths: 24
+  measuredMonths: { p50: 20.9, p75: 23.3, p90: 25.9 }
   source: col;wst580@27
   label: Does a three-shape puzzle
   question: >-
@@ -472,28 +481,14 @@
       Start with the puzzle complete, and lift out only the circle for your child to take home. Then
       take out two shapes, and then three, tracing each edge with a finger.
 
-- id: stick-used-to-reach-a-toy
-  earliestStageMonths: 24
-  source: col
-  label: Uses a stick to reach a toy
-  question: Does your child use something long to pull a toy that is out of reach towards them?
-  check: >-
-    Put a toy beyond their reach on a table with a wooden spoon beside them, and show them once if
-    needed. Using the spoon to draw it nearer counts.
-  game:
-    title: Sofa rescue
-    steps: >-
-      Let a soft toy get stuck just under the sofa and call for help. Give your child a long
-      cardboard tube, and sweep the toy out together before they try alone.
-
 - id: operating-knobs-switches-or-buttons
   earliestStageMonths: 24
   source: cdc
-  label: Works buttons, knobs or switches
-  question: Does your child try to work the buttons, knobs or switches on things?
+  label: Presses or turns things to make them work
+  question: Does your child press or turn parts of things to make something happen?
   check: >-
-    Offer a toy with buttons, or lift them up to a light switch. Pressing or turning to make
-    something happen counts, but keep them away from sockets, cookers and loose batteries.
+    Offer a pop-up toy, or lift them up to turn on the light. Trying counts. Keep them away from
+    sockets, cookers and loose batteries.
   game:
     title: Keeper of the lights
     steps: >-
@@ -503,9 +498,9 @@
 - id: two-toys-combined-in-play
   earliestStageMonths: 24
   source: cdc
-  label: Plays with two toys together
+  label: Combines toys in play
   question: >-
-    Does your child use two toys together, such as putting a doll in a truck or toy food on a plate?
+    Does your child make one toy go with another, such as giving an animal a ride in a truck?
   check: >-
     Put out a few things that could go together and watch without suggesting anything. One sensible
     pairing counts.
@@ -517,6 +512,7 @@
 
 - id: two-piece-picture-assembly
   earliestStageMonths: 27
+  measuredMonths: { p50: 23.6, p75: 25.7, p90: 28 }
   source: col
   label: Joins two halves of a picture
   question: Can your child put two halves of a picture together?
@@ -529,22 +525,26 @@
       Show your child a card picture of an animal, cut in half, and slide the pieces apart with an
       “Oh no”. Let them push it back together. Next time, turn one half round first.
 
-- id: shape-puzzle-after-board-is-turned
-  earliestStageMonths: 30
-  source: col;wst580@30
-  label: Does a shape puzzle turned round
-  question: Can your child still fit three shapes into a puzzle after you turn the board round?
+- id: two-step-instruction
+  earliestStageMonths: 27
+  measuredMonths: { p50: 21.5, p75: 26.1, p90: 31.2 }
+  source: cdc;gsed;col
+  label: Does two things asked together
+  question: >-
+    If you ask for two things in one go, such as “Find your hat and give it to Grandpa”, does your
+    child do both?
   check: >-
-    Take the shapes out of a bought or home-made three-shape board, and give it a half turn while
-    they watch. Getting all three in counts, even after a wrong try.
+    Ask once, without pointing, at a moment when they are willing. Both parts done without a
+    reminder counts.
   game:
-    title: The spinning puzzle
+    title: Special delivery
     steps: >-
-      Put a simple puzzle on a tray and give it a slow spin before each piece goes in. Ask where the
-      circle's home has got to, and let your child hunt for it.
+      Give your child errands with two parts, such as fetching a spoon and putting it on teddy's
+      chair. Point at first, and later use only words.
 
 - id: matching-identical-pictures
   earliestStageMonths: 30
+  measuredMonths: { p50: 26, p75: 29, p90: 32.3 }
   source: col
   label: Matches pictures that are the same
   question: Can your child find the picture that is the same as one you show them?
@@ -559,6 +559,7 @@
 
 - id: one-object-standing-for-another
   earliestStageMonths: 30
+  measuredMonths: { p50: 26.7, p75: 29.4, p90: 32.3 }
   source: cdc;col
   label: Pretends one thing is another
   question: Does your child pretend that one thing is something else, such as a block being a phone?
@@ -576,8 +577,8 @@
   source: cdc
   label: Finds a way round a small problem
   question: >-
-    Does your child find their own way round a small problem, such as fetching a step to reach
-    something?
+    Does your child find their own way round a snag, such as using a bag when there is too much to
+    carry?
   check: >-
     Think of a recent time when something was stuck, too high or too much to carry. Any plan of
     their own counts, and stay beside them if it involves climbing.
@@ -590,11 +591,12 @@
 - id: recognising-one-colour
   earliestStageMonths: 30
   source: cdc;wst580@21
-  label: Knows one colour
-  question: Can your child pick out at least one colour when you name it?
+  label: Picks out one colour
+  question: >-
+    If you ask for “the yellow one”, or another colour they like, can your child pick it out?
   check: >-
-    Set out three things that differ only in colour, and ask for the red one or their favourite. It
-    counts if they are right again after you shuffle them, and they need not say the word.
+    Set out three things that differ only in colour. It counts if they are right again after you
+    shuffle them, and they need not say the word.
   game:
     title: Red day
     steps: >-
@@ -603,6 +605,7 @@
 
 - id: picking-objects-by-their-use
   earliestStageMonths: 33
+  measuredMonths: { p50: 26.6, p75: 31.4 }
   source: gsed;col
   label: Picks things by what they are for
   question: Can your child pick out a thing when you say only what it is used for?
@@ -617,6 +620,7 @@
 
 - id: copying-a-two-part-action
   earliestStageMonths: 33
+  measuredMonths: { p50: 28.9, p75: 32.4, p90: 36.4 }
   source: col
   label: Copies two actions in a row
   question: Can your child copy two actions in a row after watching you?
@@ -629,24 +633,9 @@
       Make up a two-part signal to open a blanket den, such as a knock and then a clap. Show it
       slowly, let your child try, and change the signal tomorrow.
 
-- id: play-with-imaginary-objects
-  earliestStageMonths: 33
-  source: col
-  label: Plays with imaginary things
-  question: >-
-    Does your child pretend with things that are not there at all, such as handing you an invisible
-    biscuit?
-  check: >-
-    Watch during make-believe, or ask whether their shop has any apples. It counts if they hold,
-    give or use something imaginary with empty hands.
-  game:
-    title: The invisible kitten
-    steps: >-
-      Cup your empty hands and whisper that you have found a tiny kitten. Stroke it, pass it
-      carefully to your child, and ask what it would like to eat.
-
 - id: giving-exactly-one-item
   earliestStageMonths: 36
+  measuredMonths: { p50: 30.2, p75: 34.2, p90: 38.7 }
   source: col;wst580@30
   label: Gives exactly one
   question: When you ask for just one thing from a pile, does your child give you exactly one?
@@ -663,7 +652,7 @@
   earliestStageMonths: 36
   source: cdc
   label: Keeps away when told something is hot
-  question: Does your child keep their hands away when you warn them that something is hot?
+  question: If you say “Careful, hot!”, does your child hold back?
   check: >-
     Answer from everyday life, such as a warning about the oven or your tea, and never test with
     anything really hot. Stopping or drawing back counts, though they still need you to keep hot
@@ -676,6 +665,7 @@
 
 - id: multi-step-pretend-sequence
   earliestStageMonths: 36
+  measuredMonths: { p50: 31.1, p75: 36.1, p90: 42 }
   source: col
   label: Acts out a pretend story in steps
   question: >-
@@ -692,6 +682,7 @@
 
 - id: telling-heavier-from-lighter
   earliestStageMonths: 42
+  measuredMonths: { p50: 34.2, p75: 38.3, p90: 43 }
   source: col
   label: Tells heavy from light
   question: Can your child tell you which of two things is heavier?
@@ -706,6 +697,7 @@
 
 - id: grouping-by-size
   earliestStageMonths: 42
+  measuredMonths: { p50: 35.8, p75: 40.2, p90: 45 }
   source: col
   label: Sorts things by size
   question: Can your child sort things into a big group and a small group?
@@ -721,8 +713,8 @@
 - id: naming-several-colours
   earliestStageMonths: 48
   source: cdc;wst580@42
-  label: Names a few colours
-  question: Can your child name at least three colours?
+  label: Knows three colour words
+  question: Asked what colour something is, can your child answer rightly for three colours?
   check: >-
     Point to plainly coloured crayons or clothes and ask what colour each is. Three right names
     count, in any language.
@@ -735,8 +727,8 @@
 - id: predicting-a-familiar-storys-next-part
   earliestStageMonths: 48
   source: cdc
-  label: Says what comes next in a story
-  question: Can your child tell you what happens next in a story they know well?
+  label: Knows how a favourite story goes on
+  question: If you stop partway through a favourite story, can your child say how it goes on?
   check: >-
     Stop before turning a page in a favourite book, or partway through a tale you often tell. The
     right idea in their own words counts.
@@ -749,11 +741,12 @@
 - id: three-part-person-drawing
   earliestStageMonths: 48
   source: cdc
-  label: Draws a person with three parts
-  question: Can your child draw a person with at least three body parts?
+  label: Draws someone you can make out
+  question: >-
+    When your child draws someone, can you make out three things, such as a head, eyes and legs?
   check: >-
-    Ask for a picture of someone, with nothing to copy and no hints. A head, eyes and legs is
-    enough, with each pair counted as one part.
+    Ask for a picture of someone, with nothing to copy and no hints. Count each pair, such as the
+    eyes, as one thing.
   game:
     title: What have I forgotten?
     steps: >-
@@ -763,8 +756,8 @@
 - id: rote-count-to-ten
   earliestStageMonths: 60
   source: cdc
-  label: Counts aloud to ten
-  question: Can your child count aloud from one to ten?
+  label: Says the numbers up to ten
+  question: Can your child say the numbers from one up to ten in order?
   check: >-
     Ask them to count as high as they can, in any one language. All ten numbers in order count, and
     they need not be counting objects.
@@ -777,11 +770,9 @@
 - id: naming-numerals-up-to-five
   earliestStageMonths: 60
   source: cdc;wst580@54
-  label: Names some numbers from 1 to 5
-  question: Can your child name some of the written numbers from 1 to 5?
-  check: >-
-    Write the five numbers out of order, in the script your child usually sees, and point to each.
-    Naming two or more counts.
+  label: Reads a couple of numerals
+  question: Shown the figures 1, 2, 3, 4 and 5 jumbled up, can your child read two of them?
+  check: Write them large, in the script your child usually sees.
   game:
     title: Number car park
     steps: >-
@@ -791,8 +782,8 @@
 - id: everyday-time-words
   earliestStageMonths: 60
   source: cdc;wst580@54
-  label: Uses words about time
-  question: Does your child use time words such as “tomorrow”, “yesterday” or “morning”?
+  label: Says when things happen
+  question: Does your child say when things happen, as in “last night” or “after lunch”?
   check: >-
     Listen when you talk about plans or things you have done. A couple of different time words
     count, even if “yesterday” sometimes means last week.
@@ -805,11 +796,9 @@
 - id: five-to-ten-minute-attention-span
   earliestStageMonths: 60
   source: cdc
-  label: Sticks with an activity for 5 to 10 minutes
-  question: Can your child stay with one activity for five to ten minutes?
-  check: >-
-    Glance at the clock when they start a puzzle, a drawing or a story with you. Five minutes or
-    more counts, but time with a screen does not.
+  label: Stays absorbed in one thing
+  question: Can a puzzle, drawing or story keep your child absorbed for five minutes or longer?
+  check: Glance at the clock when they start. Leave out television, phones and tablets.
   game:
     title: Two-song builders
     steps: >-
@@ -819,8 +808,8 @@
 - id: naming-a-few-letters
   earliestStageMonths: 60
   source: cdc
-  label: Names a few letters
-  question: Can your child name a few letters when you point to them?
+  label: Recognises a few letters
+  question: Does your child recognise about three written letters or characters?
   check: >-
     Write some large letters, including those in their name, and count it if they give the name or
     sound of about three. Characters from your home language's writing count just the same.

@@ -1,37 +1,11 @@
 # Fine motor skills, earliest first. A "yes" always means that the child does it.
-# earliestStageMonths is the first stage that may ask a skill, and source credits the data behind
-# that age (see ../README.md). The wording is model-written. No clinician has reviewed it.
-
-- id: grip-on-an-offered-finger
-  earliestStageMonths: 2
-  source: gsed;wst580@1
-  label: Grips your finger
-  question: Does your baby close their hand round your finger?
-  check: >-
-    Press a clean finger gently into their palm, trying each hand. Their fingers curling round yours
-    counts.
-  game:
-    title: How do you do?
-    steps: >-
-      Slip a finger into your baby's palm and give it the gentlest of handshakes while you say
-      hello. Ease it out, and greet the other hand.
-
-- id: hand-brought-to-mouth
-  earliestStageMonths: 2
-  source: cdc;gsed
-  label: Brings a hand to their mouth
-  question: Does your baby bring a hand up to their mouth?
-  check: >-
-    Watch with their arms unwrapped and mittens off, especially before a feed. A fist reaching their
-    lips counts, even after a few misses.
-  game:
-    title: Hands come home
-    steps: >-
-      Cradle your baby with their shoulders gently rounded and both arms in front. Support one elbow
-      so that the hand is near their chin, and let them manage the last bit.
+# earliestStageMonths is the first stage that may ask a skill. measuredMonths are the ages by which
+# 50%, 75% and 90% of children have it, and source credits the data (see ../README.md).
+# The wording is model-written. No clinician has reviewed it.
 
 - id: brief-grip-on-a-placed-object
   earliestStageMonths: 2
+  measuredMonths: { p50: 0.5, p75: 1.8, p90: 3.1 }
   source: gsed;wst580@2
   label: Briefly holds something put in their hand
   question: Does your baby hold a light toy for a moment when you put it in their hand?
@@ -46,23 +20,53 @@
 
 - id: brief-hand-opening
   earliestStageMonths: 2
+  measuredMonths: { p50: 1.4, p75: 1.9, p90: 2.4 }
   source: cdc;nld;wst580@2
-  label: Opens their hands
-  question: Does your baby open their hands from time to time?
-  check: >-
-    Look when they are relaxed, such as during a feed or a bath. Fingers uncurling by themselves for
-    a moment count.
+  label: Uncurls their fingers
+  question: Do your baby's fists sometimes uncurl by themselves?
+  check: Look when they are relaxed, such as during a feeding or a bath. A moment is enough.
   game:
     title: Open, little flower
     steps: >-
       Stroke the back of your baby's hand from wrist to knuckles, and wait for the fingers to
       loosen. Draw a slow circle on the palm, and never force the hand open.
 
+- id: hand-brought-to-mouth
+  earliestStageMonths: 2
+  measuredMonths: { p90: 1.6 }
+  source: cdc;gsed
+  label: Gets a fist to their lips
+  question: Can your baby get a fist up to their lips?
+  check: >-
+    Watch with their arms unwrapped and mittens off, especially before a feeding. It counts even
+    after a few misses.
+  game:
+    title: Hands come home
+    steps: >-
+      Cradle your baby with their shoulders gently rounded and both arms in front. Support one elbow
+      so that the hand is near their chin, and let them manage the last bit.
+
+- id: grip-on-an-offered-finger
+  earliestStageMonths: 2
+  measuredMonths: { p90: 1.1 }
+  source: gsed;wst580@1
+  label: Grips your finger
+  question: Does your baby close their hand round your finger?
+  check: >-
+    Press a clean finger gently into their palm, trying each hand. Their fingers curling round yours
+    counts.
+  game:
+    title: How do you do?
+    steps: >-
+      Slip a finger into your baby's palm and give it the gentlest of handshakes while you say
+      hello. Ease it out, and greet the other hand.
+
 - id: thumb-or-finger-sucking
   earliestStageMonths: 4
+  measuredMonths: { p50: 1.1, p75: 2.4, p90: 3.7 }
   source: gsed
   label: Sucks their thumb or fingers
-  question: Does your baby suck their thumb or fingers?
+  question: Does your baby suck their thumb or fingers (or did so before)?
   check: >-
     Watch at a quiet, wakeful time with no dummy in. Sucking on a thumb, fingers or a whole fist
     counts.
@@ -75,6 +79,7 @@
 
 - id: hands-meeting-at-midline
   earliestStageMonths: 4
+  measuredMonths: { p50: 1.1, p75: 2.5, p90: 3.8 }
   source: gsed;wst580@3
   label: Brings their hands together
   question: Does your baby bring both hands together over their chest?
@@ -87,25 +92,11 @@
       Cup your baby's shoulders and guide their hands together as you sing a slow rhyme. Rub the
       palms lightly against each other, then let go and see whether they meet again.
 
-- id: sustained-hold-of-a-placed-toy
-  earliestStageMonths: 4
-  source: cdc;gsed;wst580@3
-  label: Keeps hold of a toy
-  question: When you put a toy in your baby's hand, do they keep hold of it for a while?
-  check: >-
-    Place a light rattle in their palm and let go. Holding on while you count slowly to ten is
-    enough.
-  game:
-    title: Rattle for a verse
-    steps: >-
-      Put a slim, soft rattle in your baby's hand and sing a verse while they hold it. Look
-      delighted when it makes a sound, and change hands for the next verse.
-
 - id: swiping-at-toys
   earliestStageMonths: 4
   source: cdc;wst580@4
-  label: Swipes at toys
-  question: Does your baby swing an arm at a toy held above them?
+  label: Bats at toys
+  question: Does your baby bat at a dangling toy, or reach for it?
   check: >-
     Hold a toy over their chest, within arm's reach, and wait. Batting towards it counts, whether or
     not they hit it.
@@ -115,8 +106,22 @@
       Hold a soft toy that jingles just where your baby's hand tends to wave. Keep it still so that
       a lucky hit makes it ring, then move it over to the other hand.
 
+- id: sustained-hold-of-a-placed-toy
+  earliestStageMonths: 4
+  measuredMonths: { p50: 2.6, p75: 4, p90: 5.3 }
+  source: cdc;gsed;wst580@3
+  label: Keeps hold of a toy
+  question: Can your baby keep a rattle in their grip while you count to ten?
+  check: Place a light one in their palm, let go, and count slowly.
+  game:
+    title: Rattle for a verse
+    steps: >-
+      Put a slim, soft rattle in your baby's hand and sing a verse while they hold it. Look
+      delighted when it makes a sound, and change hands for the next verse.
+
 - id: holding-on-when-toy-is-tugged
   earliestStageMonths: 6
+  measuredMonths: { p50: 2.9, p75: 4.2, p90: 5.6 }
   source: gsed
   label: Holds on when a toy is tugged
   question: Does your baby hang on to a toy when you pull it gently?
@@ -131,9 +136,10 @@
 
 - id: fingers-playing-with-each-other
   earliestStageMonths: 6
+  measuredMonths: { p50: 3.9, p75: 4.7, p90: 5.7 }
   source: nld;wst580@5
   label: Plays with their own fingers
-  question: Does your baby use one hand to play with the fingers of the other?
+  question: Does your baby play with their own fingers (or did so before moving on to toys)?
   check: >-
     Watch when they are lying content with nothing to hold. Feeling, pulling or twiddling their own
     fingers counts.
@@ -143,50 +149,39 @@
       Wiggle each of your baby's fingers in turn and give it a name. Finish by putting that hand
       into their other one, and leave the two to get acquainted.
 
-- id: block-held-with-thumb-helping
-  earliestStageMonths: 9
-  source: col
-  label: Uses their thumb to hold a block
-  question: Does your baby use their thumb as well as their fingers to hold a block?
+- id: grasping-a-toy-within-reach
+  earliestStageMonths: 6
+  measuredMonths: { p50: 4.5, p75: 5.6, p90: 6.8 }
+  source: nld;gsed;wst580@5
+  label: Takes hold of a nearby toy
+  question: Can your baby take hold of a toy that is close by, without you putting it in their hand?
   check: >-
-    Offer a block too big to swallow and look at their grip. It counts if the thumb presses on one
-    side and is not just tucked away.
+    Sit them on your lap and hold a light ring or rattle near their chest. Getting it with one hand
+    or both counts.
   game:
-    title: Block on a pedestal
+    title: Catch the cloth
     steps: >-
-      Hold a block up on your fingertips so that your baby has to open their hand round it. Let them
-      take it and turn it over, then serve up one of a different shape.
+      Dangle a small, bright cloth so that it brushes the back of their hand. Let them catch it and
+      keep it a while. Put it away when you finish.
 
-- id: one-handed-pickup-from-a-surface
-  earliestStageMonths: 9
-  source: gsed;wst580@6
-  label: Picks up a toy with one hand
-  question: Can your baby pick up a toy from a table or the floor with one hand?
+- id: one-handed-reach
+  earliestStageMonths: 6
+  measuredMonths: { p75: 6.1, p90: 7.2 }
+  source: col
+  label: Reaches with one arm
+  question: Does your baby sometimes reach with just one arm?
   check: >-
-    Sit them on your lap at a table with an easy toy within reach. Lifting it with either hand alone
+    Offer a toy a little to one side, then to the other. One arm going out while the other rests
     counts.
   game:
-    title: Pick of the tray
+    title: Left, then right
     steps: >-
-      Lay three easy things to grip on a tray, such as a ring, a block and a rolled sock. Let your
-      baby choose, and put each back in a new spot when it is dropped.
-
-- id: hands-on-cup-while-being-fed
-  earliestStageMonths: 9
-  source: gsed
-  label: Puts their hands on the cup
-  question: Does your baby put their hands on the cup while you give them a drink?
-  check: >-
-    Offer a sip from a small cup as they sit upright. Holding or helping to steer it counts, as does
-    doing the same with a bottle.
-  game:
-    title: Cheers, together
-    steps: >-
-      At a meal, put a sip of water in a light cup and pause with it in front of your baby. Wait for
-      their hands to land on it, then tip it slowly together.
+      With your baby on your lap, offer a toy out to their left, and later out to their right. Give
+      each arm the same number of turns.
 
 - id: one-object-in-each-hand
   earliestStageMonths: 9
+  measuredMonths: { p50: 6.2, p75: 7.2, p90: 8.3 }
   source: nld;col;wst580@7
   label: Holds a toy in each hand
   question: Can your baby hold two things at once, one in each hand?
@@ -200,9 +195,10 @@
 
 - id: hand-to-hand-transfer
   earliestStageMonths: 9
+  measuredMonths: { p50: 6.3, p75: 7.6, p90: 9.1 }
   source: cdc;nld;gsed;col;wst580@7
-  label: Passes a toy from hand to hand
-  question: Does your baby pass a toy from one hand to the other?
+  label: Swaps a toy between hands
+  question: While playing, does your baby swap a toy between their hands?
   check: >-
     Give them a ring or a block and watch for a minute or two. It counts if the toy changes hands
     without help from their mouth or the floor.
@@ -212,11 +208,58 @@
       Give your baby a large teething ring, which has room for two hands. Then offer another toy to
       the hand that is already full, and give them time to move the ring across.
 
+- id: first-finger-feeding
+  earliestStageMonths: 9
+  measuredMonths: { p50: 6.6, p75: 8.3, p90: 10.2 }
+  source: cdc;gsed
+  label: Brings food to their own mouth
+  question: Can your baby hold a piece of food and bring it to their mouth?
+  check: >-
+    With them sitting upright and you watching, offer a finger-sized stick of ripe banana or
+    well-cooked vegetable. Sucking or gnawing on it counts.
+  game:
+    title: Soft sticks
+    steps: >-
+      Once your baby is on solids, lay two sticks of soft cooked vegetable on the tray and eat one
+      yourself. Keep them upright, and stay beside them.
+
+- id: raking-small-food-closer
+  earliestStageMonths: 9
+  measuredMonths: { p50: 6.8, p75: 8.5, p90: 10.4 }
+  source: cdc;gsed;wst580@7
+  label: Scoops up small bits of food
+  question: >-
+    Can your baby get hold of a small scrap of food, by scooping with the whole hand or more neatly?
+  check: >-
+    With them sitting upright and you watching, put a baby puff on the tray. Sweeping it into the
+    palm counts, and so does a finger-and-thumb pinch.
+  game:
+    title: Tray treasure
+    steps: >-
+      Once your baby is on solids, scatter three or four soft, squashed morsels on the tray. Let
+      them chase the pieces while they sit upright and you watch.
+
+- id: block-held-in-the-fingertips
+  earliestStageMonths: 9
+  measuredMonths: { p50: 7.4, p75: 8.5, p90: 9.8 }
+  source: col
+  label: Holds a toy in their fingertips
+  question: Can your baby hold a small toy in the ends of their fingers, away from the palm?
+  check: >-
+    Offer a block too big to swallow, and look at their hand from the side. A gap between block and
+    palm counts.
+  game:
+    title: Take it from my fingers
+    steps: >-
+      Balance a block on your fingertips and offer it, so that it cannot be scooped up. Give each
+      hand a turn.
+
 - id: thumb-forefinger-pincer-grasp
   earliestStageMonths: 12
+  measuredMonths: { p50: 8.9, p75: 10.3, p90: 11.7 }
   source: cdc;nld;gsed;col;wst580@9
-  label: Picks up with thumb and forefinger
-  question: Does your baby pick up a small piece of food between their thumb and first finger?
+  label: Pinches up something tiny
+  question: Can your baby lift something as small as a pea with a finger-and-thumb pinch?
   check: >-
     With your baby sitting upright and you watching, put a squashed cooked pea or a baby puff on the
     tray. Using the pads or the tips of the thumb and first finger counts.
@@ -226,8 +269,55 @@
       At a meal, hold out one squashed pea between your own finger and thumb, so that your baby has
       to pinch to take it. Then set a few on the tray, well apart, and stay while they eat.
 
+- id: sipping-from-an-adult-held-cup
+  earliestStageMonths: 12
+  measuredMonths: { p50: 9.2, p75: 11.3, p90: 13.8 }
+  source: cdc;gsed;wst580@11
+  label: Sips from a cup held for them
+  question: If you bring an open cup to your baby's lips, can they take a sip?
+  check: >-
+    Sit them upright and tip a little water gently to their lips. Dribbles are fine, and holding the
+    cup themselves counts too.
+  game:
+    title: Cheers
+    steps: >-
+      At a meal, put a spoonful of water in a tiny cup. Sip from your own, say “Ahh”, then hold
+      theirs to their lips and let them set the pace.
+
+- id: dropping-items-into-narrow-opening
+  earliestStageMonths: 12
+  measuredMonths: { p50: 9.2, p75: 11.3, p90: 13.8 }
+  source: gsed;wst580@12
+  label: Drops things through a narrow opening
+  question: >-
+    Can your baby let go of a toy so that it drops through an opening about as wide as a cup?
+  check: >-
+    Use a beaker or tube, and something too big to swallow. Aiming and letting go counts, even after
+    a miss.
+  game:
+    title: Down the chute
+    steps: >-
+      Hold a wide cardboard tube over a bowl and drop a rolled-up sock through. Hand your baby the
+      sock and bring the opening close.
+
+- id: poking-a-finger-into-holes
+  earliestStageMonths: 12
+  measuredMonths: { p50: 10.3, p75: 11.9, p90: 13.7 }
+  source: col;wst580@9
+  label: Pokes with one finger
+  question: Does your baby poke one finger into holes or gaps?
+  check: >-
+    Offer a toy with wide holes, or the ring made by your finger and thumb. One finger working by
+    itself counts. Keep sockets out of reach.
+  game:
+    title: Who is at home?
+    steps: >-
+      Make a loose fist and peep into the hole. When your baby pokes a finger in, give it a tiny
+      squeeze and squeak.
+
 - id: turning-board-book-pages
   earliestStageMonths: 15
+  measuredMonths: { p50: 11.1, p75: 12.6, p90: 14.3 }
   source: col;wst580@15
   label: Turns board-book pages
   question: Does your baby turn the pages of a board book?
@@ -242,6 +332,7 @@
 
 - id: lifting-a-cup-by-its-handle
   earliestStageMonths: 15
+  measuredMonths: { p50: 11.7, p75: 13.2, p90: 14.9 }
   source: col
   label: Lifts a cup by its handle
   question: Does your baby pick up a cup by its handle?
@@ -256,6 +347,7 @@
 
 - id: fisted-crayon-marks
   earliestStageMonths: 15
+  measuredMonths: { p50: 11.9, p75: 13.7, p90: 16 }
   source: gsed;col;wst580@12
   label: Makes marks with a crayon
   question: Does your baby hold a crayon and make a mark on paper?
@@ -268,22 +360,54 @@
       Tape a big sheet to the floor and tap a chunky crayon on it, saying “dot” each time. Hand the
       crayon over, stay close, and point out every mark your baby makes.
 
-- id: one-peg-into-a-hole
+- id: first-spoon-attempts
   earliestStageMonths: 15
-  source: col
-  label: Puts a peg into a hole
-  question: Can your baby put a chunky peg into a hole?
+  measuredMonths: { p50: 11.5, p75: 14.2, p90: 17.5 }
+  source: cdc;gsed;wst580@18
+  label: Has a go with a spoon
+  question: At meals, does your child have a go at getting a spoon to their mouth?
   check: >-
-    Use a toddler pegboard, or a fat crayon and a hole a little wider than it in an upturned egg
-    box, with you watching. Getting it in once counts.
+    Give them a small spoon and something thick, such as yoghurt. It counts even if most of the food
+    falls off.
   game:
-    title: Plant a carrot
+    title: Load and launch
     steps: >-
-      Make a hole in a box lid and stand a fat crayon in it for your baby to pull out. Show how to
-      plant it again, and hold the box steady while they aim.
+      Load a spoon with thick porridge and rest it on the bowl for your child to pick up. Eat yours
+      alongside, and leave the wiping until the end.
+
+- id: established-finger-feeding
+  earliestStageMonths: 15
+  measuredMonths: { p50: 12.3, p75: 15.2, p90: 18.9 }
+  source: cdc;gsed
+  label: Eats finger food without help
+  question: Can your child get through a snack of small, soft pieces by themselves?
+  check: >-
+    Seat them, stay with them, and put out soft pieces, with anything round cut into quarters.
+    Eating several counts, by hand or with cutlery.
+  game:
+    title: Little picnic
+    steps: >-
+      Put a few soft pieces in each hollow of a muffin tin. Sit together and name each one as your
+      child picks it out.
+
+- id: two-block-tower
+  earliestStageMonths: 15
+  measuredMonths: { p50: 15, p75: 17, p90: 20.4 }
+  source: cdc;nld;gsed;col
+  label: Balances one block on another
+  question: Can your child balance one block on top of another?
+  check: >-
+    Use blocks or small boxes on a firm surface, and show them first. It counts if the top one stays
+    when they let go.
+  game:
+    title: One more on top
+    steps: >-
+      Start with big, light things, such as tissue boxes. Put one down, hand over the next, and let
+      your child knock them over afterwards.
 
 - id: posting-a-disc-through-slot
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.6, p75: 15.8, p90: 17.1 }
   source: col
   label: Posts a disc through a slot
   question: Can your child post a flat disc through a slot?
@@ -298,6 +422,7 @@
 
 - id: copying-a-crayon-stroke-any-direction
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.9, p75: 16.7, p90: 18.6 }
   source: col;wst580@18
   label: Copies a crayon stroke
   question: After watching you draw a line, does your child make a stroke of their own?
@@ -311,49 +436,20 @@
 
 - id: self-held-open-cup-some-spills
   earliestStageMonths: 18
+  measuredMonths: { p50: 15.2, p75: 17.1, p90: 19.2 }
   source: cdc;gsed;col;nld
-  label: Drinks from an open cup
-  question: Can your child hold a cup with no lid and drink from it?
-  check: >-
-    While they are seated, give them a small cup with a little water. Lifting it and drinking by
-    themselves counts, spills and all.
+  label: Manages an open cup
+  question: Can your child lift an open cup and take a drink by themselves?
+  check: While they are seated, give them a small cup with a little water. A wet chin is fine.
   game:
     title: Little sips picnic
     steps: >-
       Sit on a towel with two tiny cups and pour a mouthful of water into each. Drink together, say
       “Aah” and set the cups down, then pour again.
 
-- id: filling-a-six-hole-pegboard
-  earliestStageMonths: 18
-  source: col
-  label: Puts six pegs into holes
-  question: Can your child put six chunky pegs into six holes, one after another?
-  check: >-
-    Use a toddler pegboard, or six fat crayons and an upturned egg box with a hole in each bump, and
-    stay with them. Filling all six counts, with encouragement allowed.
-  game:
-    title: Candles on the cake
-    steps: >-
-      Turn an egg box into a cake with six holes, and use fat crayons for candles. Let your child
-      stand each one up, then sing, pretend to blow them out, and start again.
-
-- id: quick-one-by-one-filling-of-bottle
-  earliestStageMonths: 21
-  source: col
-  label: Drops small pieces into a bottle
-  question: >-
-    Can your child drop several small pieces into a bottle, one after another, without much fumbling?
-  check: >-
-    Sit with them and offer about ten baby puffs and a dry plastic bottle, keeping the cap away.
-    Getting most in singly, within about a minute, counts.
-  game:
-    title: Pitter-patter bottle
-    steps: >-
-      Sit together and drop baby puffs into a clear plastic bottle, saying “plink” for each. Start
-      with a wide neck and move to a narrower one. Pour them out for a snack at the table.
-
 - id: pulling-interlocking-bricks-apart
   earliestStageMonths: 21
+  measuredMonths: { p50: 17.3, p75: 20.2, p90: 23.6 }
   source: col
   label: Pulls building bricks apart
   question: Can your child pull apart two large building bricks that are stuck together?
@@ -368,9 +464,10 @@
 
 - id: spoon-feeding-self
   earliestStageMonths: 21
+  measuredMonths: { p50: 18, p75: 20.5, p90: 23.8 }
   source: cdc;nld;col
-  label: Eats with a spoon
-  question: Does your child feed themselves with a spoon?
+  label: Spoons up their own food
+  question: Can your child scoop up food and get the spoonful into their mouth?
   check: >-
     Serve something thick, such as porridge or yoghurt, with a small spoon. Scooping and eating
     several mouthfuls counts, even with a mess.
@@ -380,8 +477,24 @@
       Take a spoon each and steady a bowl of thick yoghurt between you. Scoop slowly so that your
       child can see how, then let them take every other turn, and then all of them.
 
+- id: three-block-tower
+  earliestStageMonths: 21
+  measuredMonths: { p50: 17.8, p75: 21.6, p90: 25.9 }
+  source: nld;gsed
+  label: Builds a tower of three blocks
+  question: Can your child build a tower three blocks high?
+  check: >-
+    Use blocks or small boxes that do not clip together, on a firm surface. It counts if the tower
+    stands for a moment.
+  game:
+    title: Up, up, crash
+    steps: >-
+      Take turns adding a block, saying “Up” each time. After the third, your child gets to knock it
+      down.
+
 - id: crayon-held-in-fingers-early-grip
   earliestStageMonths: 24
+  measuredMonths: { p50: 18.3, p75: 21.8, p90: 25.9 }
   source: col
   label: Holds a crayon in their fingers
   question: Does your child hold a crayon with their fingers and thumb, and not in a closed fist?
@@ -397,33 +510,21 @@
 - id: one-hand-steadies-other-works
   earliestStageMonths: 24
   source: cdc
-  label: Holds with one hand, works with the other
-  question: Does your child hold something still with one hand while the other hand works on it?
+  label: Gives each hand its own job
+  question: >-
+    Do your child's two hands do different jobs at once, such as steadying a bowl and stirring?
   check: >-
-    Give them a tub with a loose lid and a toy inside. Holding the tub with one hand while lifting
-    the lid with the other counts.
+    Give them a bowl and a spoon, or a banana with the peel started. One hand keeping it still for
+    the other counts.
   game:
     title: Treasure tubs
     steps: >-
       Hide a toy in each of three light tubs and rest the lids on top. Hand them to your child one
       at a time, so that one hand has to hold while the other opens.
 
-- id: twisting-lids-or-knobs
-  earliestStageMonths: 27
-  source: cdc;gsed
-  label: Twists lids or knobs
-  question: Can your child twist something open, such as a loose screw lid or a doorknob?
-  check: >-
-    Offer a plastic jar with a wide lid screwed on lightly, and never a medicine or cleaning
-    container. Turning the lid until it comes off counts.
-  game:
-    title: Let the lion out
-    steps: >-
-      Shut a toy animal in a clear plastic jar with only half a turn of the lid. Let your child
-      twist it free, and add a little more turn each time it is caught again.
-
 - id: steadying-paper-while-drawing
   earliestStageMonths: 27
+  measuredMonths: { p50: 21.5, p75: 25, p90: 28.9 }
   source: col
   label: Holds the paper still while drawing
   question: Does your child hold the paper still with one hand while drawing with the other?
@@ -436,8 +537,24 @@
       Pretend that a small sheet of paper is trying to slide away, and ask your child's spare hand
       to catch it. Draw round that hand, and let them scribble beside it while it stays on guard.
 
+- id: twisting-lids-or-knobs
+  earliestStageMonths: 27
+  measuredMonths: { p50: 19.8, p75: 25, p90: 30.6 }
+  source: cdc;gsed
+  label: Unscrews a loose lid
+  question: Can your child get a loose screw top off by turning it?
+  check: >-
+    Offer a plastic jar with a wide lid screwed on lightly, and never a medicine or cleaning
+    container. Turning the lid until it comes off counts.
+  game:
+    title: Let the lion out
+    steps: >-
+      Shut a toy animal in a clear plastic jar with only half a turn of the lid. Let your child
+      twist it free, and add a little more turn each time it is caught again.
+
 - id: six-block-tower
   earliestStageMonths: 27
+  measuredMonths: { p50: 22.5, p75: 25.4, p90: 28.8 }
   source: nld;col;wst580@21
   label: Builds a tower of six blocks
   question: Can your child build a tower of six blocks?
@@ -452,6 +569,7 @@
 
 - id: imitated-horizontal-line
   earliestStageMonths: 30
+  measuredMonths: { p50: 26.4, p75: 29.2, p90: 32.3 }
   source: col
   label: Draws a line across after you
   question: After watching you, can your child draw a line going across the page?
@@ -466,6 +584,7 @@
 
 - id: pressing-interlocking-bricks-together
   earliestStageMonths: 30
+  measuredMonths: { p50: 26.5, p75: 29.6, p90: 33 }
   source: col
   label: Presses building bricks together
   question: Can your child press large building bricks together so that they hold?
@@ -481,8 +600,8 @@
 - id: turning-single-paper-pages
   earliestStageMonths: 30
   source: cdc;wst580@24
-  label: Turns paper pages one at a time
-  question: Does your child turn the paper pages of a book one at a time?
+  label: Turns thin pages singly
+  question: Can your child separate one thin paper page from the rest and turn it?
   check: >-
     Let them be the page turner for a picture book with thin pages. Mostly single pages count, with
     the odd double or crease.
@@ -494,6 +613,7 @@
 
 - id: imitated-vertical-line
   earliestStageMonths: 33
+  measuredMonths: { p50: 27.5, p75: 32.7 }
   source: col;gsed;wst580@27
   label: Draws a line down after you
   question: After watching you, can your child draw a line going down the page?
@@ -508,6 +628,7 @@
 
 - id: copying-a-row-of-blocks
   earliestStageMonths: 33
+  measuredMonths: { p50: 29, p75: 32.7, p90: 36.8 }
   source: col
   label: Copies a row of blocks
   question: Can your child line up blocks in a row to match one you have made?
@@ -522,9 +643,10 @@
 
 - id: threading-large-beads
   earliestStageMonths: 33
+  measuredMonths: { p50: 28.7, p75: 33.6 }
   source: cdc;gsed;col;wst580@30
-  label: Threads large beads
-  question: Can your child thread a few large beads onto a lace?
+  label: Threads things onto a lace
+  question: Can your child thread two or three chunky things onto a lace?
   check: >-
     Use chunky beads or rings cut from a kitchen-roll tube, and a short lace with a stiff end. Two
     or three count, and stay with them, putting the lace away afterwards.
@@ -536,6 +658,7 @@
 
 - id: single-scissor-snips
   earliestStageMonths: 33
+  measuredMonths: { p50: 30.6, p75: 33.6, p90: 36.8 }
   source: col
   label: Snips paper with scissors
   question: Can your child make single snips in paper with children's scissors?
@@ -552,9 +675,10 @@
 
 - id: imitated-circle
   earliestStageMonths: 36
+  measuredMonths: { p50: 29.9, p75: 34, p90: 38.7 }
   source: cdc;col;wst580@33
-  label: Draws a circle after you
-  question: After watching you, can your child draw a circle?
+  label: Copies a round shape
+  question: If you draw a ring, can your child make one like it?
   check: >-
     Draw a circle slowly, then hand over the crayon. One lopsided loop that closes, or nearly does,
     counts, but round-and-round scribble does not.
@@ -567,8 +691,8 @@
 - id: eating-with-a-fork
   earliestStageMonths: 36
   source: cdc
-  label: Eats with a fork
-  question: Can your child use a fork to get food to their mouth?
+  label: Spears food with a fork
+  question: Can your child spear a piece of food with a fork?
   check: >-
     Serve soft pieces with a blunt children's fork while they sit at the table. If your family does
     not use forks, picking up pieces with training chopsticks or neatly with a spoon counts.
@@ -580,6 +704,7 @@
 
 - id: three-block-bridge
   earliestStageMonths: 42
+  measuredMonths: { p50: 35.2, p75: 38.1 }
   source: col;gsed;wst580@30
   label: Builds a bridge of three blocks
   question: Can your child copy a bridge made of three blocks?
@@ -594,6 +719,7 @@
 
 - id: cutting-across-paper
   earliestStageMonths: 42
+  measuredMonths: { p50: 36.8, p75: 40.1, p90: 43.6 }
   source: col;wst580@42
   label: Cuts across a piece of paper
   question: Can your child cut a piece of paper in two with children's scissors?
@@ -609,6 +735,7 @@
 
 - id: imitated-cross
   earliestStageMonths: 42
+  measuredMonths: { p50: 38.7, p75: 41.5, p90: 44.5 }
   source: col;wst580@36
   label: Draws a cross after you
   question: After watching you, can your child draw a cross like a plus sign?
@@ -623,9 +750,10 @@
 
 - id: finger-and-thumb-pencil-grip
   earliestStageMonths: 42
+  measuredMonths: { p50: 37.4, p75: 43.1 }
   source: cdc;col
-  label: Holds a pencil between fingers and thumb
-  question: Does your child hold a pencil between their thumb and fingertips, much as you do?
+  label: Has a grown-up pencil grip
+  question: When drawing, does your child grip near the point with their fingertips, much as you do?
   check: >-
     Watch them draw without correcting their hold. The thumb with two or three fingers near the
     point counts, in either hand.
@@ -637,9 +765,10 @@
 
 - id: fastening-buttons
   earliestStageMonths: 48
+  measuredMonths: { p50: 39.3, p75: 43.5 }
   source: cdc;col;gsed;wst580@36
-  label: Does up buttons
-  question: Can your child do up some buttons by themselves?
+  label: Does up a button
+  question: Can your child push a button through its hole to do it up?
   check: >-
     Offer a cardigan or shirt with large, firmly sewn buttons, worn or laid flat. One or two pushed
     right through count, even into the wrong holes.
@@ -651,6 +780,7 @@
 
 - id: cutting-along-a-straight-line
   earliestStageMonths: 48
+  measuredMonths: { p50: 41.4, p75: 44.8 }
   source: col
   label: Cuts along a straight line
   question: Can your child cut along a straight line with children's scissors?
@@ -666,11 +796,11 @@
 - id: supervised-pouring-or-serving
   earliestStageMonths: 48
   source: cdc;wst580@30
-  label: Pours a drink or serves food
-  question: Can your child pour water or serve themselves food while you watch?
+  label: Pours from a small jug
+  question: Can your child fill a cup from a small jug?
   check: >-
-    Offer a small jug of cold water and a cup, or a serving spoon and food that is not hot. Getting
-    most of it where it should go counts.
+    Use cold water, and stay with them. Getting most of it in counts, and so does spooning cool food
+    from a dish onto their plate.
   game:
     title: The water café
     steps: >-
@@ -680,11 +810,11 @@
 - id: undoing-buttons
   earliestStageMonths: 48
   source: cdc;wst580@33
-  label: Undoes buttons
-  question: Can your child undo some buttons by themselves?
+  label: Undoes a button
+  question: Can your child work a button back out of its hole?
   check: >-
-    Offer a coat or pyjama top with large, firmly sewn buttons. Working one or two back through
-    their holes counts, but pulling the cloth until they pop does not.
+    Offer a coat or pyjama top with large, firmly sewn buttons. One is enough, but pulling the cloth
+    until it pops does not count.
   game:
     title: The buttoned parcel
     steps: >-
@@ -694,11 +824,11 @@
 - id: writing-letters-from-own-name
   earliestStageMonths: 60
   source: cdc
-  label: Writes some letters of their name
-  question: Can your child write some of the letters in their name?
+  label: Begins to sign their name
+  question: When your child signs a drawing, can you make out two letters?
   check: >-
-    Ask them to sign a drawing, and count two letters you can recognise, even if backwards or
-    uneven. In a script without letters, a simple character or part of one from their name counts.
+    Backwards or uneven letters count. In a script without letters, a simple character or part of
+    one from their name counts.
   game:
     title: Names in the sand
     steps: >-

@@ -1,9 +1,11 @@
 # Gross motor skills, earliest first. A "yes" always means that the child does it.
-# earliestStageMonths is the first stage that may ask a skill, and source credits the data behind
-# that age (see ../README.md). The wording is model-written. No clinician has reviewed it.
+# earliestStageMonths is the first stage that may ask a skill. measuredMonths are the ages by which
+# 50%, 75% and 90% of children have it, and source credits the data (see ../README.md).
+# The wording is model-written. No clinician has reviewed it.
 
 - id: lively-kicking-when-content
   earliestStageMonths: 2
+  measuredMonths: { p75: 0.7, p90: 2 }
   source: gsed
   label: Kicks happily
   question: Does your baby kick their legs when they are awake and content?
@@ -18,6 +20,7 @@
 
 - id: firm-shoulders-when-lifted-under-arms
   earliestStageMonths: 2
+  measuredMonths: { p50: 1.5, p75: 1.9, p90: 2.3 }
   source: nld
   label: Feels firm at the shoulders when lifted
   question: When you lift your baby with your hands under their arms, do their shoulders feel firm?
@@ -31,6 +34,31 @@
       Before each lift, say “Ready” and roll your baby slightly onto one side, then bring them up
       slowly with their head supported. The pause lets them get their muscles ready. Change sides
       each time.
+
+- id: brief-head-lift-on-tummy
+  earliestStageMonths: 2
+  source: cdc;nld;wst580@2
+  label: Lifts their chin in tummy time
+  question: In tummy time, can your baby lift their chin off the mat?
+  check: >-
+    Lay them on a firm mat while they are awake, and stay with them. Any lift counts, however brief.
+  game:
+    title: Chest to chest
+    steps: >-
+      Lean well back with your baby lying tummy down on your chest, and talk so that they try to
+      look up. Keep it to a minute or two, and only when you are both wide awake.
+
+- id: movement-of-all-four-limbs
+  earliestStageMonths: 2
+  source: cdc;gsed
+  label: Moves all four limbs
+  question: When your baby wriggles, do all four limbs join in?
+  check: Watch for a few minutes while they lie unwrapped on their back. Jerky movements count.
+  game:
+    title: Wriggle time
+    steps: >-
+      Unwrap your baby on a mat and stroke each arm and leg in turn, naming it. Pedal their legs
+      gently through one short song, then let go and watch their own dance.
 
 - id: momentary-upright-head-when-supported
   earliestStageMonths: 2
@@ -46,39 +74,12 @@
       Carry your baby upright at your shoulder and stop where there is something to see. Keep your
       hand close behind their head as they lift it, and let them rest when it droops.
 
-- id: brief-head-lift-on-tummy
-  earliestStageMonths: 2
-  source: cdc;nld;wst580@2
-  label: Lifts their head briefly on their tummy
-  question: When lying on their tummy, does your baby lift their head for a moment?
-  check: >-
-    Lay them on a firm mat while they are awake, and stay with them. Their chin coming off the mat,
-    even briefly, counts.
-  game:
-    title: Chest to chest
-    steps: >-
-      Lean well back with your baby lying tummy down on your chest, and talk so that they try to
-      look up. Keep it to a minute or two, and only when you are both wide awake.
-
-- id: movement-of-all-four-limbs
-  earliestStageMonths: 2
-  source: cdc;gsed
-  label: Moves both arms and both legs
-  question: Does your baby move both arms and both legs?
-  check: >-
-    Watch for a few minutes while they lie unwrapped on their back. It counts if all four join in,
-    even jerkily.
-  game:
-    title: Wriggle time
-    steps: >-
-      Unwrap your baby on a mat and stroke each arm and leg in turn, naming it. Pedal their legs
-      gently through one short song, then let go and watch their own dance.
-
 - id: head-raised-halfway-on-tummy
   earliestStageMonths: 4
+  measuredMonths: { p50: 1.9, p75: 2.6, p90: 3.4 }
   source: nld;wst580@3
   label: Lifts their head halfway on their tummy
-  question: On their tummy, does your baby lift their head about halfway to upright?
+  question: On their tummy, does your baby lift their head at least halfway to upright?
   check: >-
     Lie in front of them during tummy time on a firm mat. It counts if their face is well clear of
     the mat for a few seconds, looking at the floor ahead.
@@ -88,11 +89,27 @@
       Lie on the floor facing your baby, with a small rolled towel under their chest if it helps.
       Sing as you slowly raise your own head, and roll them over for a rest when they tire.
 
+- id: head-turn-sideways-on-tummy
+  earliestStageMonths: 4
+  measuredMonths: { p50: 1.9, p75: 3.3, p90: 4.6 }
+  source: gsed
+  label: Turns their head on their tummy
+  question: On their tummy, can your baby turn their head from one side to the other?
+  check: >-
+    Lay them on a firm mat while awake, stay with them, and move to their other side. Any turn of
+    their own counts, even with a rest halfway.
+  game:
+    title: Which side am I on?
+    steps: >-
+      In tummy time, lie down by one cheek and chat. Move slowly round to the other cheek, talking
+      as you go. Stay with them throughout.
+
 - id: steady-head-when-held-upright
   earliestStageMonths: 4
+  measuredMonths: { p50: 2.6, p75: 4, p90: 5.3 }
   source: cdc;gsed;wst580@3
-  label: Holds their head steady
-  question: Does your baby keep their head steady, without your support, when you hold them upright?
+  label: Keeps their head from wobbling
+  question: Carried upright, can your baby keep their head from wobbling?
   check: >-
     Hold them upright against you with a hand ready behind their neck. It counts if their head stays
     up without flopping as you stand or walk slowly.
@@ -105,11 +122,9 @@
 - id: forearm-prop-on-tummy
   earliestStageMonths: 4
   source: cdc
-  label: Props on their forearms
-  question: On their tummy, does your baby push up onto their forearms?
-  check: >-
-    Put them tummy down on a firm mat and stay beside them. Leaning on their elbows with the top of
-    their chest lifted counts.
+  label: Lifts their chest in tummy time
+  question: In tummy time, does your baby lean on their arms so that their chest lifts?
+  check: Put them on a firm mat and stay beside them. Bent or straight arms both count.
   game:
     title: Little sphinx
     steps: >-
@@ -118,9 +133,10 @@
 
 - id: sitting-with-support
   earliestStageMonths: 6
+  measuredMonths: { p50: 3.1, p75: 4.5, p90: 5.9 }
   source: gsed
   label: Sits with support
-  question: Can your baby sit upright when you support them?
+  question: Can your baby sit upright, with your support if they need it?
   check: >-
     Sit them on your lap and hold them round the waist or lower ribs. Keeping their head and upper
     back up counts.
@@ -132,6 +148,7 @@
 
 - id: weight-through-legs-when-held
   earliestStageMonths: 6
+  measuredMonths: { p50: 3.3, p75: 4.7, p90: 6.1 }
   source: gsed;wst580@4
   label: Takes weight on their legs when held
   question: When you hold your baby upright, do they push down and take some weight on their legs?
@@ -146,6 +163,7 @@
 
 - id: head-fully-up-looking-around-prone
   earliestStageMonths: 6
+  measuredMonths: { p50: 3.9, p75: 5, p90: 6.1 }
   source: nld;gsed;wst580@4
   label: Looks around from their tummy
   question: On their tummy, does your baby hold their head right up and look around?
@@ -161,8 +179,8 @@
 - id: tummy-to-back-roll
   earliestStageMonths: 6
   source: cdc
-  label: Rolls from tummy to back
-  question: Can your baby roll from their tummy onto their back?
+  label: Turns over from their front
+  question: Laid on their front, can your baby turn over to face upwards?
   check: >-
     Lay them tummy down on the floor with room on both sides. It counts if you have seen them roll
     over by themselves more than once.
@@ -172,22 +190,9 @@
       With your baby on their tummy on a mat, move a toy up and back past one shoulder. As they turn
       to watch, help their hip over gently, and help a little less each time.
 
-- id: grabbing-own-feet
-  earliestStageMonths: 9
-  source: nld;gsed;col;wst580@7
-  label: Grabs their own feet
-  question: Can your baby grab their own feet while lying on their back?
-  check: >-
-    Watch at a diaper change, when their legs are bare. Catching either foot counts, and so does
-    having done it often before they moved on to other things.
-  game:
-    title: Catch the sock
-    steps: >-
-      Pull a bright sock halfway onto your baby's foot and lift their bottom slightly so that they
-      can see it. Let them reach and tug it off, then dress the other foot.
-
 - id: handling-toys-while-sitting
   earliestStageMonths: 9
+  measuredMonths: { p50: 6.9, p75: 7.3, p90: 7.7 }
   source: col;wst580@8
   label: Plays with toys while sitting
   question: Can your baby sit on the floor and use their hands to play with a toy?
@@ -202,6 +207,7 @@
 
 - id: trunk-twist-while-sitting
   earliestStageMonths: 9
+  measuredMonths: { p50: 6.9, p75: 7.5, p90: 8.3 }
   source: col
   label: Twists round while sitting
   question: While sitting, can your baby twist round to reach a toy at their side?
@@ -214,8 +220,24 @@
       Sit your baby on a mat with one toy in front and one beside each hip. Tap a side toy to invite
       a turn, steadying their hips if needed, then try the other way.
 
+- id: unsupported-sitting
+  earliestStageMonths: 9
+  measuredMonths: { p50: 6.7, p75: 7.6, p90: 8.7 }
+  source: cdc;who;nld;gsed;col;wst580@7
+  label: Sits alone
+  question: Can your baby stay sitting on the floor by themselves, with their hands free?
+  check: >-
+    Sit them on a mat and let go, keeping your hands close. Staying upright for ten seconds or more
+    counts.
+  game:
+    title: Sit for a song
+    steps: >-
+      Sit facing your baby on a soft floor and hold their hips while you sing. Loosen your hold for
+      one line, then for two, with your hands always ready.
+
 - id: back-to-tummy-roll
   earliestStageMonths: 9
+  measuredMonths: { p50: 6.4, p75: 7.6, p90: 9 }
   source: nld;col;wst580@6
   label: Rolls from back to tummy
   question: Can your baby roll from their back onto their tummy?
@@ -228,39 +250,27 @@
       Show your baby a toy and lay it down beyond one shoulder. If they get stuck on their side,
       ease the top leg across and let them finish the roll.
 
-- id: unsupported-sitting
+- id: standing-while-holding-on
   earliestStageMonths: 9
-  source: cdc;who;nld;gsed;col;wst580@7
-  label: Sits without support
-  question: Can your baby sit without support, and without leaning on their hands?
+  measuredMonths: { p50: 7.3, p75: 8.7, p90: 10.2 }
+  source: who;gsed;wst580@8
+  label: Stands holding on
+  question: Can your baby stay on their feet while holding on to furniture, or with no hold at all?
   check: >-
-    Sit them on a mat and let go, keeping your hands close. Staying upright for ten seconds or more
-    counts.
+    Stand them at a sofa or something else that cannot tip, and keep your hands close. A few seconds
+    counts, and you may help them up.
   game:
-    title: Sit for a song
+    title: Sofa table
     steps: >-
-      Sit facing your baby on a soft floor and hold their hips while you sing. Loosen your hold for
-      one line, then for two, with your hands always ready.
-
-- id: sitting-to-all-fours
-  earliestStageMonths: 12
-  source: col
-  label: Moves from sitting onto hands and knees
-  question: Can your baby move from sitting onto their hands and knees?
-  check: >-
-    While they sit on the floor, put a toy ahead and to one side, beyond their reach. Getting onto
-    hands and knees counts, and they need not crawl.
-  game:
-    title: Over my leg
-    steps: >-
-      Sit on the floor with your baby beside your outstretched leg and a toy on its far side. Let
-      them lean across and plant their hands, and help their knees tuck under if they need it.
+      Once your baby sits steadily, stand them barefoot at a low sofa with a toy on the seat. Hold
+      their hips, and ease your hold as they take their weight.
 
 - id: pull-to-stand
   earliestStageMonths: 12
+  measuredMonths: { p50: 9.4, p75: 10.9, p90: 12.4 }
   source: cdc;nld;gsed;col
-  label: Pulls up to stand
-  question: Does your baby pull themselves up to standing?
+  label: Hauls themselves onto their feet
+  question: Can your baby get onto their feet by themselves, using furniture if they need it?
   check: >-
     Sit them by a sofa or other furniture that cannot tip, with a toy on top, and stay close.
     Getting onto their feet without your help counts.
@@ -270,11 +280,27 @@
       Take a seat cushion off the sofa to lower it, and let your baby see you put a toy there. Kneel
       behind them as they haul themselves up, and help them bend to come down.
 
+- id: cruising-along-furniture
+  earliestStageMonths: 12
+  measuredMonths: { p50: 9.2, p75: 11.2, p90: 13.3 }
+  source: cdc;who;nld;gsed;col
+  label: Steps sideways along furniture
+  question: Does your baby step sideways along a sofa or low table (or did so before walking alone)?
+  check: >-
+    While they stand at steady furniture, put a toy a little further along it, and stay close. Two
+    or three steps count.
+  game:
+    title: The travelling toy
+    steps: >-
+      With your baby standing at the sofa, put a toy one step to the side. When they get it, move
+      another a step further. Go both ways, and stay right behind them.
+
 - id: steps-with-both-hands-held
   earliestStageMonths: 12
+  measuredMonths: { p50: 9.7, p75: 11.3, p90: 13.2 }
   source: gsed;col;wst580@9
   label: Takes steps with both hands held
-  question: Does your baby take steps when you hold both their hands?
+  question: Does your baby take steps, with you holding their hands if they need it?
   check: >-
     Hold their hands at about their shoulder height, without pulling upwards. A few steps on their
     own legs count, as does walking with less help.
@@ -286,9 +312,10 @@
 
 - id: supported-stoop-for-a-toy
   earliestStageMonths: 12
+  measuredMonths: { p50: 9.3, p75: 11.5, p90: 14 }
   source: gsed;wst580@11
   label: Bends for a toy while holding on
-  question: While holding on to furniture, can your baby bend for a toy and stand up again?
+  question: Can your baby bend for a toy and stand up again, holding on if they need to?
   check: >-
     As they stand at the sofa, put a toy by their feet. Picking it up and rising again counts, with
     or without a hand on the sofa.
@@ -298,8 +325,24 @@
       While your baby stands holding the sofa, set a toy on a box at their knee height. When they
       can fetch it easily, use a lower box, and then the floor.
 
+- id: controlled-lowering-from-standing
+  earliestStageMonths: 12
+  measuredMonths: { p50: 10.7, p75: 12.3, p90: 14.2 }
+  source: gsed;col
+  label: Sits down gently from standing
+  question: Can your baby get from standing down to the floor without just falling?
+  check: >-
+    While they stand, put a toy on the floor beside them. Bending their knees to come down counts,
+    holding on or not.
+  game:
+    title: Down we go
+    steps: >-
+      While your baby stands at the sofa, put a firm cushion behind them. Sing “Down we go” and
+      guide their hips to it. Use a thinner cushion as they get the idea.
+
 - id: standing-unaided
   earliestStageMonths: 15
+  measuredMonths: { p50: 11.2, p75: 12.9, p90: 13.8 }
   source: who;gsed;col;wst580@12
   label: Stands alone
   question: Can your baby stand without holding on to anything?
@@ -314,6 +357,7 @@
 
 - id: rising-from-floor-without-support
   earliestStageMonths: 15
+  measuredMonths: { p50: 12.5, p75: 14.3, p90: 16.4 }
   source: gsed;col
   label: Stands up from the floor
   question: Can your baby get from the floor to standing without pulling up on anything?
@@ -328,37 +372,40 @@
 
 - id: first-independent-steps
   earliestStageMonths: 15
+  measuredMonths: { p50: 12.6, p75: 14.5, p90: 16.2 }
   source: cdc;who;nld;gsed;col
   label: Takes first steps alone
-  question: Does your baby take a few steps on their own?
+  question: Can your baby walk two or three steps, or more, with nothing to hold?
   check: >-
-    Kneel a short way off on a clear floor and hold out your arms. Two or three steps without
-    holding on count, even if they end in a tumble.
+    Kneel a short way off on a clear floor and hold out your arms. It counts even if it ends in a
+    tumble.
   game:
     title: Across the gap
     steps: >-
       Kneel facing another adult or the sofa, close enough for your baby to touch both. Invite them
       across, and widen the gap by a hand's width when they are ready.
 
-- id: squat-and-recover-unaided
+- id: throwing-a-ball-while-standing
   earliestStageMonths: 15
-  source: nld;gsed;col
-  label: Squats and stands up again
-  question: Can your baby squat to pick something up and stand again without holding on?
+  measuredMonths: { p50: 13.8, p75: 15.1, p90: 18.8 }
+  source: nld;gsed;col;wst580@18
+  label: Throws a ball while standing
+  question: Can your child throw a small ball while standing up?
   check: >-
-    Put a toy on the floor while they stand away from furniture. It counts if they get it and rise
-    without sitting down.
+    Give them a soft ball or rolled-up socks. Any throw counts, in any direction, if they stay on
+    their feet.
   game:
-    title: Sock harvest
+    title: Sock toss
     steps: >-
-      Scatter rolled socks on the floor and hold a basket at your baby's chest height. Let them bob
-      down for each one and stand to drop it in.
+      Stand together by a laundry basket and throw rolled-up socks at it. Cheer the misses too, then
+      tip them out and start again.
 
 - id: climbing-on-and-off-furniture
   earliestStageMonths: 18
+  measuredMonths: { p50: 12.6, p75: 15.5, p90: 19.3 }
   source: cdc;gsed
-  label: Climbs on and off a sofa
-  question: Can your child climb onto a low sofa or chair and get down again without help?
+  label: Gets onto the sofa and down again
+  question: Can your child manage the sofa by themselves, up and back down?
   check: >-
     Stay within reach, and use steady furniture well away from windows. Getting both up and down by
     themselves counts.
@@ -370,12 +417,13 @@
 
 - id: independent-walking
   earliestStageMonths: 18
+  measuredMonths: { p50: 14, p75: 15.6, p90: 19.4 }
   source: cdc;nld;gsed;col;wst580@15
   label: Walks alone
-  question: Does your child walk across a room without holding on?
+  question: Can your child cross a room on their own two feet?
   check: >-
-    Call them from the far side of a clear floor. Wide steps, raised arms and an occasional bump all
-    count.
+    Call them from the far side of a clear floor, with nothing to hold. Wide steps, raised arms and
+    an occasional bump all count.
   game:
     title: Room-to-room post
     steps: >-
@@ -384,9 +432,10 @@
 
 - id: backward-steps-with-support
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.1, p75: 17.6, p90: 22.1 }
   source: gsed
   label: Steps backwards with support
-  question: Can your child take a few steps backwards while holding your hands or the furniture?
+  question: Can your child take a few steps backwards, holding your hands if they need to?
   check: >-
     Face them, hold their hands and move slowly towards them. Two or three backward steps of their
     own count.
@@ -398,9 +447,10 @@
 
 - id: walking-upstairs-help-allowed
   earliestStageMonths: 18
+  measuredMonths: { p50: 16.2, p75: 18, p90: 20.1 }
   source: cdc;col;wst580@21
-  label: Walks up steps with help
-  question: Can your child walk up a few steps, holding your hand or a rail if they need to?
+  label: Goes up steps on their feet
+  question: Can your child go up steps on their feet, with your hand or a rail if needed?
   check: >-
     Stay just below them on the stairs, or use steps at a park or doorway. Going up on their feet
     counts, with both feet on each step, but crawling up does not.
@@ -412,9 +462,10 @@
 
 - id: walking-downstairs-with-support
   earliestStageMonths: 21
+  measuredMonths: { p50: 16.8, p75: 18.9, p90: 21.3 }
   source: col
   label: Walks down steps with support
-  question: Can your child walk down a few steps while holding your hand or a rail?
+  question: Can your child go down steps on their feet, with your hand or a rail if needed?
   check: >-
     Stand just below them on the last few stairs, or on low steps at a park. Stepping down on their
     feet counts, with both feet on each step.
@@ -426,6 +477,7 @@
 
 - id: coordinated-running
   earliestStageMonths: 21
+  measuredMonths: { p50: 17.2, p75: 20.4, p90: 24 }
   source: cdc;gsed;col
   label: Runs steadily
   question: Can your child run a short way without falling?
@@ -440,6 +492,7 @@
 
 - id: backward-steps-unaided
   earliestStageMonths: 21
+  measuredMonths: { p50: 17.1, p75: 20.7, p90: 24.8 }
   source: col;gsed
   label: Walks backwards
   question: Can your child take a few steps backwards without holding on?
@@ -454,9 +507,10 @@
 
 - id: ball-kick
   earliestStageMonths: 21
+  measuredMonths: { p50: 18, p75: 21.1, p90: 24.7 }
   source: cdc;gsed;col
-  label: Kicks a ball
-  question: Can your child kick a ball forwards without holding on?
+  label: Boots a ball along
+  question: Can your child send a ball along with a swing of their foot?
   check: >-
     Put a big, light ball in front of their feet and show them a kick. Swinging a leg at it counts,
     but just walking into it does not.
@@ -468,9 +522,10 @@
 
 - id: one-foot-balance-with-hand-held
   earliestStageMonths: 21
+  measuredMonths: { p50: 19, p75: 21.4, p90: 24.1 }
   source: col
   label: Stands on one foot with a hand held
-  question: Can your child stand on one foot for a moment while you hold their hand?
+  question: Can your child stand on one foot for a moment, holding your hand if they need to?
   check: >-
     Hold one hand and lift your own foot for them to copy, or watch as they step into trousers. A
     second or two on either leg counts.
@@ -482,6 +537,7 @@
 
 - id: walking-on-uneven-ground
   earliestStageMonths: 24
+  measuredMonths: { p50: 18.3, p75: 23.1, p90: 28.5 }
   source: gsed
   label: Walks on bumpy ground
   question: Can your child walk over bumpy ground, such as grass or sand, without usually falling?
@@ -496,6 +552,7 @@
 
 - id: running-up-to-kick-a-ball
   earliestStageMonths: 27
+  measuredMonths: { p50: 20, p75: 25.1, p90: 30.8 }
   source: gsed
   label: Runs up and kicks a ball
   question: Can your child run up to a ball and kick it?
@@ -510,6 +567,7 @@
 
 - id: sideways-steps-unaided
   earliestStageMonths: 27
+  measuredMonths: { p50: 21.9, p75: 25.5, p90: 29.7 }
   source: col
   label: Steps sideways
   question: Can your child take a few steps sideways without holding on?
@@ -522,8 +580,24 @@
       Stand face to face with your hands up as claws. Scuttle sideways to a towel “rock pool” and
       back, chanting “Step, together”.
 
+- id: two-footed-jump
+  earliestStageMonths: 30
+  measuredMonths: { p50: 22.8, p75: 28.3, p90: 35.4 }
+  source: cdc;gsed;wst580@24
+  label: Jumps with two feet
+  question: Can your child jump so that both feet are in the air at once?
+  check: >-
+    Show them on a level, non-slip floor, without holding their hands. The smallest gap under both
+    feet counts.
+  game:
+    title: Frogs
+    steps: >-
+      Crouch together, count to three and spring up with a croak. Hold both hands at first, then
+      one, then none.
+
 - id: upstairs-unaided-two-feet-per-step
   earliestStageMonths: 33
+  measuredMonths: { p50: 28.2, p75: 31.1, p90: 34.2 }
   source: col;wst580@27
   label: Walks up steps without holding on
   question: Can your child walk up a few steps without holding a hand, a rail or the wall?
@@ -539,6 +613,7 @@
 
 - id: jump-down-from-lowest-step
   earliestStageMonths: 33
+  measuredMonths: { p50: 28.2, p75: 31.1, p90: 34.3 }
   source: col
   label: Jumps down from a low step
   question: Can your child jump down from the bottom step without help?
@@ -554,6 +629,7 @@
 
 - id: small-forward-jump
   earliestStageMonths: 33
+  measuredMonths: { p50: 27.9, p75: 31.2, p90: 34.9 }
   source: col;wst580@33
   label: Jumps forwards
   question: Can your child jump a little way forwards with both feet?
@@ -568,6 +644,7 @@
 
 - id: downstairs-unaided-two-feet-per-step
   earliestStageMonths: 33
+  measuredMonths: { p50: 29.2, p75: 32.3, p90: 35.8 }
   source: col;wst580@27
   label: Walks down steps without holding on
   question: Can your child walk down a few steps without holding a hand, a rail or the wall?
@@ -580,22 +657,9 @@
       Stand below your child and ask them to come down one low step so softly that you cannot hear
       it. Offer a fingertip, then just a ready hand, and keep to the rail on full flights.
 
-- id: backward-walk-along-a-line
-  earliestStageMonths: 33
-  source: col
-  label: Walks backwards along a line
-  question: Can your child walk backwards along a line on the floor?
-  check: >-
-    Stick down about a metre and a half of tape, with clear space around it, and show them. Staying
-    on or close to the line counts, and heel need not touch toe.
-  game:
-    title: Train back to the station
-    steps: >-
-      Lay a tape track with a teddy waiting at one end. Chug forwards along it, then reverse slowly
-      to collect the passenger while you walk alongside as the guard.
-
 - id: two-second-one-foot-balance
   earliestStageMonths: 36
+  measuredMonths: { p50: 31.6, p75: 35.1 }
   source: col;gsed;wst580@30
   label: Stands on one foot for two seconds
   question: Can your child stand on one foot for two seconds without holding on?
@@ -609,6 +673,7 @@
 
 - id: rising-from-kneeling-without-hands
   earliestStageMonths: 36
+  measuredMonths: { p50: 28.4, p75: 35.9 }
   source: gsed
   label: Stands from kneeling with no hands
   question: Can your child get up from kneeling without using their hands?
@@ -623,6 +688,7 @@
 
 - id: kicking-a-rolling-ball
   earliestStageMonths: 36
+  measuredMonths: { p50: 28.6, p75: 36.3 }
   source: gsed
   label: Kicks a rolling ball
   question: Can your child kick a ball while it is rolling?
@@ -637,6 +703,7 @@
 
 - id: jump-over-a-flat-obstacle
   earliestStageMonths: 42
+  measuredMonths: { p50: 30.1, p75: 39.3 }
   source: gsed
   label: Jumps over something flat
   question: Can your child jump with both feet over something flat on the floor?
@@ -651,6 +718,7 @@
 
 - id: copying-body-poses
   earliestStageMonths: 42
+  measuredMonths: { p50: 37.4, p75: 41, p90: 44.9 }
   source: col
   label: Copies your poses
   question: Can your child copy a pose that you make with your body?
@@ -665,6 +733,7 @@
 
 - id: quick-stop-from-a-run
   earliestStageMonths: 42
+  measuredMonths: { p50: 38.5, p75: 42.7 }
   source: col
   label: Stops quickly from a run
   question: Can your child stop quickly from a run without falling over?
@@ -679,6 +748,7 @@
 
 - id: upstairs-with-alternating-feet
   earliestStageMonths: 48
+  measuredMonths: { p50: 40.2, p75: 44.2 }
   source: col;wst580@42
   label: Climbs stairs with one foot on each step
   question: Does your child walk up stairs with just one foot on each step, as you do?
@@ -694,11 +764,11 @@
 - id: catching-a-large-ball
   earliestStageMonths: 48
   source: cdc
-  label: Catches a large ball
-  question: Does your child catch a large ball most of the time?
+  label: Catches a gentle throw
+  question: If you gently toss a big ball five times, does your child catch three?
   check: >-
-    Toss a light, football-sized ball gently from about two big steps away, five times. Three
-    catches count, and hugging it to their chest is fine.
+    Use a light, football-sized ball, from about two big steps away. Hugging it to their chest is
+    fine.
   game:
     title: Basket arms
     steps: >-
@@ -708,10 +778,9 @@
 - id: one-foot-hopping
   earliestStageMonths: 60
   source: cdc;wst580@60
-  label: Hops on one foot
-  question: Can your child hop on one foot without holding on?
-  check: >-
-    Show them how on a level, non-slip surface. Two or more hops in a row on either foot count.
+  label: Hops
+  question: Standing on one leg, can your child hop twice in a row?
+  check: Show them how on a level, non-slip surface. Either leg counts, with nothing to hold.
   game:
     title: Hop to the shop
     steps: >-

@@ -1,9 +1,11 @@
 # Language skills, earliest first. A "yes" always means that the child does it.
-# earliestStageMonths is the first stage that may ask a skill, and source credits the data behind
-# that age (see ../README.md). The wording is model-written. No clinician has reviewed it.
+# earliestStageMonths is the first stage that may ask a skill. measuredMonths are the ages by which
+# 50%, 75% and 90% of children have it, and source credits the data (see ../README.md).
+# The wording is model-written. No clinician has reviewed it.
 
 - id: attention-to-a-speaking-voice
   earliestStageMonths: 2
+  measuredMonths: { p75: 0.5 }
   source: nld;gsed
   label: Listens to a voice
   question: Does your baby seem to listen when you speak to them?
@@ -16,22 +18,9 @@
       Hold your baby close and tell them the plan for the day in a slow, sing-song voice. Stop for a
       few seconds, then start again and watch them tune back in.
 
-- id: crying-to-signal-needs
-  earliestStageMonths: 2
-  source: gsed
-  label: Cries to say they need something
-  question: Does your baby cry or fuss to let you know they are hungry, tired or uncomfortable?
-  check: >-
-    Think over the last day or two, without making them wait to find out. Any cry or grumble that
-    brings you to them counts.
-  game:
-    title: I hear you
-    steps: >-
-      When your baby fusses, answer with your voice as you go to them. Say your guess aloud, such as
-      “You sound hungry”, and then help. They learn that calling out works.
-
 - id: wriggle-or-noise-when-talked-to
   earliestStageMonths: 2
+  measuredMonths: { p75: 0.7, p90: 2.1 }
   source: gsed;wst580@2
   label: Wriggles or makes a noise when spoken to
   question: Does your baby wriggle or make a little noise when you talk to them?
@@ -46,6 +35,7 @@
 
 - id: vocal-reply-to-speech
   earliestStageMonths: 2
+  measuredMonths: { p75: 1.6, p90: 2 }
   source: cdc;nld
   label: Makes a sound in answer to your voice
   question: When you talk to your baby, do they sometimes answer with a sound?
@@ -61,8 +51,9 @@
 
 - id: startle-at-loud-noise
   earliestStageMonths: 2
+  measuredMonths: { p50: 0.6, p75: 2, p90: 3.3 }
   source: cdc;gsed;wst580@1
-  label: Reacts to a sudden loud noise
+  label: Startles at a sudden noise
   question: Does your baby jump, blink or go still at a sudden loud noise?
   check: >-
     Watch when a door bangs or a dog barks, or clap once from a couple of metres away, out of their
@@ -73,22 +64,24 @@
       Carry your baby to gentle sounds, such as a running tap or a rustling paper bag. Let each one
       start and stop, and say what it was. There is no need to make them jump.
 
-- id: non-cry-vocal-sounds
+- id: crying-to-signal-needs
   earliestStageMonths: 2
-  source: cdc;gsed;wst580@1
-  label: Makes sounds other than crying
-  question: Does your baby make voice sounds that are not crying?
+  measuredMonths: { p90: 0.8 }
+  source: gsed
+  label: Cries to say they need something
+  question: Does your baby cry or fuss to let you know they are hungry, tired or uncomfortable?
   check: >-
-    Listen when they are content, such as just after a feed. Little gurgles, throaty noises or a
-    short “eh” all count.
+    Think over the last day or two, without making them wait to find out. Any cry or grumble that
+    brings you to them counts.
   game:
-    title: Soft echo
+    title: I hear you
     steps: >-
-      Lie beside your baby while they are awake and the room is quiet. Each time they make a sound,
-      make the same one softly back, then leave space for another.
+      When your baby fusses, answer with your voice as you go to them. Say your guess aloud, such as
+      “You sound hungry”, and then help. They learn that calling out works.
 
 - id: vocalising-at-toys-or-people
   earliestStageMonths: 4
+  measuredMonths: { p50: 2, p75: 3.3, p90: 4.7 }
   source: gsed;wst580@5
   label: “Talks” to people or toys
   question: Does your baby make sounds at a person or a toy they are looking at?
@@ -101,14 +94,61 @@
       Walk a soft toy into view and have it say hello. Hold it still until your baby makes a sound,
       then let it do a happy little dance.
 
+- id: cooing-vowel-sounds
+  earliestStageMonths: 4
+  measuredMonths: { p50: 2.1, p75: 3.4, p90: 4.7 }
+  source: cdc;gsed;wst580@2
+  label: Coos
+  question: >-
+    When content, does your baby coo with long, soft vowel sounds (or did so before they began to
+    babble)?
+  check: >-
+    Listen after a feeding or when they have just woken. Any drawn-out, musical sound that is not a
+    cry counts.
+  game:
+    title: Long and slow
+    steps: >-
+      Hold your baby face to face and sing one long vowel, with your mouth easy to see. Wait, and
+      sing back whatever sound they make.
+
+- id: head-turn-toward-a-voice
+  earliestStageMonths: 4
+  measuredMonths: { p50: 2, p75: 3.4, p90: 4.7 }
+  source: cdc;gsed
+  label: Turns to find who is talking
+  question: If you speak from one side, does your baby turn to find you?
+  check: >-
+    In a quiet room, talk from just outside their view, first on one side and then on the other. A
+    slow turn counts.
+  game:
+    title: Over here
+    steps: >-
+      While your baby lies on a mat, call softly from their left and smile when they find you. Then
+      move round to their right and call again.
+
+- id: full-laugh
+  earliestStageMonths: 4
+  measuredMonths: { p50: 2.4, p75: 3.8, p90: 5.1 }
+  source: cdc;gsed;wst580@3
+  label: Laughs out loud
+  question: Have you heard your baby laugh out loud?
+  check: >-
+    Try a gentle tickle, a funny noise or a bounce when they are fed and rested. A laugh you could
+    hear across the room counts.
+  game:
+    title: The slow tickle
+    steps: >-
+      Walk your fingers slowly up from their toes, pause with your eyebrows raised, then tickle
+      their tummy lightly. Stop when they look away.
+
 - id: chuckle-when-amused
   earliestStageMonths: 4
   source: cdc
   label: Chuckles when amused
-  question: Does your baby give a little chuckle when you do something funny?
+  question: If you do something funny, does your baby give a little “heh” of amusement?
   check: >-
-    Try a silly face, a pretend sneeze or a kiss on the tummy when they are rested. A short “heh” is
-    enough, and it need not be a full laugh.
+    Try a silly face, a pretend sneeze or a kiss on the tummy when they are rested. Anything from a
+    gurgle to a belly laugh counts.
   game:
     title: The great big sneeze
     steps: >-
@@ -117,6 +157,7 @@
 
 - id: locating-an-out-of-sight-sound
   earliestStageMonths: 6
+  measuredMonths: { p50: 4.7, p75: 5.4, p90: 6.3 }
   source: nld;wst580@4
   label: Turns to find a sound
   question: Does your baby turn to find a sound made where they cannot see it?
@@ -132,11 +173,11 @@
 - id: back-and-forth-sound-exchange
   earliestStageMonths: 6
   source: cdc
-  label: Takes turns making sounds
-  question: Does your baby take turns with you in making sounds?
+  label: Trades sounds with you
+  question: If you copy your baby's sound and wait, do they answer with another?
   check: >-
-    Copy a sound your baby makes, then wait. It counts if they answer, listen to you and answer
-    again, whatever the sounds are.
+    Try when they are calm and facing you. It counts if they answer, listen to you and answer again,
+    whatever the sounds are.
   game:
     title: Your line, my line
     steps: >-
@@ -146,11 +187,10 @@
 - id: raspberry-sounds
   earliestStageMonths: 6
   source: cdc
-  label: Blows raspberries
-  question: Does your baby blow raspberries with their lips or tongue?
-  check: >-
-    Listen during play and meals, or blow one yourself to give them the idea. Any wet, buzzing
-    splutter made for fun counts.
+  label: Splutters for fun
+  question: >-
+    Does your baby make a wet, buzzing splutter for fun (or did so before moving on to babble)?
+  check: Listen during play and meals, or buzz your own lips to give them the idea.
   game:
     title: Motorboat lips
     steps: >-
@@ -160,10 +200,10 @@
 - id: high-pitched-squeals
   earliestStageMonths: 6
   source: cdc;wst580@4
-  label: Squeals
-  question: Does your baby make high, squealing sounds?
+  label: Shrieks with delight
+  question: Does your baby try out a high, happy shriek (or did so before moving on to babble)?
   check: >-
-    Listen during lively play or at bath time. A happy or excited shriek counts, but crying does not.
+    Listen during lively play or at bath time. Any excited high note counts, but crying does not.
   game:
     title: Up goes the voice
     steps: >-
@@ -172,9 +212,10 @@
 
 - id: raised-arms-to-request-lifting
   earliestStageMonths: 9
+  measuredMonths: { p50: 5.4, p75: 6.9, p90: 8.6 }
   source: cdc;gsed
-  label: Lifts arms to be picked up
-  question: Does your baby lift their arms to ask to be picked up?
+  label: Reaches up for a lift
+  question: When your baby wants to be carried, do they stretch up towards you?
   check: >-
     Come up to your baby in the cot or on the floor and pause before you touch them. Raising their
     arms towards you counts, even if you held yours out first.
@@ -186,9 +227,12 @@
 
 - id: repeated-syllable-babble
   earliestStageMonths: 9
+  measuredMonths: { p50: 6, p75: 7.2, p90: 8.6 }
   source: cdc;nld;gsed;wst580@7
-  label: Babbles strings like “bababa”
-  question: Does your baby babble the same sound in a string, such as “bababa” or “mamama”?
+  label: Babbles in strings of syllables
+  question: >-
+    Does your baby repeat a syllable over and over, such as “dadada” (or did so before moving on to
+    words)?
   check: >-
     Listen over a day, especially when they have just woken. Any syllable repeated in a row counts,
     and it need not mean anything.
@@ -198,36 +242,53 @@
       Sing a tune your baby knows using only “ba”, with your lips where they can see them. Stop
       halfway and wait. Another day, sing it with “ma” or “da”.
 
-- id: babbling-during-solo-play
-  earliestStageMonths: 12
-  source: nld
-  label: Babbles while playing alone
-  question: Does your baby babble to themselves while they play?
+- id: response-to-own-name
+  earliestStageMonths: 9
+  measuredMonths: { p75: 7.6, p90: 10.6 }
+  source: cdc;col;wst580@6
+  label: Responds to their name
+  question: If you say your baby's name while they are busy, do they turn to you?
   check: >-
-    Stay nearby and keep quiet while they are busy with toys. Chatter such as “da-ga-ba” with nobody
-    prompting it counts.
+    Say it once in your usual voice from where they cannot see you, and try at a few different
+    times. Turning or looking up on most tries counts, and so does a pet name.
   game:
-    title: Quiet company
+    title: Name and smile
     steps: >-
-      Turn off the television and music, and sit near your baby with a few toys. Give one toy a
-      sound, such as “dum-dum-dum”, then hand it over and leave the talking to them.
+      From close by, say their name once and wait. When they look, reward them with a big smile or a
+      tickle. Over the days, call from a little further off.
 
-- id: recognition-of-two-familiar-words
-  earliestStageMonths: 12
-  source: col;wst580@10
-  label: Knows two familiar words
-  question: Does your baby show that they know at least two words, such as “milk” or “bath”?
-  check: >-
-    Say an everyday word in the middle of ordinary talk, without pointing or showing the thing.
-    Looking round, stopping or getting excited at two different words counts, in any language.
+- id: two-different-consonant-sounds
+  earliestStageMonths: 9
+  measuredMonths: { p50: 6.7, p75: 8.2, p90: 10 }
+  source: col
+  label: Makes two consonant sounds
+  question: >-
+    Can you hear at least two different consonants in your baby's sounds, such as “b” and “d”?
+  check: Listen over a day or two and note what you hear. Any two count, in babble or in words.
   game:
-    title: Say it, then show it
+    title: Sound of the day
     steps: >-
-      Choose two things your baby loves. Say the name of one clearly, wait a moment, then bring it
-      out from behind your back. Use the same two words all week.
+      Pick one sound, such as “mmm” or “guh”, and use it in play all day with your lips in full
+      view. Be delighted by whatever comes back.
+
+- id: speech-like-rise-and-fall-in-babble
+  earliestStageMonths: 9
+  measuredMonths: { p50: 7.8, p75: 8.9, p90: 10.2 }
+  source: col
+  label: Babbles with the tune of talking
+  question: Does your baby's voice go up and down as if they were telling you something?
+  check: >-
+    Listen while they play or watch you. Sounds with the tune of a question or a remark count, with
+    or without real words.
+  game:
+    title: Tell me more
+    steps: >-
+      When your baby babbles, answer as if it were news: “Really? And then what?” Make your voice
+      rise and fall, and leave a gap for their reply.
 
 - id: goodbye-wave
   earliestStageMonths: 12
+  measuredMonths: { p50: 9.6, p75: 10.8, p90: 12.1 }
   source: cdc;nld;col;wst580@9
   label: Waves goodbye
   question: Does your baby wave when someone says goodbye?
@@ -240,26 +301,60 @@
       Wave and say “Bye-bye” to each toy as you put it in its box. Pause before the toy goes, so
       that your baby can wave too, and bring it back for a hello if they do.
 
-- id: special-name-for-a-parent
+- id: pause-on-hearing-no
   earliestStageMonths: 12
-  source: cdc;wst580@12
-  label: Has a name for a parent
-  question: Does your baby call you or another parent or carer by a name, such as “mama” or “dada”?
+  measuredMonths: { p50: 9.1, p75: 11.4, p90: 14.2 }
+  source: cdc;gsed;col;wst580@11
+  label: Hesitates at “no”
+  question: If you say “no” as your baby goes for something, do they hesitate?
   check: >-
-    Listen when that person comes in or when your baby wants them. Any sound kept for that person
-    counts, in any language.
+    Answer from everyday life, with your family's own word in an ordinary voice. A glance at you or
+    a hand held still counts, even if they then carry on.
   game:
-    title: Who's at the door?
+    title: Stop and go
     steps: >-
-      Have a parent or carer hide behind a door while you hold your baby and call their name. Out
-      they pop, saying the name again. Next time, wait to see whether your baby will call.
+      Dance with your baby in your arms, say “Stop!” and freeze, then say “Go!” and dance again.
+      They learn that a word can change what happens.
+
+- id: pointing-to-request
+  earliestStageMonths: 12
+  measuredMonths: { p50: 9.5, p75: 11.7, p90: 14.2 }
+  source: cdc;gsed
+  label: Points at what they want
+  question: When your baby wants something out of reach, do they point at it?
+  check: >-
+    Put a favourite toy or snack where they can see it but not get it, and wait. A finger aimed at
+    it counts, with or without a sound or word.
+  game:
+    title: This one or that one?
+    steps: >-
+      Hold up two things, well apart and out of reach. Point to each as you name it, then hand over
+      whichever they look, lean or point towards.
+
+- id: look-toward-a-named-object
+  earliestStageMonths: 15
+  measuredMonths: { p50: 10.7, p75: 12.8, p90: 15.4 }
+  source: cdc;col
+  label: Finds a thing from its name
+  question: >-
+    If you ask “Where's your ball?”, or about something else they know, do your baby's eyes go to it?
+  check: >-
+    Have the thing in view, and keep your own eyes and hands still. Looking at it, pointing or going
+    to it counts.
+  game:
+    title: Where's the light?
+    steps: >-
+      Carry your baby round a room and ask where a favourite thing is. Give them time to look, then
+      go and touch it together. Visit the same three things each day.
 
 - id: four-different-babble-syllables
   earliestStageMonths: 15
+  measuredMonths: { p50: 11.1, p75: 12.8, p90: 14.9 }
   source: col
   label: Uses four different syllables
   question: >-
-    Does your baby use at least four different syllables, such as “ba”, “da”, “mee” and “go”?
+    Can you hear at least four different syllables, such as “ba”, “da”, “mee” and “go”, in your
+    baby's babble or words?
   check: >-
     Jot down the sounds you hear over a day. Each different pairing of a consonant and a vowel
     counts, in babble or in words.
@@ -269,56 +364,29 @@
       Give four toys a sound each, such as “ba” for a ball and “moo” for a cow. Hold each beside
       your mouth as you say it, then pass it over and wait.
 
-- id: look-toward-a-named-object
-  earliestStageMonths: 15
-  source: cdc;col
-  label: Looks at a thing you name
-  question: When you name a familiar thing, does your baby look towards it?
-  check: >-
-    With their ball or cup in view, ask where it is while keeping your own eyes and hands still.
-    Looking at it, pointing or going to it counts.
-  game:
-    title: Where's the light?
-    steps: >-
-      Carry your baby round a room and ask where a favourite thing is. Give them time to look, then
-      go and touch it together. Visit the same three things each day.
-
 - id: one-or-two-first-word-attempts
   earliestStageMonths: 15
+  measuredMonths: { p50: 12.5, p75: 14.3, p90: 16.4 }
   source: cdc;nld;col;wst580@11
-  label: Tries a first word
-  question: Does your baby try to say at least one word besides their names for parents?
+  label: Says a first word
+  question: Does your baby have a word of their own for something?
   check: >-
-    Listen for a sound they use again and again for the same thing, such as “ba” for ball. It need
-    not be clear, and any language counts.
+    Listen for a sound they use again and again for the same thing, such as “nana” for banana. It
+    need not be clear, and any language counts. Leave out their names for parents.
   game:
     title: One more bubble
     steps: >-
       Blow a few bubbles away from your baby's face, saying “pop” as each one bursts. Hold the wand
       ready and wait. Blow again for any try at a word, and keep the mixture out of reach.
 
-- id: fetching-an-item-on-request
-  earliestStageMonths: 15
-  source: gsed
-  label: Fetches something when asked
-  question: Does your baby go and get a familiar thing when you ask for it?
-  check: >-
-    Leave a favourite toy in view a little way off and ask them to bring it. Getting there by
-    walking, crawling or shuffling all count.
-  game:
-    title: Special delivery
-    steps: >-
-      Put a teddy a short way across the floor and ask your baby to bring it to you. Go together the
-      first time, and thank them grandly when it arrives.
-
 - id: request-followed-with-gesture-help
   earliestStageMonths: 15
   source: cdc;wst580@12
-  label: Follows a request with a gesture
-  question: Does your baby follow a simple request when you use words and a gesture together?
+  label: Does what you ask and show
+  question: If you ask for something simple and show it with your hand, does your baby do it?
   check: >-
-    Hold out your hand and ask for the toy they are holding, or pat the floor and ask them to sit.
-    Doing what you asked counts, even if not every time.
+    Pat the floor and ask them to sit, or beckon and say “Come here”. It counts even if not every
+    time, and if they need no gesture at all.
   game:
     title: In the basket, please
     steps: >-
@@ -327,9 +395,10 @@
 
 - id: three-words-beyond-parent-names
   earliestStageMonths: 18
+  measuredMonths: { p50: 13.9, p75: 16, p90: 18.3 }
   source: cdc;nld;wst580@15
-  label: Tries three words besides parents' names
-  question: Does your child try to say three or more words, not counting their names for parents?
+  label: Has three words
+  question: Leaving out their names for parents, can you count three words that your child uses?
   check: >-
     List the words they use by themselves, adding together all your home languages. Part-words count
     if they always mean the same thing.
@@ -341,11 +410,11 @@
 
 - id: repeating-a-heard-word
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.2, p75: 16.6, p90: 19.4 }
   source: col
   label: Copies a word
   question: Does your child sometimes copy a word they have just heard?
-  check: >-
-    Say a short, fun word such as “up” or “duck” during play, and pause. A rough copy counts.
+  check: Say a short, fun word such as “up” or “duck” during play, and pause. A rough copy counts.
   game:
     title: Tube talk
     steps: >-
@@ -354,12 +423,13 @@
 
 - id: one-step-request-without-gesture
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.6, p75: 17.1, p90: 20.2 }
   source: cdc;gsed;col
-  label: Follows a request from words alone
-  question: Does your child follow a simple request when you use only words?
+  label: Does what you ask from words alone
+  question: If you ask for something simple with your hands still, does your child do it?
   check: >-
-    Keep your hands still and ask for one thing, such as “Give me the spoon”. It counts if they do
-    it without a point or a glance to guide them.
+    Ask for one thing, such as “Bring your shoes”. It counts if they do it without a point or a
+    glance to guide them.
   game:
     title: Teddy needs a hug
     steps: >-
@@ -368,9 +438,12 @@
 
 - id: animal-or-sound-effect-words
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.1, p75: 17.6, p90: 22 }
   source: gsed
   label: Makes animal or vehicle sounds
-  question: Does your child use a sound for an animal or a thing, such as “woof” or “brrm”?
+  question: >-
+    Does your child use a sound such as “woof” or “brrm” for a thing (or did so before learning its
+    name)?
   check: >-
     Play with toy animals or cars, or look at pictures of them. One sound that they match to the
     right thing counts, in any language.
@@ -380,25 +453,12 @@
       Hide a toy animal under a box, knock on the roof and make its noise. Lift the box to see who
       it was. After a few rounds, knock and let your child supply the sound.
 
-- id: naming-a-relative-besides-parents
-  earliestStageMonths: 21
-  source: gsed
-  label: Names someone besides a parent
-  question: Does your child say a name for someone close to them other than a parent?
-  check: >-
-    Listen when they see a grandparent, brother, sister or regular carer, in person or in a photo.
-    Their own version of the name counts.
-  game:
-    title: Family flaps
-    steps: >-
-      Lay out three photos of people your child knows, each under a cloth. Lift one together and
-      greet the person by name. Next time, lift it and wait for your child to speak first.
-
 - id: pointing-to-a-named-picture
   earliestStageMonths: 21
+  measuredMonths: { p50: 17.8, p75: 20.2, p90: 22.9 }
   source: cdc;col
-  label: Points to a picture you name
-  question: Does your child point to a picture when you ask where something is?
+  label: Finds a picture you name
+  question: On a page with several pictures, can your child find the one you name?
   check: >-
     Open a book at a page with a few familiar things and ask for one by name. Pointing to or patting
     the right one counts.
@@ -410,6 +470,7 @@
 
 - id: word-paired-with-a-gesture
   earliestStageMonths: 24
+  measuredMonths: { p50: 18.6, p75: 21.7, p90: 25.2 }
   source: col
   label: Uses a word and a gesture together
   question: Does your child say a word and make a gesture at the same time?
@@ -424,6 +485,7 @@
 
 - id: naming-one-familiar-object
   earliestStageMonths: 24
+  measuredMonths: { p50: 18.3, p75: 21.9, p90: 26 }
   source: gsed;col
   label: Names a familiar object
   question: Can your child name at least one everyday thing when you show it to them?
@@ -438,6 +500,7 @@
 
 - id: picking-out-named-clothing
   earliestStageMonths: 24
+  measuredMonths: { p50: 20.8, p75: 23.3, p90: 26 }
   source: col
   label: Picks out clothes you name
   question: Does your child point to or pick up pieces of clothing when you name them?
@@ -450,14 +513,30 @@
       Put a hat, a sock and a shoe on the floor and ask your child to pass you one. Try it on in the
       wrong place, laugh together, and ask for the next.
 
+- id: naming-pictured-things
+  earliestStageMonths: 24
+  measuredMonths: { p50: 19.6, p75: 23.4, p90: 27.6 }
+  source: cdc;gsed;col
+  label: Says the word for a picture
+  question: Looking at pictures together, does your child say the word for something they see?
+  check: >-
+    Choose clear pictures of familiar things, and do not say the word first. One or two right words
+    count, even if unclear.
+  game:
+    title: You finish it
+    steps: >-
+      With a favourite book, begin “Look, it's a…” and wait. If no word comes, say it cheerfully
+      yourself and turn the page.
+
 - id: pointing-to-two-body-parts
   earliestStageMonths: 24
+  measuredMonths: { p50: 18.6, p75: 23.5, p90: 28.9 }
   source: cdc;gsed;wst580@15
-  label: Points to two body parts
-  question: Can your child point to at least two parts of the body when you name them?
+  label: Knows two parts of the body
+  question: Can your child show you two parts of the body, such as their nose and their tummy?
   check: >-
-    Ask where their nose, tummy or feet are, without touching your own. Pointing on themselves, on
-    you or on a doll counts.
+    Ask where each is, without touching your own. Showing it on themselves, on you or on a doll
+    counts.
   game:
     title: Bubbles on your knee
     steps: >-
@@ -467,20 +546,52 @@
 - id: wider-gestures-such-as-nodding
   earliestStageMonths: 24
   source: cdc
-  label: Uses gestures such as nodding
+  label: Nods, shrugs or signs
   question: >-
-    Does your child use a gesture other than waving or pointing, such as nodding or blowing a kiss?
+    Does your child tell you things with a movement such as a nod, a shrug or a finger to the lips?
   check: >-
-    Watch over a day for a movement that carries a message. A nod, a shrug, a finger to the lips or
-    a gesture from your own culture all count.
+    Watch over a day for a movement that carries a message. Gestures from your own culture count.
+    Leave out waves and points.
   game:
     title: Shh, teddy's asleep
     steps: >-
       Tuck a teddy in, put a finger to your lips and blow it a kiss goodnight. Wake it with a big
       stretch, then start again and leave the gestures to your child.
 
+- id: first-person-pronouns
+  earliestStageMonths: 24
+  measuredMonths: { p50: 21.6, p75: 24.2, p90: 27 }
+  source: cdc;nld
+  label: Says “me” or “mine”
+  question: When talking about themselves, does your child say “me”, “mine” or “I”?
+  check: >-
+    Listen when they claim a toy or want a turn. Any one counts, in any home language, even in “me
+    do it”.
+  game:
+    title: Mine and yours
+    steps: >-
+      Sort the washing into two piles. Hold up each thing and ask whose it is, saying “Mine!” with
+      gusto for your own.
+
+- id: two-word-combination
+  earliestStageMonths: 24
+  measuredMonths: { p50: 19.9, p75: 24.8, p90: 30.3 }
+  source: cdc;nld;gsed;col
+  label: Joins two words
+  question: >-
+    Does your child join words into little phrases of their own, such as “big dog” or “shoes off”?
+  check: >-
+    Listen over a few days. Any home language counts, and so does a mix. Repeating you, or a set
+    phrase such as “all gone”, does not.
+  game:
+    title: Add one word
+    steps: >-
+      Whenever your child says one word, say it back with one more: “Car.” “Red car!” Do not ask
+      them to repeat it. Hearing it often is what helps.
+
 - id: spoken-yes-or-no-answer
   earliestStageMonths: 27
+  measuredMonths: { p50: 22.5, p75: 25.7, p90: 29.3 }
   source: col;wst580@21
   label: Answers “yes” or “no” in words
   question: Does your child answer a question by saying “yes” or “no”?
@@ -495,6 +606,7 @@
 
 - id: picking-out-pictured-actions
   earliestStageMonths: 27
+  measuredMonths: { p50: 23.2, p75: 26.6, p90: 30.3 }
   source: col
   label: Finds an action in a picture
   question: >-
@@ -510,6 +622,7 @@
 
 - id: naming-five-pictures
   earliestStageMonths: 27
+  measuredMonths: { p50: 24.4, p75: 27.4, p90: 30.8 }
   source: col
   label: Names five pictures
   question: Can your child name at least five different things in pictures?
@@ -524,9 +637,10 @@
 
 - id: own-first-name-on-request
   earliestStageMonths: 30
+  measuredMonths: { p50: 23, p75: 28.5, p90: 35.8 }
   source: cdc;gsed;wst580@30
-  label: Says their first name when asked
-  question: Does your child say their first name when asked what they are called?
+  label: Tells you their name
+  question: If someone asks “What are you called?”, can your child answer?
   check: >-
     Ask at a relaxed moment, or have a toy ask. The name or nickname your family uses counts, even
     if it is not quite clear.
@@ -539,8 +653,8 @@
 - id: vocabulary-near-fifty-words
   earliestStageMonths: 30
   source: cdc
-  label: Says about fifty words
-  question: Does your child say about fifty different words or more?
+  label: Has fifty words or so
+  question: If you listed every word your child says, would the list reach fifty or so?
   check: >-
     Over a few days, list their words in groups such as people, food, animals and actions. Add
     together all your home languages, and include words that only the family understands.
@@ -553,11 +667,10 @@
 - id: phrase-containing-a-verb
   earliestStageMonths: 30
   source: cdc
-  label: Joins words with an action word
-  question: Does your child put two or more words together with an action word, such as “Daddy go”?
+  label: Makes phrases with a doing word
+  question: Do your child's phrases include a doing word, as in “Daddy go” or “eat apple”?
   check: >-
-    Listen during play for phrases such as “eat apple” or “baby sleep”. It counts if they make the
-    phrase themselves and are not just repeating you.
+    Listen during play. It counts if they make the phrase themselves and are not just repeating you.
   game:
     title: Teddy jump, teddy sleep
     steps: >-
@@ -566,6 +679,7 @@
 
 - id: three-word-sentences
   earliestStageMonths: 30
+  measuredMonths: { p50: 26, p75: 30.5, p90: 35.7 }
   source: gsed;col;wst580@21
   label: Uses three-word sentences
   question: Does your child make sentences of three words or more, such as “me want milk”?
@@ -579,24 +693,24 @@
       one more word, so that “big car” becomes “big car goes”. Leave a gap in case they want to try
       it.
 
-- id: understanding-whose-item-is-meant
-  earliestStageMonths: 33
-  source: col
-  label: Understands whose thing you mean
-  question: >-
-    Can your child pick the right one when you say whose it is, such as “teddy's cup” or “Grandma's
-    shoe”?
+- id: speech-mostly-clear-to-others
+  earliestStageMonths: 30
+  measuredMonths: { p50: 24.8, p75: 30.6, p90: 40 }
+  source: cdc;gsed;wst580@36
+  label: Is understood outside the family
+  question: Can someone who does not know your child well follow most of what they say?
   check: >-
-    Set out two of the same kind of thing that belong to different people, and ask for one by its
-    owner. Try a few pairs, and count it if they are mostly right.
+    Think of a neighbour or shopkeeper who speaks the same language. It counts if you seldom need to
+    explain, even though some sounds are still wrong.
   game:
-    title: Lost shoes
+    title: Say it back clearly
     steps: >-
-      Mix up the family's shoes in a heap. Ask your child to find one person's shoe and deliver it,
-      then send them back for somebody else's.
+      Play shops, with your child asking for each thing. If a word is unclear, use it clearly in
+      your reply, without asking them to say it again.
 
 - id: second-and-third-person-pronouns
   earliestStageMonths: 33
+  measuredMonths: { p50: 27.6, p75: 32.6, p90: 39.5 }
   source: gsed;col
   label: Uses words like “you”, “he” or “she”
   question: Does your child use words for other people such as “you”, “he”, “she” or “they”?
@@ -611,6 +725,7 @@
 
 - id: position-words-in-speech
   earliestStageMonths: 33
+  measuredMonths: { p50: 26.5, p75: 32.8 }
   source: gsed;wst580@33
   label: Says words like “in”, “on” and “under”
   question: Does your child use words for where things are, such as “in”, “on” or “under”?
@@ -625,8 +740,9 @@
 
 - id: naming-a-pictured-action
   earliestStageMonths: 36
+  measuredMonths: { p50: 30.3, p75: 34.1, p90: 38.3 }
   source: cdc;col
-  label: Says what someone is doing in a picture
+  label: Tells you what someone in a picture is doing
   question: Can your child say what someone in a picture is doing?
   check: >-
     Point to a person or animal in a book and ask what they are doing. One action word that fits,
@@ -641,10 +757,8 @@
   earliestStageMonths: 36
   source: cdc
   label: Chats for two turns each
-  question: Can your child keep a chat with you going for at least two turns each?
-  check: >-
-    Ask about what they are playing, answer what they say, and wait. It counts if they reply twice
-    on the same subject, even briefly.
+  question: In a chat with you, does your child reply twice or more on the same subject?
+  check: Ask about what they are playing, answer what they say, and wait. Brief replies count.
   game:
     title: Banana phone
     steps: >-
@@ -653,6 +767,7 @@
 
 - id: describing-words-in-speech
   earliestStageMonths: 36
+  measuredMonths: { p50: 28.7, p75: 36.5 }
   source: gsed
   label: Uses describing words
   question: Does your child use describing words, such as “big”, “hot” or “dirty”?
@@ -667,6 +782,7 @@
 
 - id: explaining-what-an-object-is-for
   earliestStageMonths: 42
+  measuredMonths: { p50: 32.7, p75: 37.7 }
   source: cdc;gsed;col
   label: Says what things are for
   question: Can your child tell you what everyday things are for?
@@ -681,12 +797,11 @@
 
 - id: answering-what-and-where-questions
   earliestStageMonths: 42
+  measuredMonths: { p50: 35.8, p75: 39.7, p90: 43.9 }
   source: col
-  label: Answers “what” and “where” questions
-  question: Does your child answer both “what” and “where” questions in words?
-  check: >-
-    Over a picture book, ask what a character is holding and where they are. Short answers that fit
-    both kinds of question count.
+  label: Answers everyday questions in words
+  question: If you ask something like “Where is your coat?”, does your child answer in words?
+  check: Try a few “what” and “where” questions over a picture book. Short answers that fit count.
   game:
     title: Window reporter
     steps: >-
@@ -695,6 +810,7 @@
 
 - id: asking-why
   earliestStageMonths: 42
+  measuredMonths: { p50: 31.5, p75: 42.5 }
   source: gsed
   label: Asks “why?”
   question: Does your child ask you why things happen?
@@ -710,9 +826,10 @@
 
 - id: four-word-sentences
   earliestStageMonths: 48
+  measuredMonths: { p50: 40.7, p75: 44.8 }
   source: cdc;col
-  label: Uses sentences of four or more words
-  question: Does your child speak in sentences of four words or more?
+  label: Speaks in longer sentences
+  question: Do your child's sentences often run to four words or longer?
   check: >-
     Listen while they tell you about a game or something they want. Sentences such as “I want the
     red one” count, even with slips in grammar.
@@ -724,9 +841,10 @@
 
 - id: recounting-an-event-from-today
   earliestStageMonths: 48
+  measuredMonths: { p50: 38.4 }
   source: cdc;gsed
   label: Tells you something from their day
-  question: Can your child tell you about at least one thing that happened to them today?
+  question: If you ask what they did today, can your child tell you something real?
   check: >-
     At a quiet moment, ask what they did at nursery or on an outing. One real event in their own
     words counts, such as “I went on the slide”.
@@ -739,11 +857,11 @@
 - id: two-event-story
   earliestStageMonths: 60
   source: cdc
-  label: Tells a story with two events
-  question: Can your child tell a story in which at least two things happen?
+  label: Tells a short story
+  question: Can your child tell you a story in which one thing leads to another?
   check: >-
-    Ask for a story, either made up or one they have heard. It counts if one event leads on to
-    another, such as a dog getting lost and then being found.
+    Ask for a story, their own or an old favourite. Two linked happenings are enough, such as a dog
+    getting lost and then being found.
   game:
     title: Three things in a bag
     steps: >-
@@ -753,11 +871,9 @@
 - id: answering-questions-about-a-story
   earliestStageMonths: 60
   source: cdc
-  label: Answers questions about a story
-  question: After hearing a story, can your child answer simple questions about it?
-  check: >-
-    Read or tell a short story, then ask two or three questions, such as who it was about and what
-    they found. Mostly fitting answers count.
+  label: Shows that they followed a story
+  question: When a story ends, can your child tell you who was in it or what they did?
+  check: Share a short story, then ask two or three things about it. Mostly fitting answers count.
   game:
     title: Teddy dozed off
     steps: >-
@@ -767,11 +883,10 @@
 - id: conversation-beyond-three-turns
   earliestStageMonths: 60
   source: cdc
-  label: Keeps a conversation going
-  question: Can your child keep a conversation going for more than three turns each?
+  label: Stays with a longer chat
+  question: In a chat with you, does your child reply four times or more on the same subject?
   check: >-
-    Chat about something they enjoy, adding comments as well as questions. It counts if they stay
-    with the subject and reply at least four times.
+    Talk about something they enjoy, adding comments as well as questions, and count their replies.
   game:
     title: Talking tower
     steps: >-
@@ -781,11 +896,11 @@
 - id: rhyme-awareness
   earliestStageMonths: 60
   source: cdc
-  label: Spots or makes rhymes
-  question: Can your child tell when two words rhyme, or think of a rhyme themselves?
+  label: Hears when words rhyme
+  question: Can your child tell when two words rhyme?
   check: >-
-    Ask whether “cat” sounds more like “hat” or “dog”, and try a few more, using rhymes from your
-    home language. Mostly right answers count, and so do made-up rhyming words.
+    Ask whether “moon” sounds more like “spoon” or “fish”, and try a few more, using rhymes from
+    your home language. Mostly right answers count, and so do rhymes of their own.
   game:
     title: The wrong rhyme
     steps: >-

@@ -1,26 +1,14 @@
 # Social skills, earliest first. A "yes" always means that the child does it.
-# earliestStageMonths is the first stage that may ask a skill, and source credits the data behind
-# that age (see ../README.md). The wording is model-written. No clinician has reviewed it.
-
-- id: gaze-at-a-face
-  earliestStageMonths: 2
-  source: cdc;gsed;wst580@1
-  label: Looks at your face
-  question: Does your baby look at your face?
-  check: >-
-    Hold them at feeding distance when they are awake and calm. A few seconds of gazing at you
-    counts.
-  game:
-    title: Slow faces
-    steps: >-
-      Cradle your baby and wait until they look at you. Slowly raise your eyebrows or make a round
-      mouth, hold it, and give them a rest when they look away.
+# earliestStageMonths is the first stage that may ask a skill. measuredMonths are the ages by which
+# 50%, 75% and 90% of children have it, and source credits the data (see ../README.md).
+# The wording is model-written. No clinician has reviewed it.
 
 - id: soothed-by-voice-or-holding
   earliestStageMonths: 2
+  measuredMonths: { p75: 0.6, p90: 1.9 }
   source: cdc;gsed
-  label: Calms when held or spoken to
-  question: Does your baby usually calm down when you pick them up or talk to them?
+  label: Is soothed by you
+  question: When your baby fusses, does your voice or a cuddle usually help?
   check: >-
     Think of ordinary fussing, and leave out hunger and the long evening cries that many babies
     have. Settling even for a little while counts.
@@ -30,6 +18,36 @@
       Choose one short song and hum it with your baby against your chest at calm times. Use the same
       song and the same slow sway when they fuss. If the crying gets too much, lay them safely in
       the cot and take a few minutes.
+
+- id: responsive-smile
+  earliestStageMonths: 2
+  measuredMonths: { p50: 1, p75: 1.2, p90: 1.6 }
+  source: cdc;nld;gsed
+  label: Smiles back
+  question: Can you get a smile from your baby with just your face and voice?
+  check: >-
+    Bring your face close, smile and chat without tickling, and allow them time. A smile in answer
+    counts, even if it does not come every time.
+  game:
+    title: Smile and wait
+    steps: >-
+      When your baby is rested, lean in with a wide smile and a soft hello. Hold it while you count
+      slowly to ten, since their answer takes time to arrive.
+
+- id: gaze-at-a-face
+  earliestStageMonths: 2
+  measuredMonths: { p90: 0.5 }
+  source: cdc;gsed;wst580@1
+  label: Gazes at your face
+  question: Held close, does your baby gaze up at you?
+  check: >-
+    Hold them at feeding distance when they are awake and calm. A few seconds of gazing at you
+    counts.
+  game:
+    title: Slow faces
+    steps: >-
+      Cradle your baby and wait until they look at you. Slowly raise your eyebrows or make a round
+      mouth, hold it, and give them a rest when they look away.
 
 - id: spontaneous-smile
   earliestStageMonths: 2
@@ -45,42 +63,30 @@
       Spend a few unhurried minutes on something your baby likes, such as a warm cuddle or a stroke
       of the cheek. Whenever a smile flickers, smile back and tell them you saw it.
 
-- id: responsive-smile
+- id: pleasure-at-caregivers-approach
   earliestStageMonths: 2
-  source: cdc;nld;gsed
-  label: Smiles back at you
-  question: Does your baby smile back when you smile and talk to them?
+  measuredMonths: { p50: 1.2, p75: 2.6, p90: 3.9 }
+  source: cdc;gsed
+  label: Brightens as you come near
+  question: As you come near, does your baby's face or body brighten?
   check: >-
-    Bring your face close, smile and chat without tickling, and allow them time. A smile in answer
-    counts, even if it does not come every time.
-  game:
-    title: Smile and wait
-    steps: >-
-      When your baby is rested, lean in with a wide smile and a soft hello. Hold it while you count
-      slowly to ten, since their answer takes time to arrive.
-
-- id: excitement-before-being-picked-up
-  earliestStageMonths: 2
-  source: gsed
-  label: Gets excited before being picked up
-  question: Does your baby get livelier when they see you are about to pick them up?
-  check: >-
-    Lean over with your hands out and pause before you lift. Kicking, waving, quicker breathing or a
-    brighter face all count.
+    Come into view while they are awake and calm, and wait before you speak. Widening eyes, a smile
+    or a burst of kicking counts.
   game:
     title: Here I come
     steps: >-
-      Before each lift, show your hands and say the same words, such as “Here I come”. Wait a beat
-      for a wriggle, then gather your baby up for a cuddle.
+      Step back a pace, then come slowly towards your baby saying “Here I come”. End with your face
+      close and a gentle touch, and do it again while they enjoy it.
 
 - id: bids-for-attention
   earliestStageMonths: 4
+  measuredMonths: { p50: 1.2, p75: 2.6, p90: 3.9 }
   source: cdc;gsed
-  label: Tries to get your attention
-  question: Does your baby look at you, move or make sounds to get your attention?
+  label: Calls you back to play
+  question: If you go quiet and look away, does your baby try to bring you back?
   check: >-
-    In the middle of playing, go quiet and glance away for a few seconds. It counts if they try to
-    bring you back, and do turn back as soon as they try.
+    Try it for a few seconds in the middle of playing. A sound, a wriggle or a stare counts, and do
+    turn back as soon as they try.
   game:
     title: You called?
     steps: >-
@@ -89,6 +95,7 @@
 
 - id: interest-in-a-face-to-face-game
   earliestStageMonths: 4
+  measuredMonths: { p50: 1.5, p75: 2.8, p90: 4.1 }
   source: gsed
   label: Enjoys a face-to-face game
   question: Does your baby show interest when you play a face-to-face game with them?
@@ -101,40 +108,27 @@
       Circle a finger slowly in front of your baby with a soft buzz, and land it on their tummy.
       Keep your face in view, and send the bee again only while they are still looking.
 
-- id: brightening-at-a-familiar-face
+- id: recognition-of-familiar-people
   earliestStageMonths: 4
-  source: gsed
-  label: Lights up at a familiar face
-  question: Does your baby's face light up when they see someone they know well?
+  measuredMonths: { p50: 2, p75: 3.3, p90: 4.7 }
+  source: cdc;gsed;wst580@4
+  label: Shows that they know you
+  question: Can you tell that your baby recognises the people who look after them?
   check: >-
-    Come into view after a nap or a short time away. A smile, wide eyes or excited arms count.
+    Watch when one of you comes back into the room. Settling, smiling or wriggling more than they
+    would for a visitor counts.
   game:
-    title: Good morning, you
+    title: Who is this?
     steps: >-
-      Greet your baby the same way after every sleep, with their name and a big smile. Ask others at
-      home to have a greeting of their own, and to wait for the reply.
-
-- id: watching-other-children-with-interest
-  earliestStageMonths: 4
-  source: gsed
-  label: Watches other children
-  question: Does your baby watch other children with interest?
-  check: >-
-    Hold them where they can see children playing, at home, in a park or at a baby group. Gazing at
-    a child or following them with their eyes counts.
-  game:
-    title: Front-row seat
-    steps: >-
-      Sit with your baby on your lap a little way from children at play. Quietly tell them what is
-      going on, and turn them back to you when they have seen enough.
+      Carry your baby to each person at home in turn. Say the name, let that person greet them in
+      their own way, and leave time for a good look.
 
 - id: smile-to-start-interaction
   earliestStageMonths: 4
   source: cdc;wst580@3
-  label: Smiles first to get your attention
+  label: Smiles at you first
   question: Does your baby smile at you first, before you have smiled or spoken?
-  check: >-
-    Come into view with a calm, quiet face and wait a few seconds. A smile aimed at you counts.
+  check: Come into view with a calm, quiet face and wait a few seconds. A smile aimed at you counts.
   game:
     title: You go first
     steps: >-
@@ -144,8 +138,8 @@
 - id: interest-in-mirror-image
   earliestStageMonths: 6
   source: cdc;wst580@4
-  label: Likes looking in a mirror
-  question: Does your baby like to look at themselves in a mirror?
+  label: Is drawn to their reflection
+  question: Does your baby's own reflection hold their interest?
   check: >-
     Hold them in front of a fixed or unbreakable mirror. Staring, smiling or reaching counts, and
     they need not know who it is.
@@ -157,6 +151,7 @@
 
 - id: reaching-toward-familiar-people
   earliestStageMonths: 9
+  measuredMonths: { p50: 5.2, p75: 6.7, p90: 8.3 }
   source: gsed
   label: Reaches for people they know
   question: Does your baby reach out towards people they know well?
@@ -171,6 +166,7 @@
 
 - id: wariness-of-strangers
   earliestStageMonths: 9
+  measuredMonths: { p50: 5.5, p75: 7.1, p90: 8.8 }
   source: cdc;gsed;wst580@7
   label: Acts differently with strangers
   question: Does your baby act differently with strangers than with people they know?
@@ -186,9 +182,8 @@
 - id: range-of-facial-expressions
   earliestStageMonths: 9
   source: cdc
-  label: Shows several feelings on their face
-  question: >-
-    Does your baby's face show several different feelings, such as joy, surprise, sadness and anger?
+  label: Shows feelings on their face
+  question: Can you read several different feelings from your baby's face?
   check: >-
     Watch through an ordinary day of meals, play and tiredness. Three or so expressions that you can
     tell apart count.
@@ -201,8 +196,8 @@
 - id: reaction-to-caregiver-leaving
   earliestStageMonths: 9
   source: cdc
-  label: Notices when you leave
-  question: Does your baby react when you leave the room?
+  label: Notices you going
+  question: If you walk out of sight, does your baby show that they have noticed?
   check: >-
     With your baby somewhere safe, walk out of sight for a few seconds. Looking after you, reaching,
     calling or crying all count.
@@ -216,10 +211,8 @@
   earliestStageMonths: 9
   source: cdc;wst580@6
   label: Enjoys peekaboo
-  question: Does your baby smile or laugh when you play peekaboo?
-  check: >-
-    Hide your face behind your hands and pop out, several times over. A smile or a giggle when you
-    reappear counts.
+  question: When you hide your face and pop out again, is your baby delighted?
+  check: Try it several times over. A grin or a giggle when you reappear counts.
   game:
     title: Tea-towel peekaboo
     steps: >-
@@ -228,6 +221,7 @@
 
 - id: taking-part-in-a-play-routine
   earliestStageMonths: 12
+  measuredMonths: { p50: 9, p75: 10.6, p90: 12.5 }
   source: col
   label: Does their part in a familiar game
   question: >-
@@ -244,9 +238,10 @@
 
 - id: joining-in-clapping-games
   earliestStageMonths: 12
+  measuredMonths: { p50: 9.8, p75: 11.3, p90: 13.1 }
   source: cdc;col;wst580@9
   label: Joins in a clapping game
-  question: Does your baby join in a clapping game such as pat-a-cake?
+  question: If you sing and clap, do your baby's hands join in?
   check: >-
     Sing and clap without moving their hands for them. Clapping or patting your hands counts, even
     without a sound.
@@ -256,38 +251,54 @@
       Hold your palms out for your baby to pat as you sing a clapping rhyme. Then clap slowly
       yourself, and leave a gap at the end of each line for them.
 
-- id: joining-in-singing-games
-  earliestStageMonths: 15
-  source: gsed
-  label: Joins in with songs
-  question: Does your baby join in when you sing a familiar song, with actions or sounds?
-  check: >-
-    Sing an action song from your own family or language. Bobbing, one of the actions or a sung
-    noise all count.
-  game:
-    title: The same song, slower
-    steps: >-
-      Pick one song with two big actions and sing it slowly every day. After a few days, hold back
-      before the best action and let your baby get there first.
-
-- id: rolling-a-ball-back-and-forth
-  earliestStageMonths: 15
+- id: signalling-wants-without-crying
+  earliestStageMonths: 12
+  measuredMonths: { p50: 9.9, p75: 11.5, p90: 13.3 }
   source: col
-  label: Rolls a ball back and forth
-  question: Does your baby send a ball back to you when you roll it to them?
+  label: Shows what they want without crying
+  question: Does your baby have a way, other than crying, to show you what they want?
   check: >-
-    Sit on the floor a short way apart and roll a soft ball over. Pushing or tossing it your way for
-    a couple of turns counts.
+    Pause in the middle of a snack or game and wait. Reaching, tugging you, making a sound or
+    looking from you to the thing counts.
   game:
-    title: Ball in the harbour
+    title: More?
     steps: >-
-      Sit facing your baby with your legs in a V, so that the ball cannot escape. Roll it over, hold
-      out your hands, and cheer any nudge in your direction.
+      Bounce or sing for a few seconds, then stop and look expectant. At any sound or movement, say
+      “More!” and begin again.
+
+- id: copying-simple-adult-actions
+  earliestStageMonths: 12
+  measuredMonths: { p50: 10.8, p75: 12.1, p90: 13.7 }
+  source: col
+  label: Copies a simple action
+  question: If you do something simple, such as patting the table, does your baby copy you?
+  check: Face them, do it a few times and wait. A rough copy counts.
+  game:
+    title: Copy me, copy you
+    steps: >-
+      First copy whatever your baby does, until they notice. Then add one easy action of your own,
+      and wait to see if it comes back.
+
+- id: give-and-take-with-a-toy
+  earliestStageMonths: 12
+  measuredMonths: { p50: 10.8, p75: 12.1, p90: 13.6 }
+  source: nld
+  label: Hands a toy back and forth
+  question: Will your baby hand you a toy and take it back again, as a game?
+  check: >-
+    Hold out your palm, thank them, and return the toy at once. Letting go of it into your hand
+    counts.
+  game:
+    title: Thank you, here you are
+    steps: >-
+      Offer a block, then hold out your hand for it. Thank them warmly and give it straight back, so
+      that they learn it always returns.
 
 - id: showing-a-liked-object
   earliestStageMonths: 15
+  measuredMonths: { p50: 11.9, p75: 13.2, p90: 14.6 }
   source: cdc;col
-  label: Shows you things they like
+  label: Holds things up for you to see
   question: Does your baby hold up or bring things just to show you?
   check: >-
     Sit nearby while they explore some toys. It counts if they hold one out and look at your face,
@@ -301,8 +312,8 @@
 - id: imitating-other-children
   earliestStageMonths: 15
   source: cdc
-  label: Copies other children
-  question: Does your baby copy what another child is doing?
+  label: Does what another child does
+  question: After watching another child, does your baby try the same thing?
   check: >-
     Watch them near a brother, sister or playmate, or at a park. Banging, splashing or emptying a
     box because the other child did counts.
@@ -315,19 +326,46 @@
 - id: excited-clapping
   earliestStageMonths: 15
   source: cdc
-  label: Claps when excited
-  question: Does your baby clap when they are pleased or excited?
-  check: >-
-    Watch when something delightful happens, such as a tower falling or a favourite person arriving.
-    A clap without being asked counts.
+  label: Applauds something fun
+  question: When something delights your baby, do they applaud?
+  check: Watch when a tower falls or a favourite person arrives. A clap without being asked counts.
   game:
     title: Hooray for the crash
     steps: >-
       Build a small tower of soft blocks for your baby to knock down, and clap and cheer when it
       falls. After a few rounds, hold your own applause for a moment and look at them.
 
+- id: cuddling-a-soft-toy
+  earliestStageMonths: 15
+  source: cdc
+  label: Cuddles a soft toy
+  question: Given a teddy or other soft toy, does your baby cuddle it?
+  check: >-
+    Hand one over at a quiet time. Holding it close, patting it or resting their head on it counts,
+    and so does a favourite cloth.
+  game:
+    title: Teddy needs a cuddle
+    steps: >-
+      Hold a teddy to your chest, rock it and say “Aah”. Pass it to your baby, then put your arms
+      round them both.
+
+- id: affection-toward-caregiver
+  earliestStageMonths: 15
+  source: cdc
+  label: Comes to you for a cuddle
+  question: Does your baby snuggle up to you of their own accord?
+  check: >-
+    Think of greetings and quiet times. Leaning in, a head on your shoulder or an open-mouthed kiss
+    counts.
+  game:
+    title: Open arms
+    steps: >-
+      Sit on the floor a short way off and open your arms wide. When your baby comes or leans in,
+      give a gentle squeeze, and let go as soon as they want.
+
 - id: starting-a-game-with-someone
   earliestStageMonths: 18
+  measuredMonths: { p50: 14.3, p75: 17.1, p90: 20.3 }
   source: col
   label: Starts a game with you
   question: Does your child start games with you, without being invited?
@@ -340,38 +378,11 @@
       Leave the things for two favourite games within your child's reach, and sit down nearby. Treat
       any look or offered toy as an invitation, and join in at once.
 
-- id: greeting-people
-  earliestStageMonths: 18
-  source: gsed;wst580@24
-  label: Greets people
-  question: Does your child greet people they know, with a word or a gesture?
-  check: >-
-    Watch when a familiar person arrives. A “hi”, a wave, a bow or your family's own greeting counts.
-  game:
-    title: Knock, knock, hello
-    steps: >-
-      Have toys knock on a cardboard-box door, one after another. Let your child open it, and greet
-      each guest together in the way your family does.
-
-- id: exploring-with-check-back-glances
-  earliestStageMonths: 18
-  source: cdc
-  label: Explores and checks you are near
-  question: Does your child move off to explore, and look back to check that you are there?
-  check: >-
-    Sit still in a safe, enclosed place and let them wander in your sight. Glancing back or
-    returning to you now and then counts.
-  game:
-    title: Home base
-    steps: >-
-      Settle on a blanket and put a few interesting things some steps away. Smile or wave each time
-      your child looks round, and welcome them whenever they come back.
-
 - id: pointing-to-share-interest
   earliestStageMonths: 18
   source: cdc
-  label: Points to show you something
-  question: Does your child point at something interesting so that you will look at it too?
+  label: Points things out to you
+  question: When your child spots something exciting, do they point so that you will see it too?
   check: >-
     Notice on a walk when a dog, a bus or a plane appears. Pointing to share it counts, but pointing
     only to ask for something does not.
@@ -381,11 +392,25 @@
       On a slow walk, point to one exciting thing, say “Look” and turn to your child. Then go quiet,
       and follow any point of theirs with real interest.
 
+- id: exploring-with-check-back-glances
+  earliestStageMonths: 18
+  source: cdc
+  label: Glances back while exploring
+  question: While off exploring, does your child glance back at you now and then?
+  check: >-
+    Sit still in a safe, enclosed place and let them wander in your sight. Glancing back or
+    returning to you now and then counts.
+  game:
+    title: Home base
+    steps: >-
+      Settle on a blanket and put a few interesting things some steps away. Smile or wave each time
+      your child looks round, and welcome them whenever they come back.
+
 - id: sharing-a-few-book-pages
   earliestStageMonths: 18
   source: cdc
-  label: Looks at a book with you
-  question: Will your child look at a few pages of a book with you?
+  label: Shares a picture book
+  question: Will your child settle with you over a picture book, even briefly?
   check: >-
     Offer a sturdy picture book at a calm time. Two or three pages together count, in any order.
   game:
@@ -397,11 +422,9 @@
 - id: cooperating-with-dressing
   earliestStageMonths: 18
   source: cdc;wst580@12
-  label: Helps with getting dressed
-  question: Does your child help when you dress them, such as by pushing an arm into a sleeve?
-  check: >-
-    Hold a sleeve or shoe ready and wait a moment. Pushing an arm through or holding up a foot
-    counts.
+  label: Joins in with getting dressed
+  question: If you hold a sleeve or shoe ready, does your child do their part?
+  check: Wait a moment before you guide them. Any move to get into it counts.
   game:
     title: Where's that hand?
     steps: >-
@@ -410,6 +433,7 @@
 
 - id: washing-own-hands-roughly
   earliestStageMonths: 21
+  measuredMonths: { p50: 16.3, p75: 20.6, p90: 25.6 }
   source: gsed
   label: Has a go at washing their hands
   question: Does your child rub their own hands together in water to wash them?
@@ -424,6 +448,7 @@
 
 - id: wanting-to-do-things-independently
   earliestStageMonths: 21
+  measuredMonths: { p50: 16.7, p75: 21, p90: 26.2 }
   source: gsed
   label: Wants to do things alone
   question: Does your child show that they want to do things by themselves?
@@ -438,6 +463,7 @@
 
 - id: putting-wants-into-clear-words
   earliestStageMonths: 24
+  measuredMonths: { p50: 18.8, p75: 23.7, p90: 29.1 }
   source: gsed
   label: Says what they want
   question: Does your child tell you what they want in words you can understand?
@@ -453,8 +479,8 @@
 - id: noticing-anothers-distress
   earliestStageMonths: 24
   source: cdc
-  label: Notices when someone is upset
-  question: Does your child notice when someone is hurt or upset?
+  label: Shows concern at tears
+  question: If someone nearby cries, does your child stop and take notice?
   check: >-
     Think of a time when another child cried or you bumped yourself. Stopping to look or seeming
     concerned counts, and they need not offer comfort.
@@ -467,12 +493,11 @@
 - id: checking-caregivers-face-when-unsure
   earliestStageMonths: 24
   source: cdc
-  label: Checks your face when unsure
-  question: >-
-    When something is new or surprising, does your child look at your face to see how you react?
+  label: Glances at you when unsure
+  question: Unsure about something, does your child glance at you before deciding what to do?
   check: >-
     Notice what happens with an unfamiliar visitor, toy or noise, without setting out to scare them.
-    A glance at you before deciding what to do counts.
+    One quick look counts.
   game:
     title: What's under the cloth?
     steps: >-
@@ -481,6 +506,7 @@
 
 - id: cooperating-with-tooth-brushing
   earliestStageMonths: 27
+  measuredMonths: { p50: 22.8, p75: 26, p90: 29.6 }
   source: col
   label: Cooperates with tooth brushing
   question: Does your child usually go along with having their teeth brushed?
@@ -493,11 +519,26 @@
       Ask for a wide lion's roar to brush the back teeth, and a mouse's “eee” for the front. Let
       your child brush a toy's teeth first, and keep them sitting or standing still with the brush.
 
+- id: trying-to-help-with-chores
+  earliestStageMonths: 27
+  measuredMonths: { p50: 21, p75: 26.3, p90: 32.2 }
+  source: gsed
+  label: Tries to help with jobs
+  question: When you are doing a job at home, does your child try to help?
+  check: >-
+    Think of shopping, laundry and spills. Carrying, wiping or fetching counts, even if it slows you
+    down.
+  game:
+    title: My assistant
+    steps: >-
+      Give your child one real part of your job, such as putting socks in the machine. Thank them,
+      and leave their work as it is.
+
 - id: play-alongside-other-children
   earliestStageMonths: 30
   source: cdc
-  label: Plays beside other children
-  question: Does your child play next to other children, and sometimes with them?
+  label: Is happy playing among children
+  question: Is your child content to play side by side with another child?
   check: >-
     Watch at a sandpit, a playgroup or a family visit. Playing close by, with an occasional look,
     swap or shared moment, counts.
@@ -510,11 +551,11 @@
 - id: seeking-an-audience-for-achievements
   earliestStageMonths: 30
   source: cdc
-  label: Says “Look at me!”
+  label: Calls you to watch
   question: Does your child call you to watch what they can do?
   check: >-
-    Notice at the playground or when they finish building something. “Look at me”, or any words that
-    mean the same, counts.
+    Notice at the playground or when they finish building something. Any words that ask you to watch
+    count.
   game:
     title: Ta-da!
     steps: >-
@@ -524,10 +565,11 @@
 - id: following-a-tidy-up-routine
   earliestStageMonths: 30
   source: cdc
-  label: Helps at tidy-up time
-  question: Does your child follow a familiar routine when told, such as helping to put toys away?
+  label: Knows what to do at tidy-up time
+  question: At your usual signal for tidying, does your child know what to do?
   check: >-
-    Give your usual signal for tidying and begin yourself. Putting a few things away counts.
+    Give the signal and begin yourself. Putting a few things away counts, and so does their part in
+    another daily habit.
   game:
     title: Toys go to bed
     steps: >-
@@ -536,12 +578,13 @@
 
 - id: putting-on-some-clothing
   earliestStageMonths: 30
+  measuredMonths: { p50: 25.3, p75: 30 }
   source: cdc;gsed;col
-  label: Puts on a piece of clothing
-  question: Can your child put on at least one piece of clothing by themselves?
+  label: Gets into a piece of clothing
+  question: Can your child get into one piece of clothing with no help?
   check: >-
-    Lay out loose trousers or an open jacket, and allow plenty of time. Back to front counts, and
-    you can do any fastenings.
+    Lay out shorts or a cardigan, and allow plenty of time. Back to front counts, and you can do any
+    fastenings.
   game:
     title: Trains in the tunnels
     steps: >-
@@ -550,9 +593,10 @@
 
 - id: washing-and-drying-hands-well
   earliestStageMonths: 33
+  measuredMonths: { p50: 25.5, p75: 31, p90: 37.8 }
   source: col;gsed
   label: Washes and dries their hands
-  question: Can your child wash their hands with soap and dry them, with little help?
+  question: Can your child manage hand-washing from tap to towel, with little help?
   check: >-
     Set the water to lukewarm and stay by them on a steady step. Soaping, rinsing and drying count,
     and reminders are fine.
@@ -566,11 +610,10 @@
   earliestStageMonths: 36
   source: cdc
   label: Settles soon after you leave
-  question: >-
-    Does your child settle within about ten minutes when you leave them with a carer they know?
+  question: Left with a carer they know, is your child soon playing happily?
   check: >-
     Ask the nursery, relative or friend what happens after you go. Tears at the door are fine if
-    they soon calm down.
+    they are over in ten minutes or so.
   game:
     title: A kiss for your pocket
     steps: >-
@@ -580,8 +623,8 @@
 - id: joining-other-childrens-play
   earliestStageMonths: 36
   source: cdc
-  label: Joins other children's play
-  question: Does your child go over to other children and join in their play?
+  label: Joins in a game
+  question: When children nearby are playing, does your child go over to take part?
   check: >-
     Watch somewhere familiar, and allow time to warm up. Joining a chase or adding to the same
     sandcastle counts, even without words.
@@ -593,9 +636,10 @@
 
 - id: stating-likes-and-dislikes
   earliestStageMonths: 36
+  measuredMonths: { p50: 28.5, p75: 36 }
   source: gsed
   label: Says what they like and dislike
-  question: Does your child tell you in words what they like and do not like?
+  question: Does your child tell you in words whether they like something?
   check: >-
     Chat about foods, games or clothes. Remarks such as “I like grapes” and “Don't like that song”
     count.
@@ -607,14 +651,13 @@
 
 - id: behaviour-adjusted-to-the-setting
   earliestStageMonths: 42
+  measuredMonths: { p50: 29.7, p75: 38.5 }
   source: cdc;gsed
-  label: Behaves differently in different places
-  question: >-
-    Does your child change how they behave to suit the place, such as being quieter in a library
-    than at the park?
+  label: Knows quiet places from noisy ones
+  question: Does your child act differently in a quiet place than at the park?
   check: >-
-    Think of recent visits to a clinic, a library or a place of worship. A clear effort counts, even
-    if it needs a reminder and does not last.
+    Think of recent visits to a waiting room or someone else's home. A clear effort counts, even if
+    it needs a reminder and does not last.
   game:
     title: Where are we now?
     steps: >-
@@ -623,6 +666,7 @@
 
 - id: putting-on-a-top
   earliestStageMonths: 42
+  measuredMonths: { p50: 34.9, p75: 39.4, p90: 44.4 }
   source: col;wst580@42
   label: Puts on a top
   question: Can your child put on a T-shirt or jumper by themselves?
@@ -637,6 +681,7 @@
 
 - id: naming-a-friend
   earliestStageMonths: 42
+  measuredMonths: { p50: 35.4, p75: 41.5 }
   source: col
   label: Names a friend
   question: Can your child tell you the name of a friend?
@@ -649,26 +694,11 @@
       Talk about the children your child has played with lately, using their names. Let them choose
       one to draw a picture for, write the name on it, and deliver it together.
 
-- id: dressing-fully-except-fasteners
-  earliestStageMonths: 48
-  source: gsed;col
-  label: Gets dressed, apart from fastenings
-  question: Can your child get fully dressed by themselves, apart from buttons, zips and laces?
-  check: >-
-    Put out easy clothes on an unhurried morning. Getting them all on counts, with spoken reminders
-    allowed.
-  game:
-    title: The clothes trail
-    steps: >-
-      Lay your child's clothes across the room in the order they go on. They follow the trail,
-      putting on each thing they find, and you wait at the end to do the fastenings.
-
 - id: role-play-as-a-character
   earliestStageMonths: 48
   source: cdc
-  label: Pretends to be someone else
-  question: >-
-    Does your child pretend to be someone or something else, such as a doctor, a dog or a superhero?
+  label: Takes on a part in play
+  question: Does your child take on a part in their games, such as a shopkeeper or a tiger?
   check: >-
     Watch during free play. Taking on the part with a voice or actions counts, and no costume is
     needed.
@@ -681,8 +711,8 @@
 - id: asking-for-a-playmate
   earliestStageMonths: 48
   source: cdc
-  label: Asks to play with other children
-  question: Does your child ask to play with other children when none are around?
+  label: Asks for a playmate
+  question: At home, does your child ask to see a friend?
   check: >-
     Think back over the past few weeks. Asking for a friend or cousin, or to go where the children
     are, counts.
@@ -695,8 +725,8 @@
 - id: comforting-someone-upset
   earliestStageMonths: 48
   source: cdc
-  label: Comforts someone who is upset
-  question: Does your child try to comfort someone who is hurt or sad?
+  label: Tries to cheer someone up
+  question: When someone is in tears, does your child try to make it better?
   check: >-
     Think of a recent time when a child or an adult was upset. A hug, a kind word, a fetched toy or
     going for help all count.
@@ -709,9 +739,8 @@
 - id: avoiding-obvious-danger
   earliestStageMonths: 48
   source: cdc
-  label: Avoids obvious dangers
-  question: >-
-    Does your child hold back from obvious dangers, such as jumping from somewhere very high?
+  label: Holds back from a clear risk
+  question: Faced with a clear risk, such as a big drop, does your child hold back?
   check: >-
     Answer from what you have already seen, and never set up a risk to find out. Usually stopping or
     asking for help counts, though they still need you near roads, water and heights.
@@ -721,13 +750,27 @@
       Have a teddy announce its plans, some sensible and some not, such as leaping off the top of
       the slide. Your child calls “Go” or “Stop”, and tells teddy a safer way.
 
+- id: enjoying-a-helper-role
+  earliestStageMonths: 48
+  source: cdc
+  label: Is proud to be given a job
+  question: Is your child pleased to be given a job of their own to do?
+  check: >-
+    Ask them to hand out the spoons or carry something for you. Offering, or looking proud
+    afterwards, counts, even if not every time.
+  game:
+    title: Job of the day
+    steps: >-
+      Draw three small jobs on cards and let your child pick one. At dinner, tell everyone what they
+      did.
+
 - id: rules-and-turns-in-games
   earliestStageMonths: 60
   source: cdc;wst580@48
-  label: Follows rules and takes turns
-  question: Does your child follow the rules or wait their turn in a game with other children?
+  label: Plays a game by its rules
+  question: In a simple game with friends, can your child keep to how it is played?
   check: >-
-    Watch a simple board game or playground game. Mostly keeping to it counts, even if losing is
+    Watch a board game or playground game. Mostly waiting for their go counts, even if losing is
     still hard.
   game:
     title: Roll and race
@@ -739,8 +782,8 @@
 - id: performing-for-family
   earliestStageMonths: 60
   source: cdc
-  label: Sings, dances or acts for you
-  question: Does your child sing, dance or act for you?
+  label: Puts on a show
+  question: Does your child like to put on a little show for the family?
   check: >-
     Think of times at home with people they know well. A short song or a made-up show counts, even
     for an audience of one.
@@ -753,10 +796,9 @@
 - id: simple-household-chores
   earliestStageMonths: 60
   source: cdc
-  label: Does simple jobs at home
-  question: Does your child do simple jobs at home, such as pairing socks or clearing their plate?
-  check: >-
-    Ask for one small, safe job and leave them to it. Finishing counts, even after a reminder.
+  label: Finishes a small job
+  question: Can your child see a small job through, such as laying out the spoons?
+  check: Ask for one small, safe job and leave them to it. Finishing counts, even after a reminder.
   game:
     title: The job jar
     steps: >-

@@ -1,10 +1,24 @@
 import { createHash } from 'node:crypto';
+import path from 'node:path';
 import { AREA_IDS, byArea } from '#core/assessments/scoring.js';
-import { coversAge } from '#core/assessments/stages.js';
-import { guidanceFile, skillsFile, stagesFile, warningSignsFile } from './contentFiles.js';
+import { coversAge, inWordsOf } from '#core/assessments/stages.js';
+import { guidanceFile, keySkillsFile, skillsFile, stagesFile, warningSignsFile } from './contentFiles.js';
+
+const BUNDLED_KEY_SKILLS = path.join(import.meta.dirname, '../../../content/assessments/key-skills.yaml');
 
 // Only four fine-motor skills are due at two months.
 const itemCount = (stage, area) => (area === 'fine' && stage.ageFromMonths === 2 ? 4 : 5);
+
+const itemOf = (stage, area, { id, question, label, check, game, earliestStageMonths, measuredMonths }) => ({
+  area,
+  skillId: id,
+  text: inWordsOf(stage, question),
+  label,
+  check: inWordsOf(stage, check),
+  game: { ...game, steps: inWordsOf(stage, game.steps) },
+  earliestStageMonths,
+  measuredMonths,
+});
 
 function readItems(stage, area, skills, complain) {
   const ids = stage.skills[area];
@@ -20,7 +34,7 @@ function readItems(stage, area, skills, complain) {
     if (skill.earliestStageMonths > stage.ageFromMonths) {
       complain([index], `"${id}" can’t be asked before ${skill.earliestStageMonths} months.`);
     }
-    return { area, skillId: id, text: skill.question, label: skill.label, check: skill.check, game: skill.game };
+    return itemOf(stage, area, skill);
   });
 }
 
@@ -37,6 +51,25 @@ function versioned(stageId, set) {
   return { id: `${stageId}.${hash.slice(0, 12)}`, ...set };
 }
 
+/** A misspelt id would silently switch a key skill off. */
+function checkSkillIds(file, field, knownIds) {
+  file.value.forEach((each, index) =>
+    each[field]?.forEach((id, place) => {
+      if (!knownIds.has(id)) file.complain([index, field, place], `"${id}" is not in any file of skills/.`);
+    }),
+  );
+}
+
+/** A folder that names no key skills gets the bundled ones, for those skills that it shares with them. */
+function readKeySkills(folder, knownIds) {
+  const hasOwn = folder.filesIn('assessments').some((name) => /^key.?skills/i.test(name));
+  if (!hasOwn) return folder.yaml(path.relative(folder.pathOf('.'), BUNDLED_KEY_SKILLS), keySkillsFile).value;
+  const file = folder.yaml('assessments/key-skills.yaml', keySkillsFile);
+  if (!file) return [];
+  for (const field of ['skills', 'provenBy']) checkSkillIds(file, field, knownIds);
+  return file.value;
+}
+
 function read(folder) {
   const open = (name, schema) => folder.yaml(`assessments/${name}.yaml`, schema);
   const skills = byArea((area) => open(`skills/${area}`, skillsFile));
@@ -44,6 +77,9 @@ function read(folder) {
   const guidance = open('guidance', guidanceFile);
   const signs = open('warning-signs', warningSignsFile);
   if (![stages, guidance, signs, ...Object.values(skills)].every(Boolean)) return [];
+  const knownIds = new Set(Object.values(skills).flatMap(({ value }) => value.map(({ id }) => id)));
+  checkSkillIds(signs, 'askedAs', knownIds);
+  const keySkills = readKeySkills(folder, knownIds);
 
   return stages.value.map((stage, index) => {
     const complain = (keys, cause) => stages.complain([index, ...keys], cause);
@@ -53,12 +89,14 @@ function read(folder) {
     return versioned(stage.id, {
       ageFromMonths: stage.ageFromMonths,
       ageToMonths: stage.ageToMonths,
+      childWord: stage.childWord,
       items: AREA_IDS.flatMap((area) =>
         readItems(stage, area, skills[area].value, (keys, cause) => complain(['skills', area, ...keys], cause)),
       ),
       guidance: advice?.areas,
       // Every set carries them all, because they follow the child's age and not the stage.
       warningSigns: signs.value,
+      keySkills,
     });
   });
 }

@@ -1,45 +1,47 @@
 import { useState } from 'react';
-import { AREAS, bandOf, BANDS } from '#core/assessments/scoring.js';
 import { Badge } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
-import { Game } from './Game';
-import { AREA_LOOKS, BAND_LOOKS } from './looks';
-import { SkillRow } from './SkillRow';
+import { AREA_ICONS } from './iconsAndTones';
+import { ReachedSkills } from './ReachedSkills';
+import { ReasonList } from './ReasonList';
+import { howCommon } from './wording';
 
-/** One area of a result. `items` are its answered items. */
-export function AreaCard({ baby, area, score, guidance, items }) {
+const describeNotYet = (skill) => ({
+  title: `Not yet: ${skill.label}${skill.unscored ? ' (not scored)' : ''}`,
+  detail: howCommon(skill),
+});
+
+/** One area of a result. `verdict` is from `areaVerdicts`. */
+export function AreaCard({ baby, result, verdict: { area, name, score, label, icon, tone, guidanceBand } }) {
   const [showsSkills, setShowsSkills] = useState(false);
-  const band = bandOf(score);
-  const achieved = items.filter(({ yes }) => yes);
+  const skills = result.skills.filter((skill) => skill.area === area);
+  const scored = skills.filter(({ unscored }) => !unscored);
+  const reached = scored.filter(({ yes }) => yes);
   return (
     <Card testID={`area-${area}`}>
-      <Row {...AREA_LOOKS[area]} title={AREAS[area]}>
+      <Row {...AREA_ICONS[area]} title={name}>
         <Inline wrap>
           <Txt variant="small" color="muted">
             Score {score}
           </Txt>
-          <Badge text={BANDS[band]} {...BAND_LOOKS[band]} />
+          <Badge text={label} icon={icon} tone={tone} />
         </Inline>
       </Row>
-      <Txt variant="small">{guidance[band]}</Txt>
-      {items
-        .filter(({ yes }) => !yes)
-        .map((item) => (
-          <Game key={item.skillId} item={item} />
-        ))}
-      {achieved.length > 0 && (
+      <Txt variant="small">{result.set.guidance[area][guidanceBand]}</Txt>
+      <ReasonList icon="hourglass-empty" tone="violet" reasons={skills.filter(({ yes }) => !yes).map(describeNotYet)} />
+      {reached.length > 0 && (
         <Button
           kind="text"
           icon={showsSkills ? 'expand-less' : 'expand-more'}
-          title={`${achieved.length} of ${items.length} skills already there`}
+          title={`${reached.length} of ${scored.length} skills already there`}
           aria-expanded={showsSkills}
           onPress={() => setShowsSkills(!showsSkills)}
         />
       )}
-      {showsSkills && achieved.map((item) => <SkillRow key={item.skillId} baby={baby} item={item} />)}
+      {showsSkills && <ReachedSkills baby={baby} result={result} skills={reached} />}
     </Card>
   );
 }

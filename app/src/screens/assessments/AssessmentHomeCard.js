@@ -1,31 +1,42 @@
 import { useNavigation } from '@react-navigation/native';
+import { openAdvice } from '#core/assessments/advice.js';
+import { playPlan, skillOfTheDay } from '#core/assessments/playPlan.js';
 import { Button } from '../../components/Button';
-import { Card } from '../../components/Card';
-import { useAssessments } from '../../services/assessments';
-import { ResultRow } from './ResultRow';
-import { StandingSummary } from './StandingSummary';
+import { Card, Row } from '../../components/Card';
+import { useAssessments, useGamePlays } from '../../services/assessments';
+import { NextAssessment } from './NextAssessment';
+import { PlayedTick } from './PlayedTick';
+
+function TodaysGame({ result, skill, today }) {
+  const navigation = useNavigation();
+  return (
+    <>
+      <Row
+        icon="toys"
+        tone="violet"
+        title={`Today’s game: ${skill.game.title}`}
+        detail={skill.game.steps}
+        onPress={() => navigation.navigate('PlayPlan', { resultId: result.id })}
+      />
+      <PlayedTick plays={useGamePlays(result)} skillId={skill.skillId} today={today} />
+    </>
+  );
+}
 
 export function AssessmentHomeCard({ baby }) {
   const navigation = useNavigation();
-  const { standing, setsStatus, resultsStatus } = useAssessments(baby);
-  const { own, next, latest } = standing;
+  const { sets, results, schedule, today, setsStatus, resultsStatus } = useAssessments(baby);
+  const { own, next, latest } = schedule;
   const isKnown = setsStatus.isLoaded && (resultsStatus.isLoaded || resultsStatus.error);
   if (!isKnown || !(own || next)) return null;
+
+  const isTimeForPlay = latest?.set && openAdvice(results)[0]?.nextStep !== 'careToday';
+  const skill = isTimeForPlay && skillOfTheDay(playPlan(latest, sets), today);
+  const seeAll = () => navigation.navigate('Assessments');
   return (
-    <Card
-      title="Development"
-      action={<Button kind="text" title="All stages" onPress={() => navigation.navigate('Assessments')} />}
-    >
-      <StandingSummary baby={baby} standing={standing} />
-      {latest && <ResultRow result={latest} />}
-      {latest?.answers.includes(false) && (
-        <Button
-          kind="outlined"
-          icon="toys"
-          title="Games to play"
-          onPress={() => navigation.navigate('AssessmentGames', { resultId: latest.id })}
-        />
-      )}
+    <Card title="Assessment" action={<Button kind="text" title="More" label="More of Assessment" onPress={seeAll} />}>
+      <NextAssessment quiet baby={baby} sets={sets} schedule={schedule} today={today} />
+      {skill && <TodaysGame result={latest} skill={skill} today={today} />}
     </Card>
   );
 }

@@ -4,31 +4,33 @@ import { BabySegments, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Loaded } from '../../components/states';
 import { useAssessments } from '../../services/assessments';
+import { FirstsChecklist } from './FirstsChecklist';
 import { ResultHistory } from './ResultHistory';
 import { StageList } from './StageList';
 
-const VIEWS = optionsFrom({ stages: 'Stages', history: 'History' });
+const VIEWS = optionsFrom({ stages: 'By age', firsts: 'Firsts', history: 'History' });
 
-function Overview({ baby }) {
-  const [view, setView] = useState('stages');
+function Overview({ baby, view, onView }) {
   const assessments = useAssessments(baby);
+  const { schedule, results, setsStatus, resultsStatus } = assessments;
   return (
-    <Screen title="Assessment" top={<BabySegments options={VIEWS} value={view} onChange={setView} />}>
-      {view === 'stages' ? (
-        <Loaded status={assessments.setsStatus}>
-          <StageList baby={baby} {...assessments} />
-        </Loaded>
+    <Screen title="Assessment" top={<BabySegments options={VIEWS} value={view} onChange={onView} />}>
+      {view === 'history' ? (
+        <ResultHistory baby={baby} results={results} status={resultsStatus} onChoose={() => onView('stages')} />
       ) : (
-        <ResultHistory
-          results={assessments.results}
-          status={assessments.resultsStatus}
-          onChooseStage={() => setView('stages')}
-        />
+        <Loaded status={setsStatus}>
+          {view === 'stages' ? (
+            <StageList baby={baby} {...assessments} />
+          ) : (
+            <FirstsChecklist baby={baby} schedule={schedule} />
+          )}
+        </Loaded>
       )}
     </Screen>
   );
 }
 
 export default function AssessmentsScreen() {
-  return <NeedsBaby title="Assessment">{(baby) => <Overview baby={baby} />}</NeedsBaby>;
+  const [view, setView] = useState('stages');
+  return <NeedsBaby title="Assessment">{(baby) => <Overview baby={baby} view={view} onView={setView} />}</NeedsBaby>;
 }

@@ -1,33 +1,28 @@
-import { answeredItems, skillChanges } from '#core/assessments/scoring.js';
-import { Callout } from '../../components/Badge';
+import { gainedSkills, lostSkills } from '#core/assessments/history.js';
 import { Card } from '../../components/Card';
 import { Txt } from '../../components/Txt';
-import { useAnsweredSet } from '../../services/assessments';
 import { showDate } from '../../utils/when';
-import { SkillRow } from './SkillRow';
+import { ReachedSkills } from './ReachedSkills';
+import { ReasonList } from './ReasonList';
 
-/** What changed between the `previous` result and these answered items. */
-export function ChangesCard({ baby, items, previous }) {
-  const { set } = useAnsweredSet(previous.setId);
-  const { gained, lost } = skillChanges(set ? answeredItems(set, previous.answers) : [], items);
+const describeLost = ({ label, since }) => ({
+  title: label,
+  detail: `Was “yes” on ${showDate(since)}, and is now “not yet”. Tell your doctor.`,
+});
+
+/** Each skill is compared with its own last answer, in whichever of the `earlier` results that was. */
+export function ChangesCard({ baby, result, earlier }) {
+  const [gained, lost] = [gainedSkills(baby, result, earlier), lostSkills(result, earlier)];
   if (!gained.length && !lost.length) return null;
   return (
-    <Card title={`Since ${showDate(previous.localDate)}`} gap="s">
-      {lost.length > 0 && (
-        <Callout
-          icon="flag"
-          tone="pink"
-          text={`Was “yes” and is now “not yet”:\n${lost.map(({ label }) => `• ${label}\n`).join('')}Try again on a good day. If a skill really has gone, talk to your doctor soon.`}
-        />
-      )}
+    <Card title="What changed" gap="s" testID="changes">
+      <ReasonList reasons={lost.map(describeLost)} tone="pink" />
       {gained.length > 0 && (
-        <Txt variant="label" color="green">
+        <Txt variant="label" color="muted">
           Skills gained
         </Txt>
       )}
-      {gained.map((item) => (
-        <SkillRow key={item.skillId} baby={baby} item={item} />
-      ))}
+      <ReachedSkills baby={baby} result={result} skills={gained} />
     </Card>
   );
 }

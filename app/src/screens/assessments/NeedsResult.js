@@ -1,18 +1,16 @@
 import { Missing } from '../../components/Missing';
 import { useFamily } from '../../context/FamilyContext';
-import { useAnsweredSet } from '../../services/assessments';
-import { useRecord } from '../../services/records';
+import { useResult } from '../../services/assessments';
 
-/** Renders `children({ result, set, baby })`, or a screen that says why it cannot. */
+/** Renders `children({ result, baby })`, or a screen that says why it cannot. */
 export function NeedsResult({ resultId, title, children }) {
-  const { record: result, ...resultStatus } = useRecord('assessmentResult', resultId);
-  const { set, ...setStatus } = useAnsweredSet(result?.setId);
+  const { result, status } = useResult(resultId);
   const baby = useFamily().family.babies.find(({ id }) => id === result?.babyId);
-  if (baby && set) return children({ result, set, baby });
+  if (baby) return children({ result, baby });
   return (
     <Missing
       screenTitle={title}
-      status={baby ? setStatus : resultStatus}
+      status={status}
       icon="search-off"
       title="This result isn’t here"
       message="It may have been deleted. Go back to see the others."

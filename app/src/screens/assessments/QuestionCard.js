@@ -1,26 +1,59 @@
 import { memo, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { Callout } from '../../components/Badge';
+import { Badge, Callout } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
+import { Choices, optionsFrom } from '../../components/choices';
 import { useLargeText } from '../../components/largeText';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { space } from '../../constants/theme';
+import { showDate } from '../../utils/when';
 
 const ANSWERS = [
   { value: true, title: 'Yes', icon: 'check', tone: 'green' },
   { value: false, title: 'Not yet', icon: 'hourglass-empty', tone: 'violet' },
 ];
 
-/** It stays mounted from page to page and is given another `item`, which is quicker than a new card. */
-export const QuestionCard = memo(function QuestionCard({ item, answer, isMissed, onAnswer }) {
+const CHANGES = optionsFrom({ lost: 'They’ve lost it', slip: 'That “yes” was a slip' });
+
+function LostOrSlip({ yesOn, value, onChange }) {
+  const text = `On ${showDate(yesOn)} the answer was “yes”. Could they do it then, and not any more?`;
+  return (
+    <>
+      <Callout role="status" icon="history" tone="amber" text={text} />
+      <Choices label={text} options={CHANGES} value={value} onChange={onChange} />
+    </>
+  );
+}
+
+/** It stays mounted from page to page and is given another `question`, which is quicker than a new card. */
+export const QuestionCard = memo(function QuestionCard({
+  question,
+  answer,
+  change,
+  firstOn,
+  isMissed,
+  onAnswer,
+  onExplain,
+}) {
+  const { skillId, text, check, unscored, yesOn } = question;
   const [explained, setExplained] = useState(null);
   const isLarge = useLargeText();
-  const showsHow = explained === item.skillId;
+  const showsHow = explained === skillId;
   return (
     <Card gap="s" testID="question">
-      <Txt variant="strong">{item.text}</Txt>
+      {unscored && (
+        <Inline>
+          <Badge text="You practised this. It isn’t scored" icon="toys" tone="violet" />
+        </Inline>
+      )}
+      <Txt variant="strong">{text}</Txt>
+      {firstOn && (
+        <Inline>
+          <Badge text={`First seen on ${showDate(firstOn)}`} icon="emoji-events" tone="amber" />
+        </Inline>
+      )}
       <Inline spread wrap>
         <Button
           kind="text"
@@ -28,7 +61,7 @@ export const QuestionCard = memo(function QuestionCard({ item, answer, isMissed,
           icon={showsHow ? 'expand-less' : 'help-outline'}
           aria-expanded={showsHow}
           style={styles.how}
-          onPress={() => setExplained(showsHow ? null : item.skillId)}
+          onPress={() => setExplained(showsHow ? null : skillId)}
         />
         {isMissed && (
           <Txt variant="label" color="coral">
@@ -36,8 +69,8 @@ export const QuestionCard = memo(function QuestionCard({ item, answer, isMissed,
           </Txt>
         )}
       </Inline>
-      {showsHow && <Callout icon="lightbulb-outline" text={item.check} />}
-      <Inline wrap role="radiogroup" aria-label={item.text}>
+      {showsHow && <Callout icon="lightbulb-outline" text={check} />}
+      <Inline wrap role="radiogroup" aria-label={text}>
         {ANSWERS.map(({ value, ...look }) => (
           <Button
             key={look.title}
@@ -46,10 +79,13 @@ export const QuestionCard = memo(function QuestionCard({ item, answer, isMissed,
             aria-checked={answer === value}
             kind={answer === value ? 'filled' : 'outlined'}
             style={isLarge ? styles.wideAnswer : styles.answer}
-            onPress={() => onAnswer(item.skillId, value)}
+            onPress={() => onAnswer(skillId, value)}
           />
         ))}
       </Inline>
+      {answer === false && yesOn && (
+        <LostOrSlip yesOn={yesOn} value={change} onChange={(word) => onExplain(skillId, word)} />
+      )}
     </Card>
   );
 });

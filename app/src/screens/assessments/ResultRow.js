@@ -6,12 +6,12 @@ import { joinFacts } from '../../components/NoteRow';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { showDate } from '../../utils/when';
-import { NEXT_STEP_LOOKS } from './looks';
+import { NEXT_STEP_HEADINGS } from './iconsAndTones';
 
 export function ResultRow({ result }) {
   const navigation = useNavigation();
   const { nameOf } = useFamily();
-  const { title, icon, tone } = NEXT_STEP_LOOKS[result.nextStep];
+  const { title, icon, tone } = NEXT_STEP_HEADINGS[result.nextStep];
   return (
     <Row
       icon={icon}
@@ -21,7 +21,7 @@ export function ResultRow({ result }) {
       onPress={() => navigation.navigate('AssessmentResult', { resultId: result.id })}
     >
       <Txt variant="label" color={tone}>
-        {title}
+        {joinFacts(title, result.dealtWithOn && 'dealt with')}
       </Txt>
       <PendingBadge record={result} />
     </Row>

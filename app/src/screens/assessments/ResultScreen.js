@@ -1,64 +1,43 @@
 import { useNavigation } from '@react-navigation/native';
 import { describeBabyAge } from '#core/age.js';
-import { answeredItems, AREA_IDS, AREAS, bandOf, BANDS } from '#core/assessments/scoring.js';
-import { stageName, tickedSigns } from '#core/assessments/stages.js';
+import { isAdvice } from '#core/assessments/advice.js';
+import { comingAssessments } from '#core/assessments/schedule.js';
+import { stageName } from '#core/assessments/stages.js';
 import { mayChange } from '#core/permissions.js';
+import { AddToCalendar } from '../../components/AddToCalendar';
 import { Callout, PendingBadge } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
-import { IconDisc } from '../../components/Icon';
-import { useLargeText } from '../../components/largeText';
 import { Deferred } from '../../components/Deferred';
-import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
-import { useAssessments, useResultWrites } from '../../services/assessments';
+import { useAssessments } from '../../services/assessments';
 import { printPage } from '../../services/device/sharing/printPage';
 import { confirm, showingErrors } from '../../services/messages';
+import { useQueuedWrites } from '../../services/records';
 import { showDate } from '../../utils/when';
+import { AdviceCard } from './AdviceCard';
 import { AreaCard } from './AreaCard';
+import { areaVerdicts } from './areaVerdicts';
 import { ChangesCard } from './ChangesCard';
-import { doctorSummary } from './doctorSummary';
-import { NEXT_STEP_LOOKS } from './looks';
+import { doctorPage } from './doctorPage';
 import { NeedsResult } from './NeedsResult';
+import { assessmentParams } from './NextAssessment';
+import { NextStepCard } from './NextStepCard';
 import { ScoreBars } from './ScoreBars';
-import { SignList } from './SignList';
-import { BANDS_EXPLAINED, checkTitle, explainNextStep, FIT_NOTES, nameFitsTitle, NOT_A_DIAGNOSIS } from './wording';
+import { BANDS_EXPLAINED } from './wording';
 
 const SUMMARY_TITLE = 'Summary for the doctor';
+const NO_HISTORY = 'Earlier results aren’t on this phone yet, so this next step may change once you’re connected.';
 
-function NextStepCard({ result, set, baby, sets, children }) {
-  const { title, icon, tone } = NEXT_STEP_LOOKS[result.nextStep];
-  const isLarge = useLargeText();
-  return (
-    <Card testID="next-step">
-      <Inline gap="m">
-        {!isLarge && <IconDisc name={icon} tone={tone} size={48} />}
-        <Txt variant="heading" color={tone}>
-          {title}
-        </Txt>
-      </Inline>
-      <Txt>{explainNextStep(result, baby, sets)}</Txt>
-      <SignList signs={tickedSigns(set, result.warningSigns)} />
-      {result.fit !== 'own' && <Callout text={FIT_NOTES[result.fit]} />}
-      {children}
-      <Txt variant="small" color="muted">
-        {NOT_A_DIAGNOSIS}
-      </Txt>
-    </Card>
-  );
-}
-
-function ScoresCard({ scores }) {
-  const rows = AREA_IDS.map((area) => ({ name: AREAS[area], score: scores[area] }));
+function ScoresCard({ result, verdicts }) {
+  const summary = verdicts.map(({ name, score, label }) => `${name} ${score}, ${label}`).join('. ');
   return (
     <Card title="Five areas">
-      <ScoreBars
-        rows={rows}
-        label={rows.map(({ name, score }) => `${name} ${score}, ${BANDS[bandOf(score)]}`).join('. ')}
-      />
+      {isAdvice(result) && <Txt variant="small">A score only counts “yes” answers. The advice above comes first.</Txt>}
+      <ScoreBars rows={verdicts} summary={summary} />
       <Txt variant="small" color="muted">
         {BANDS_EXPLAINED}
       </Txt>
@@ -66,58 +45,63 @@ function ScoresCard({ scores }) {
   );
 }
 
-function Result({ result, set, baby }) {
+function DeleteButton({ result }) {
   const navigation = useNavigation();
-  const { viewer, nameOf } = useFamily();
-  const { sets, results, standing } = useAssessments(baby);
-  const { remove } = useResultWrites();
-  const items = answeredItems(set, result.answers);
-  const author = nameOf(result.authorId);
-  const earlier = results.filter(({ takenAt }) => takenAt < result.takenAt);
-  const previous = earlier.find(({ ageFromMonths }) => ageFromMonths === result.ageFromMonths) ?? earlier[0];
-
-  const take = (stage) => navigation.replace('AssessmentCheck', { stage: String(stage.ageFromMonths) });
-  const print = showingErrors(() => printPage(doctorSummary({ baby, result, set, earlier, author }), SUMMARY_TITLE));
+  const { remove } = useQueuedWrites('assessmentResult');
   const deleteResult = showingErrors(async () => {
-    if (!(await confirm({ title: 'Delete this result?', message: 'It goes for the whole family.', action: 'Delete' })))
-      return;
+    const question = { title: 'Delete this result?', message: 'It goes for the whole family.', action: 'Delete' };
+    if (!(await confirm(question))) return;
     await remove(result);
     navigation.goBack();
   });
+  return <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete result" onPress={deleteResult} />;
+}
+
+function Result({ result, baby }) {
+  const navigation = useNavigation();
+  const { viewer, nameOf } = useFamily();
+  const { sets, results, resultsStatus, schedule, today } = useAssessments(baby);
+  const earlier = results.filter(({ takenAt }) => takenAt < result.takenAt);
+  const lacksHistory = result.pending && !(resultsStatus.isLoaded && earlier.every(({ set }) => set));
+  const verdicts = areaVerdicts(result);
+  const summaryButton = {
+    icon: 'picture-as-pdf',
+    title: SUMMARY_TITLE,
+    onPress: showingErrors(() => printPage(doctorPage({ baby, result, earlier, nameOf }), SUMMARY_TITLE)),
+  };
+  const retake = () => navigation.replace('TakeAssessment', assessmentParams(baby, result));
 
   return (
-    <Screen title={checkTitle(baby, result)} action={result.pending && <PendingBadge record={result} />}>
+    <Screen title={stageName(result)} action={result.pending && <PendingBadge record={result} />}>
       <Txt variant="label">
         {joinFacts(
-          !nameFitsTitle(baby) && baby.name,
-          showDate(result.localDate),
+          baby.name,
           describeBabyAge(baby, result.localDate),
-          `by ${author}`,
+          showDate(result.localDate),
+          `by ${nameOf(result.authorId)}`,
         )}
       </Txt>
-      <NextStepCard result={result} set={set} baby={baby} sets={sets}>
-        {result.nextStep === 'ownStage' && standing.own && (
-          <Button title={`Take the ${stageName(standing.own)}`} onPress={() => take(standing.own)} />
-        )}
-        <Button kind="outlined" icon="picture-as-pdf" title={SUMMARY_TITLE} onPress={print} />
-      </NextStepCard>
-      <ScoresCard scores={result.scores} />
+      {lacksHistory && <Callout icon="cloud-off" tone="amber" text={NO_HISTORY} />}
+      {!isAdvice(result) && <AdviceCard baby={baby} title="This advice still stands" />}
+      <NextStepCard result={result} baby={baby} schedule={schedule} summaryButton={summaryButton} />
+      <ScoresCard result={result} verdicts={verdicts} />
       <Deferred>
-        {previous && <ChangesCard baby={baby} items={items} previous={previous} />}
-        {AREA_IDS.map((area) => (
-          <AreaCard
-            key={area}
-            baby={baby}
-            area={area}
-            score={result.scores[area]}
-            guidance={set.guidance[area]}
-            items={items.filter((item) => item.area === area)}
-          />
+        <ChangesCard baby={baby} result={result} earlier={earlier} />
+        {verdicts.map((verdict) => (
+          <AreaCard key={verdict.area} baby={baby} result={result} verdict={verdict} />
         ))}
-        <Button kind="outlined" icon="replay" title="Retake this check" onPress={() => take(result)} />
-        {mayChange(viewer, result.authorId) && (
-          <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete result" onPress={deleteResult} />
+        {result.id === schedule.latest?.id && (
+          <AddToCalendar
+            title="Add the next one to a calendar"
+            name={`${baby.name} assessment`}
+            events={comingAssessments(today, baby, sets, results)}
+          />
         )}
+        {!isAdvice(result) && <Button kind="outlined" {...summaryButton} />}
+        {result.ageFromMonths === schedule.own?.ageFromMonths && (
+          <Button kind="outlined" icon="replay" title="Take it again" onPress={retake} />
+        )}
+        {mayChange(viewer, result.authorId) && <DeleteButton result={result} />}
       </Deferred>
     </Screen>
   );

@@ -3,18 +3,16 @@ import { bandOf, BANDS } from '#core/assessments/scoring.js';
 import { Txt } from '../../components/Txt';
 import { radius, space } from '../../constants/theme';
 import { themed, useColors } from '../../utils/themed';
-import { BAND_LOOKS, BAND_RANGES } from './looks';
+import { BAND_ICONS, BAND_RANGES } from './iconsAndTones';
 
-function ScoreBar({ name, score }) {
+function ScoreBar({ name, score, tone = BAND_ICONS[bandOf(score)].tone, label = BANDS[bandOf(score)] }) {
   const [styles, colors] = [useStyles(), useColors()];
-  const band = bandOf(score);
-  const { tone } = BAND_LOOKS[band];
   return (
     <View style={styles.entry}>
       <View style={styles.words}>
         <Txt variant="label">{name}</Txt>
         <Txt variant="label" color={tone}>
-          {score} · {BANDS[band]}
+          {score} · {label}
         </Txt>
       </View>
       <View style={styles.track}>
@@ -27,10 +25,10 @@ function ScoreBar({ name, score }) {
   );
 }
 
-/** `rows` are `{ name, score }`. Each bar is notched where a band starts. `label` says it all in words. */
-export function ScoreBars({ label, rows }) {
+/** `rows` are `{ name, score, tone?, label? }`. Each bar is notched where a band starts. `summary` says it in words. */
+export function ScoreBars({ summary, rows }) {
   return (
-    <View accessible role="img" aria-label={label} style={useStyles().chart}>
+    <View accessible role="img" aria-label={summary} style={useStyles().chart}>
       {rows.map((row, index) => (
         <ScoreBar key={index} {...row} />
       ))}

@@ -1,46 +1,52 @@
 import { useNavigation } from '@react-navigation/native';
 import { describeBabyAge, usesCorrectedAge } from '#core/age.js';
-import { signsForAge, stageAges, stageFit, stageName } from '#core/assessments/stages.js';
+import { openAdvice } from '#core/assessments/advice.js';
+import { comingAssessments } from '#core/assessments/schedule.js';
+import { signsToAsk } from '#core/assessments/signs.js';
+import { isPassedOver, stageAges, stageFit, stageName, wasTriedEarly } from '#core/assessments/stages.js';
+import { AddToCalendar } from '../../components/AddToCalendar';
 import { Badge, Callout } from '../../components/Badge';
 import { Card, Row } from '../../components/Card';
 import { joinFacts } from '../../components/NoteRow';
 import { Txt } from '../../components/Txt';
 import { useGradually } from '../../utils/useGradually';
 import { showDate } from '../../utils/when';
+import { AdviceCard } from './AdviceCard';
+import { assessmentParams, NextAssessment } from './NextAssessment';
+import { ReasonList } from './ReasonList';
 import { ResultRow } from './ResultRow';
-import { SignList } from './SignList';
-import { StandingSummary } from './StandingSummary';
-import { NOT_A_DIAGNOSIS } from './wording';
+import { NOT_A_DIAGNOSIS, urgentAdvice } from './wording';
 
-const FIT_LOOKS = {
+const FIT_ICONS = {
   below: { icon: 'history', tone: 'muted' },
   own: { icon: 'flag', tone: 'violet' },
   above: { icon: 'schedule', tone: 'muted' },
 };
-const DONE_LOOK = { icon: 'check', tone: 'green' };
+// Not green: "done" says nothing about how it went.
+const DONE_ICON = { icon: 'check', tone: 'blue' };
 
-function StageRow({ set, standing, results }) {
+function noteOn(set, baby, schedule, result) {
+  if (result) return `Done on ${showDate(result.localDate)}`;
+  if (isPassedOver(baby, set)) return 'Skipped: corrected age ends at two, which leads straight to a later one';
+  return set === schedule.next ? `Opens on ${showDate(schedule.nextOn)}` : null;
+}
+
+function StageRow({ set, baby, schedule, results }) {
   const navigation = useNavigation();
-  const fit = stageFit(set, standing.months);
+  const fit = stageFit(set, schedule.months);
   // A stage tried early is still to do once the child reaches it.
-  const result = results.find(
-    (each) => each.ageFromMonths === set.ageFromMonths && (fit !== 'own' || each.fit === 'own'),
-  );
-  const isSuggested = fit === 'own' && standing.isDue;
+  const result = results.find((each) => each.ageFromMonths === set.ageFromMonths && !wasTriedEarly(baby, each));
+  const isSuggested = fit === 'own' && schedule.isDue;
+  const note = noteOn(set, baby, schedule, result);
   const open = () =>
     result && !isSuggested
       ? navigation.navigate('AssessmentResult', { resultId: result.id })
-      : navigation.navigate('AssessmentCheck', { stage: String(set.ageFromMonths) });
+      : navigation.navigate('TakeAssessment', assessmentParams(baby, set));
   return (
-    <Row {...(result ? DONE_LOOK : FIT_LOOKS[fit])} title={stageName(set)} detail={stageAges(set)} onPress={open}>
-      {result && (
-        <Txt variant="label" color="green">
-          Done on {showDate(result.localDate)}
-        </Txt>
-      )}
-      {set === standing.next && (
-        <Txt variant="label" color="muted">
-          Opens on {showDate(standing.nextOn)}
+    <Row {...(result ? DONE_ICON : FIT_ICONS[fit])} title={stageName(set)} detail={stageAges(set)} onPress={open}>
+      {note && (
+        <Txt variant="label" color={result ? 'blue' : 'muted'}>
+          {note}
         </Txt>
       )}
       {isSuggested && <Badge text="Suggested" tone="violet" />}
@@ -48,29 +54,46 @@ function StageRow({ set, standing, results }) {
   );
 }
 
-export function StageList({ baby, sets, results, standing, today }) {
-  const { own, next, latest, months } = standing;
+/** For a baby too young for any assessment. */
+function SignsCard({ set, months }) {
+  const signs = signsToAsk(set, months).map((sign) => ({
+    title: sign.text,
+    detail: sign.sameDay && urgentAdvice(sign),
+  }));
+  return (
+    <Card title="Signs to take to a doctor">
+      <ReasonList reasons={signs} tone="pink" />
+    </Card>
+  );
+}
+
+export function StageList({ baby, sets, results, schedule, today }) {
+  const { own, next, latest, months } = schedule;
   const stages = useGradually(sets, 4);
   return (
     <>
+      <AdviceCard baby={baby} />
       <Card>
         <Txt variant="label" color="muted">
           {joinFacts(baby.name, describeBabyAge(baby, today))}
         </Txt>
-        <StandingSummary baby={baby} standing={standing} />
-        {latest && <ResultRow result={latest} />}
+        <NextAssessment baby={baby} sets={sets} schedule={schedule} today={today} />
+        {latest && !openAdvice(results).includes(latest) && <ResultRow result={latest} />}
         {usesCorrectedAge(baby, today) && (
-          <Callout text={`${baby.name} arrived early, so stages go by corrected age, counted from the due date.`} />
+          <Callout
+            text={`${baby.name} arrived early, so assessments go by corrected age, counted from the due date.`}
+          />
         )}
+        <AddToCalendar
+          kind="text"
+          name={`${baby.name} assessment`}
+          events={comingAssessments(today, baby, sets, results)}
+        />
       </Card>
-      {!own && next && (
-        <Card title="Signs to take to a doctor">
-          <SignList signs={signsForAge(next, months)} />
-        </Card>
-      )}
-      <Card title="All stages">
+      {!own && next && <SignsCard set={next} months={months} />}
+      <Card title="All ages">
         {stages.map((set) => (
-          <StageRow key={set.id} set={set} standing={standing} results={results} />
+          <StageRow key={set.id} set={set} baby={baby} schedule={schedule} results={results} />
         ))}
       </Card>
       <Txt variant="small" center>

@@ -8,7 +8,7 @@ import { Inline } from '../../components/layout';
 import { faces } from '../../constants/theme';
 import { useColors } from '../../utils/themed';
 import { showDate } from '../../utils/when';
-import { AREA_LOOKS, BAND_LOOKS, BAND_RANGES } from './looks';
+import { AREA_ICONS, BAND_ICONS, BAND_RANGES } from './iconsAndTones';
 import { ScoreBars } from './ScoreBars';
 
 const [TOP, BOTTOM, KNOB, INSET] = [15, 165, 14, 24];
@@ -33,7 +33,7 @@ function Drawing({ rows, tone, width }) {
           width={width}
           height={yOf(from) - yOf(to) - 2}
           rx={4}
-          fill={tones[BAND_LOOKS[band].tone].tint}
+          fill={tones[BAND_ICONS[band].tone].tint}
         />
       ))}
       <Polyline points={points.map(({ x, y }) => `${x},${y}`).join(' ')} fill="none" stroke={fill} strokeWidth={3} />
@@ -60,7 +60,7 @@ export function TrendChart({ area, results }) {
   const [width, setWidth] = useState(0);
   const rows = results.map(({ scores, localDate }) => ({ name: showDate(localDate), score: scores[area] }));
   const label = `${AREAS[area]} over time: ${rows.map(({ name, score }) => `${score} on ${name}`).join(', ')}`;
-  if (useLargeText()) return <ScoreBars label={label} rows={rows} />;
+  if (useLargeText()) return <ScoreBars summary={label} rows={rows} />;
   return (
     <>
       <View
@@ -70,11 +70,11 @@ export function TrendChart({ area, results }) {
         style={styles.frame}
         onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
       >
-        {width > 0 && <Drawing rows={rows} tone={AREA_LOOKS[area].tone} width={width} />}
+        {width > 0 && <Drawing rows={rows} tone={AREA_ICONS[area].tone} width={width} />}
       </View>
       <Inline wrap gap="xs">
         {BAND_RANGES.map(({ band, words }) => (
-          <Badge key={band} text={`${BANDS[band]}: ${words}`} tone={BAND_LOOKS[band].tone} />
+          <Badge key={band} text={`${BANDS[band]}: ${words}`} tone={BAND_ICONS[band].tone} />
         ))}
       </Inline>
     </>

@@ -1,6 +1,8 @@
 export const assessmentScreens = {
   Assessments: { path: 'assessments', early: true, load: () => import('./AssessmentsScreen') },
-  AssessmentCheck: { path: 'assessment', early: true, load: () => import('./CheckScreen') },
+  TakeAssessment: { path: 'assessment', early: true, load: () => import('./TakeAssessmentScreen') },
   AssessmentResult: { path: 'assessment-result', early: true, load: () => import('./ResultScreen') },
-  AssessmentGames: { path: 'assessment-games', early: true, load: () => import('./GamesScreen') },
+  PlayPlan: { path: 'play-plan', early: true, load: () => import('./PlayPlanScreen') },
+  MarkFirst: { path: 'first', early: true, load: () => import('./MarkFirstScreen') },
+  FirstsTimeline: { path: 'firsts', early: true, load: () => import('./FirstsTimelineScreen') },
 };

@@ -1,14 +1,16 @@
-import { AHEAD_ABOVE, AREAS, areasToPractise, ON_TRACK_FROM } from '#core/assessments/scoring.js';
-import { recheckDate, stageName, standingOn } from '#core/assessments/stages.js';
+import { recheckDate } from '#core/assessments/schedule.js';
+import { AHEAD_ABOVE, AREAS, ON_TRACK_FROM } from '#core/assessments/scoring.js';
+import { fitByCurrentDates, stageName } from '#core/assessments/stages.js';
+import { countOf } from '#core/text.js';
 import { showDate } from '../../utils/when';
+import { describeOpening } from './scheduleWording';
 
 export const NOT_A_DIAGNOSIS =
   'This is advice, not a diagnosis. If you are worried, talk to your doctor, whatever the scores say.';
+export const NOT_SCREENED =
+  'The assessment does not screen for autism, hearing or sight, and no clinician has reviewed it.';
 
-export const CARE_TODAY =
-  'You ticked a sign that a doctor should see the same day. Call your doctor or go to urgent care now.';
-
-export const BANDS_EXPLAINED = `“On track” is ${ON_TRACK_FROM} to ${AHEAD_ABOVE}. “Ahead” means doing everything listed for this stage.`;
+export const BANDS_EXPLAINED = `“On track” is ${ON_TRACK_FROM} to ${AHEAD_ABOVE}. “Ahead” means doing everything that was asked.`;
 
 export const AREA_MEANINGS = {
   language: 'Listening, understanding and talking',
@@ -18,60 +20,91 @@ export const AREA_MEANINGS = {
   social: 'Feelings, and being with people',
 };
 
-const LONGEST_NAME_IN_TITLE = 11;
-export const nameFitsTitle = (baby) => baby.name.length <= LONGEST_NAME_IN_TITLE;
-export const checkTitle = (baby, stage) =>
-  nameFitsTitle(baby) ? `${baby.name}’s ${stageName(stage)}` : stageName(stage);
-
 export const FIT_NOTES = {
-  above: 'This stage is above your child’s age, so “not yet” is expected and is no cause for worry.',
-  below: 'This stage is below your child’s age, so a high score tells little.',
+  above: 'This assessment is for older children, so “not yet” is expected for many of its skills.',
+  below: 'This assessment is for younger children, so a high score tells little.',
 };
 
-const describeOpening = ({ next, nextOn }) =>
-  next ? `The ${stageName(next)} opens on ${showDate(nextOn)}.` : 'There are no later stages.';
+export const CALL_AN_AMBULANCE = 'Call an ambulance now';
 
-function listAreas(scores) {
-  const names = areasToPractise(scores).map((area) => AREAS[area].toLowerCase());
-  return names.length > 1 ? `${names.slice(0, -1).join(', ')} and ${names.at(-1)}` : names[0];
+const sentences = (...parts) => parts.filter(Boolean).join(' ');
+
+/** What to do about a same-day sign. */
+export function urgentAdvice({ emergency, advice }) {
+  if (emergency) return `${CALL_AN_AMBULANCE}: 120 in mainland China, 999 in the UK, 112 in the EU, 911 in the US.`;
+  return advice ?? 'A doctor should see this the same day. Call your doctor or go to urgent care now.';
 }
 
-/** Why a result's next step was chosen, and what to do. */
-export function explainNextStep(result, baby, sets) {
-  const standing = standingOn(result.localDate, baby, sets, []);
+const SHARES = { p75: '3 in 4', p90: '9 in 10', p50: 'half of' };
+
+/** "About 3 in 4 children do this by 15 months.", or nothing for a skill with no measured age. */
+export function howCommon({ measuredMonths = {} }) {
+  const share = Object.keys(SHARES).find((name) => measuredMonths[name]);
+  return share && `About ${SHARES[share]} children do this by ${countOf(Math.ceil(measuredMonths[share]), 'month')}.`;
+}
+
+const skillIn = ({ skills }, id) => skills.find(({ skillId }) => skillId === id) ?? { label: 'A skill asked before' };
+
+const REASONS = {
+  sign(id, { set }) {
+    const sign = set.warningSigns.find((each) => each.id === id);
+    return { title: sign.text, detail: sign.sameDay ? urgentAdvice(sign) : 'You noticed this.' };
+  },
+  lostSkill: (id, result) => ({
+    title: `No longer seen: ${skillIn(result, id).label}`,
+    detail: 'This was a “yes” before. A skill that goes away is always worth asking about.',
+  }),
+  keySkill(id, result) {
+    const skill = skillIn(result, id);
+    const note = result.set.keySkills?.find(({ skills }) => skills.includes(id))?.note;
+    const usual = result.nextStep === 'practise' ? 'Many are still learning it.' : 'Doctors ask about it at this age.';
+    return { title: `Not yet: ${skill.label}`, detail: sentences(howCommon(skill), note ?? usual) };
+  },
+  pattern: (area) => ({
+    title: area
+      ? `${AREAS[area]} is taking its time`
+      : 'Taken together, there are fewer skills than is usual at this age',
+    detail: area && 'Most children of this age do a little more.',
+  }),
+  area: (area, { nextStep }) => ({
+    title: `${nextStep === 'practise' ? 'A few' : 'Several'} ${AREAS[area].toLowerCase()} skills are still to come`,
+  }),
+};
+
+/** Why a result has its next step: a `{ title, detail }` for each reason. */
+export const describeReasons = (result) => result.reasons.map(({ kind, id }) => REASONS[kind](id, result));
+
+/** What to do about a result. Dates and other assessments are named by today's `schedule`, as the buttons are. */
+export function explainNextStep(result, baby, schedule) {
+  const isLatest = result.id === schedule.latest?.id;
   switch (result.nextStep) {
     case 'careToday':
-      return CARE_TODAY;
+      return 'You noticed something that should not wait.';
     case 'doctor':
-      return result.warningSigns.length
-        ? 'You ticked a sign that is worth asking a doctor about, whatever the scores. Book a visit soon, and take the summary with you.'
-        : `Several ${listAreas(result.scores)} skills haven’t appeared yet. Many children catch up, and early help works best for those who need it. Book a visit, and take the summary with you.`;
+      return 'Book a visit soon, and take the summary with you. Often all is well, and where help is needed it works best early.';
     case 'ownStage':
-      return standing.own
-        ? `The ${stageName(standing.own)} is the one that fits ${baby.name}.`
-        : `No stage fits ${baby.name}’s age. ${describeOpening(standing)}`;
+      return schedule.own
+        ? `The ${stageName(schedule.own)} is the one that fits ${baby.name} now.`
+        : `No assessment fits ${baby.name}’s age now. ${describeOpening(schedule)}`;
     case 'practise':
-      return `A few ${listAreas(result.scores)} skills are still on their way, which is common. Play the games below, and check again on ${showDate(recheckDate(result))}.`;
+      return sentences(
+        'This is common, and play is the best help.',
+        isLatest && `Take the assessment again on ${showDate(recheckDate(result))}.`,
+      );
     default:
-      return `${baby.name} does most or all of what is listed in every area. ${describeOpening(standing)}`;
+      return sentences(
+        `${baby.name} did most or all of what was asked in every area.`,
+        isLatest && schedule.isDone && describeOpening(schedule),
+      );
   }
 }
 
-/** A heading and a sentence for where a child stands today. */
-export function describeStanding(standing, baby) {
-  const { own, next, latest, recheckOn, isDue } = standing;
-  if (!own && next) return { title: 'The first check is on its way', detail: describeOpening(standing) };
-  if (!own) return { title: `${baby.name} has outgrown these checks`, detail: 'Earlier results stay in the history.' };
-  if (!latest)
-    return { title: `The ${stageName(own)} is open`, detail: `${own.items.length} questions, about 10 minutes` };
-  if (isDue)
-    return {
-      title: 'Time to check again',
-      detail: `See what ${baby.name} has learned since ${showDate(latest.localDate)}.`,
-    };
-  const recheckIsSooner = recheckOn && (!next || recheckOn < standing.nextOn);
-  return {
-    title: 'Coming up',
-    detail: recheckIsSooner ? `Check again on ${showDate(recheckOn)}.` : describeOpening(standing),
-  };
+/** For a result that was worked out from a birth or due date that has since been changed. */
+export function explainChangedDates(result, baby) {
+  return sentences(
+    `${baby.name}’s birth or due date was changed after this assessment, so its answers were read against another age.`,
+    fitByCurrentDates(baby, result) === 'above' && 'By the new dates it came too early, and “not yet” was expected.',
+    'The result is kept as it was. Take a new assessment for advice that fits.',
+    result.warningSigns.length > 0 && 'The signs you noticed matter at any age.',
+  );
 }

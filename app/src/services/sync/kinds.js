@@ -44,6 +44,12 @@ export const KINDS = {
     diary: { section: 'assessments', isOn: onLocalDate },
     describe: () => 'Assessment',
   },
+  gamePlay: {
+    path: '/game-plays',
+    sortBy: 'date',
+    filters: { from: (play, from) => play.date >= from },
+    describe: () => 'Played game',
+  },
   measurement: {
     path: '/measurements',
     sortBy: 'date',

@@ -6,8 +6,9 @@
 // - `remindersOf(records, { baby, family, userId, reference, now, clock })`: each `{ id, opens, fireAt, title, body }`,
 //   as core/reminders.js describes.
 // - `screenFor(opens, viewer)`: the `{ screen, params }` that a tap opens, once its family and baby are selected.
+import { assessmentTopic } from './assessments';
 import { doseTopic } from './doses';
 import { sleepTopic } from './sleep';
 import { taskTopic } from './tasks';
 
-export const TOPICS = [doseTopic, taskTopic, sleepTopic];
+export const TOPICS = [doseTopic, taskTopic, assessmentTopic, sleepTopic];

@@ -1,6 +1,6 @@
-import { AHEAD_ABOVE, ON_TRACK_FROM } from '#core/assessments/scoring.js';
+import { AHEAD_ABOVE, AREA_IDS, AREAS, ON_TRACK_FROM } from '#core/assessments/scoring.js';
 
-export const AREA_LOOKS = {
+export const AREA_ICONS = {
   language: { icon: 'record-voice-over', tone: 'blue' },
   cognitive: { icon: 'extension', tone: 'violet' },
   fine: { icon: 'back-hand', tone: 'pink' },
@@ -8,7 +8,9 @@ export const AREA_LOOKS = {
   social: { icon: 'emoji-emotions', tone: 'amber' },
 };
 
-export const BAND_LOOKS = {
+export const AREA_OPTIONS = AREA_IDS.map((area) => ({ value: area, label: AREAS[area], icon: AREA_ICONS[area].icon }));
+
+export const BAND_ICONS = {
   practise: { icon: 'spa', tone: 'amber' },
   onTrack: { icon: 'check', tone: 'blue' },
   ahead: { icon: 'star', tone: 'green' },
@@ -20,10 +22,10 @@ export const BAND_RANGES = [
   { band: 'ahead', from: AHEAD_ABOVE, to: 100, words: `over ${AHEAD_ABOVE}` },
 ];
 
-export const NEXT_STEP_LOOKS = {
+export const NEXT_STEP_HEADINGS = {
   careToday: { title: 'Get care today', icon: 'local-hospital', tone: 'coral' },
   doctor: { title: 'Talk to your doctor', icon: 'medical-services', tone: 'pink' },
-  ownStage: { title: 'Take the stage for their age', icon: 'event', tone: 'violet' },
+  ownStage: { title: 'Take the assessment for their age', icon: 'event', tone: 'violet' },
   practise: { title: 'Practise, and check again in a month', icon: 'spa', tone: 'amber' },
   keepPlaying: { title: 'Keep playing', icon: 'toys', tone: 'green' },
 };

@@ -1,0 +1,13 @@
+import { openTab, tap } from '../support/screen.js';
+
+export default async function tour({ page, visit, look, result }) {
+  await visit('PlayPlan', { resultId: result.id }, 'Helps with');
+  await visit('FirstsTimeline', {}, 'No firsts yet', 'no-firsts');
+  await visit('MarkFirst', { skillId: 'full-laugh' }, 'First seen on');
+  await tap(page, 'Save');
+  await look('todays-game', 'Today’s game');
+  await visit('FirstsTimeline', {}, 'Laughs out loud');
+  await visit('Assessments', {}, 'Done on');
+  await openTab(page, 'Firsts');
+  await look('firsts', 'First seen on');
+}
