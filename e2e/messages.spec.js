@@ -13,7 +13,7 @@ test('a toast follows from screen to screen, above the player and a footer', asy
   await tap(page, /^Play Twinkle/);
   await player.waitFor();
   await openTab(page, 'Home');
-  await button(page, 'Start the check').waitFor();
+  await button(page, 'Start the assessment').waitFor();
   // The toast's own timer must not depend on the machine's speed.
   await page.evaluate(() => {
     const { setTimeout: schedule } = window;
@@ -21,7 +21,7 @@ test('a toast follows from screen to screen, above the player and a footer', asy
   });
   await tap(page, 'Wet diaper');
   await expectToastAbove(player);
-  await tap(page, 'Start the check');
+  await tap(page, 'Start the assessment');
   await expectToastAbove(button(page, 'Skip 5 for now'));
   await page.clock.fastForward('15:00');
   await expect(text(page, 'Wet diaper saved')).toHaveCount(0);

@@ -11,6 +11,7 @@ import { editRecord } from '../../platform/records/edits.js';
 import { requireAuthorOrOwner } from '../../platform/records/writes.js';
 import { setMediaUses } from '../media/uses.js';
 import { checkNoteBaby } from './baby.js';
+import { requireOnlyFirst } from './firsts.js';
 import { noteKind } from './kind.js';
 import { noteColumns, presentNote } from './rows.js';
 
@@ -57,6 +58,7 @@ async function save(write, row, changes, { fields, edit, later }) {
   checkNote(after, Date.now());
   const isMoved = after.babyId !== row.babyId;
   if (isMoved || after.occurredAt !== row.occurredAt) await checkNoteBaby(write, after);
+  await requireOnlyFirst(write.db, after);
   if (isMoved || changes.mediaKeys) await setMediaUses(write, noteKind, after, after.mediaKeys, 'mediaKeys');
   return noteColumns(after);
 }

@@ -4,7 +4,7 @@ import { checkNote, noteFields } from '#core/notes/schema.js';
 import { timeZone } from '#core/zones.js';
 import { membersOf } from '../../platform/http/access.js';
 import { wholeList } from '../../platform/http/paging.js';
-import { setMediaUses } from '../media/uses.js';
+import { releaseMedia, setMediaUses } from '../media/uses.js';
 import { babyKind } from '../../platform/records/kinds.js';
 import {
   createRecord,
@@ -18,6 +18,7 @@ import {
 } from '../../platform/records/writes.js';
 import { checkNoteBaby } from './baby.js';
 import { editNote } from './edits.js';
+import { findSameFirst, firstsOf, joinFirst, noteOrJoinedFirst } from './firsts.js';
 import { noteKind, without } from './kind.js';
 import { feedPage, latestNotes } from './queries.js';
 import { noteColumns, presentNote } from './rows.js';
@@ -32,10 +33,12 @@ const feedQuery = object({
 
 /** Attaching or detaching a file is not an edit, so it neither beats one nor loses to one. */
 const changeMedia = (request, change) =>
-  withRow(request, noteKind, async (write, row) => {
-    requireAuthorOrOwner(write, noteKind, row);
+  withRow(request, noteOrJoinedFirst, async (write, row) => {
+    const isRepeatedFirst = row.id !== request.access.id;
+    if (!isRepeatedFirst || request.method !== 'PUT') requireAuthorOrOwner(write, noteKind, row);
     const { mediaKeys } = parse(mediaEdit, { mediaKeys: [...new Set(change(presentNote(row).mediaKeys))] });
     await setMediaUses(write, noteKind, row, mediaKeys, 'mediaKeys');
+    if (isRepeatedFirst) await releaseMedia(write, { recordId: request.access.id });
     await updateRow(write, noteKind, row, { mediaKeys: JSON.stringify(mediaKeys) });
     return loadRecord(write, noteKind, row.id);
   });
@@ -45,13 +48,16 @@ async function routes(app) {
 
   app.get('/notes', ofBaby, ({ access, query }) => feedPage(app.db, access.id, parse(feedQuery, query)));
   app.get('/notes/latest', ofBaby, async ({ access }) => wholeList(await latestNotes(app.db, access.id)));
+  app.get('/notes/firsts', ofBaby, async ({ access }) => wholeList(await firstsOf(app.db, access.id)));
   app.get('/notes/:id', ofNote, (request) => readRecord(request, noteKind));
 
   app.post('/notes', ofBaby, (request, reply) =>
-    createRecord(request, reply, noteKind, async (write, id) => {
+    createRecord(request, reply, noteOrJoinedFirst, async (write, id) => {
       const note = { ...parse(newNote, request.body), id, babyId: request.access.id, authorId: request.userId };
       checkNote(note, Date.now());
       await checkNoteBaby(write, note);
+      const first = await findSameFirst(write.db, note);
+      if (first) return joinFirst(write, first, note);
       await insertRow(write, noteKind, noteColumns(note));
       if (note.mediaKeys?.length) await setMediaUses(write, noteKind, note, note.mediaKeys, 'mediaKeys');
     }),

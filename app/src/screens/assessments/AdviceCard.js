@@ -4,6 +4,7 @@ import { haveDatesChanged, stageName } from '#core/assessments/stages.js';
 import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { Txt } from '../../components/Txt';
+import { useFamily } from '../../context/FamilyContext';
 import { useResults } from '../../services/assessments';
 import { showingErrors, toast } from '../../services/messages';
 import { useQueuedWrites } from '../../services/records';
@@ -28,11 +29,12 @@ export function DealtWithButton({ result, ...button }) {
 
 function Advice({ baby, result }) {
   const navigation = useNavigation();
+  const forWhom = useFamily().family.babies.length > 1 ? ` for ${baby.name}` : '';
   return (
     <>
       <Row
         {...NEXT_STEP_HEADINGS[result.nextStep]}
-        detail={`Advised on ${showDate(result.localDate)}, in the ${stageName(result)}`}
+        detail={`Advised${forWhom} on ${showDate(result.localDate)}, in the ${stageName(result)}`}
         onPress={() => navigation.push('AssessmentResult', { resultId: result.id })}
       >
         {haveDatesChanged(baby, result) && <Txt variant="small">The birth or due date has changed since.</Txt>}

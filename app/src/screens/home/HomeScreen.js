@@ -9,10 +9,9 @@ import { BabySwitcher, NoBabyYet } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
-import { useDiaryDay } from '../../services/diary';
 import { useFeed } from '../../services/notes';
-import { useRecords } from '../../services/records';
 import { useToday } from '../../utils/useNow';
+import { AdviceCard } from '../assessments/AdviceCard';
 import { AssessmentHomeCard } from '../assessments/AssessmentHomeCard';
 import { HealthAlerts } from '../health/HealthAlerts';
 import { HealthCard } from '../health/HealthCard';
@@ -23,6 +22,7 @@ import { SyncNotice } from '../records/SyncNotice';
 import { NextDoseCard } from '../vaccines/NextDoseCard';
 import { LatestNotesCard } from './LatestNotesCard';
 import { NextSleepCard } from './NextSleepCard';
+import { OfflineKeeper } from './OfflineKeeper';
 import { QuickLogCard } from './QuickLogCard';
 import { RoutineKeeper } from './RoutineKeeper';
 
@@ -58,13 +58,6 @@ function AfterNotes({ baby, children }) {
   return <Deferred when={isLoaded || Boolean(error)}>{children}</Deferred>;
 }
 
-/** Puts today's diary page and the growth chart on the phone before they are needed offline. */
-function OfflineKeeper({ baby }) {
-  useDiaryDay(baby.id, useToday());
-  useRecords('measurement', { babyId: baby.id });
-  return null;
-}
-
 const forEveryone = (
   <>
     <TodayTasksCard />
@@ -82,6 +75,9 @@ export default function HomeScreen() {
       ))}
       {baby ? <QuickLogCard baby={baby} /> : <NoBabyYet />}
       <SyncNotice />
+      {family.babies.map((each) => (
+        <AdviceCard key={each.id} baby={each} />
+      ))}
       {baby ? (
         <Fragment key={baby.id}>
           <HealthCard baby={baby} />
