@@ -3,6 +3,7 @@ import { AHEAD_ABOVE, AREAS, ON_TRACK_FROM } from '#core/assessments/scoring.js'
 import { fitByCurrentDates, stageName } from '#core/assessments/stages.js';
 import { countOf } from '#core/text.js';
 import { showDate } from '../../utils/when';
+import { emergencyNumber } from '../health/wording';
 import { describeOpening } from './scheduleWording';
 
 export const NOT_A_DIAGNOSIS =
@@ -31,7 +32,7 @@ const sentences = (...parts) => parts.filter(Boolean).join(' ');
 
 /** What to do about a same-day sign. */
 export function urgentAdvice({ emergency, advice }) {
-  if (emergency) return `${CALL_AN_AMBULANCE}: 120 in mainland China, 999 in the UK, 112 in the EU, 911 in the US.`;
+  if (emergency) return `${CALL_AN_AMBULANCE} (${emergencyNumber()}).`;
   return advice ?? 'A doctor should see this the same day. Call your doctor or go to urgent care now.';
 }
 

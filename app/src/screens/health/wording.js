@@ -6,7 +6,7 @@ import { showTime } from '../../utils/when';
 
 // A phone's region is not always where it is, so each number comes with its place.
 const EMERGENCY_NUMBERS = { US: '911 in the US', GB: '999 in the UK', CN: '120 in mainland China' };
-const emergencyNumber = () => EMERGENCY_NUMBERS[getLocales()[0].regionCode] ?? '112 in the EU';
+export const emergencyNumber = () => EMERGENCY_NUMBERS[getLocales()[0].regionCode] ?? '112 in the EU';
 
 const CALLS = {
   emergency: 'Get emergency care now',
