@@ -3,7 +3,12 @@ import react from 'eslint-plugin-react';
 import hooks from 'eslint-plugin-react-hooks';
 import globals from 'globals';
 
-const forbid = (regex, message) => ({ 'no-restricted-imports': ['error', { patterns: [{ regex, message }] }] });
+const PRIVATE_PATHS = {
+  regex: '^[^.#].*/(lib|build|dist|src|Libraries)/',
+  message: 'Import a library by its documented name: its folders change with any upgrade.',
+};
+const restrict = (...patterns) => ({ 'no-restricted-imports': ['error', { patterns: [PRIVATE_PATHS, ...patterns] }] });
+const forbid = (regex, message) => restrict({ regex, message });
 const appLayer = (folders, above) => ({
   files: folders.map((folder) => `app/src/${folder}/**`),
   ignores: ['**/*.test.js', '**/testing/**'],
@@ -23,6 +28,8 @@ export default [
       'no-unused-vars': ['error', { ignoreRestSiblings: true }],
     },
   },
+  { ignores: ['**/*.test.js'], rules: restrict() },
+  { files: ['app/src/screens/records/DiaryCalendar.js'], rules: { 'no-restricted-imports': 'off' } },
   { ignores: ['app/src/**', 'core/**'], languageOptions: { globals: globals.node } },
   { files: ['e2e/**', 'bench/**'], languageOptions: { globals: globals.browser } },
   { files: ['server/**'], rules: forbid('^(\\.\\./)+app/', 'The server shares code with the app only through core.') },

@@ -3,7 +3,7 @@ import { link } from 'node:fs/promises';
 import path from 'node:path';
 import { DAY_MS, toIso } from '#core/localTime.js';
 import { aPhoto, formOf, locatedVideo, SHORT_VIDEO } from '../server/features/media/testing/files.js';
-import { inBatches } from '../server/platform/records/familyWrite.js';
+import { inBatches } from '../server/platform/database/bulk.js';
 import { expect, test } from './support/fixtures.js';
 import { button, byTestId, tap } from './support/screen.js';
 

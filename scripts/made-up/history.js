@@ -7,7 +7,8 @@ import { thumbKeyOf } from '#core/media.js';
 import { zoneClock } from '#core/zones.js';
 import { formOf, SHORT_VIDEO } from '../../server/features/media/testing/files.js';
 import { noteColumns } from '../../server/features/notes/rows.js';
-import { inBatches, writeInFamily } from '../../server/platform/records/familyWrite.js';
+import { inBatches } from '../../server/platform/database/bulk.js';
+import { writeInFamily } from '../../server/platform/records/familyWrite.js';
 import { inventNotes } from './notes.js';
 import { drawScenes } from './pictures.js';
 

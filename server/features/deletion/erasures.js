@@ -43,13 +43,15 @@ export async function startErasing(app, erasures) {
   app.upkeep.soon();
 }
 
+async function eraseRest(app, erasure, signal) {
+  while (await inErasure(app, erasure, writeBatchInFamily, (write) => eraseBatch(write, erasure))) {
+    if (signal.aborted) return;
+  }
+  await inErasure(app, erasure, writeInFamily, (write) => write.resetPhones().then(() => close(write, erasure)));
+}
+
 export async function finishErasing(app, signal) {
   const erasures = await app.db('erasures');
-  for (const erasure of erasures) {
-    while (await inErasure(app, erasure, writeBatchInFamily, (write) => eraseBatch(write, erasure))) {
-      if (signal.aborted) return;
-    }
-    await inErasure(app, erasure, writeInFamily, (write) => write.resetPhones().then(() => close(write, erasure)));
-  }
+  for (const erasure of erasures) await eraseRest(app, erasure, signal).catch((error) => logFailure('Erasing', error));
   await scrub(app.db, { isUrgent: erasures.length > 0 });
 }

@@ -1,7 +1,7 @@
 import { ALBUM_PURPOSES } from '#core/media.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { pageBefore, readCursor, toPage } from '../../platform/http/paging.js';
-import { inBatches } from '../../platform/records/familyWrite.js';
+import { inBatches } from '../../platform/database/bulk.js';
 
 const ALBUM_PAGE_SIZE = 60;
 

@@ -2,7 +2,7 @@
 import { DAY_MS, toIso } from '#core/localTime.js';
 import { RuleError } from '#core/RuleError.js';
 import { gone } from '../../platform/http/errors.js';
-import { inBatches } from '../../platform/records/familyWrite.js';
+import { inBatches } from '../../platform/database/bulk.js';
 import { defineKind } from '../../platform/records/kinds.js';
 import { deleteRows, updateRow } from '../../platform/records/writes.js';
 import { findMedia, findNoteUses, loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';

@@ -13,11 +13,9 @@ import { describe, takeSnapshot, withDatabaseIn } from './snapshot.js';
 import { copyToPostgres, copyToSqlite } from './tables.js';
 
 export async function backup(installation, file) {
-  const { db, files, settings } = installation;
+  const { files, settings } = installation;
   if (existsSync(file)) throw new Error(`${file} already exists. Choose a new name for the backup.`);
   if (!existsSync(path.dirname(file))) throw new Error(`There is no folder ${path.dirname(file)}.`);
-  if (!(await db('users').first('id')))
-    throw new Error('This installation has no accounts, so there is nothing to save. Check DATA_DIR and DATABASE_URL.');
   return files.withScratch(async (folder) => {
     const bring = (names) => mirror(settings.mediaDir, mediaIn(folder), names);
     const { missing, summary } = await takeSnapshot(installation, folder, bring);

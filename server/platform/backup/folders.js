@@ -1,6 +1,6 @@
 // An album is tens of thousands of small files, where a synchronous call costs a quarter of an asynchronous one.
 import { constants, existsSync, linkSync } from 'node:fs';
-import { copyFile, mkdir, rm } from 'node:fs/promises';
+import { copyFile, mkdir } from 'node:fs/promises';
 import path from 'node:path';
 import pLimit from 'p-limit';
 import { flush, flushFolder, PRIVATE_FOLDER } from '../files/disk.js';
@@ -34,8 +34,6 @@ export async function mirror(from, to, names, beforeCopy) {
     const [source, target] = [path.join(from, name), path.join(to, name)];
     if (existsSync(source)) {
       await beforeCopy?.(source);
-      // What is there already may be a link to the source.
-      await rm(target, { force: true });
       await copyFile(source, target, constants.COPYFILE_FICLONE);
     } else {
       missing.push(name);

@@ -23,6 +23,10 @@ export async function describe(copy, fileCount) {
  */
 export const takeSnapshot = ({ db, files }, folder, bring) =>
   files.holding(async () => {
+    if (!(await db('users').first('id')))
+      throw new Error(
+        'This installation has no accounts, so there is nothing to save. Check DATA_DIR and DATABASE_URL.',
+      );
     // Unlike a copy of its pages, this leaves out what was deleted.
     if (isSqlite(db)) await db.raw('vacuum into ?', [sqliteFileIn(folder)]);
     return withDatabaseIn(folder, async (copy) => {

@@ -3,6 +3,7 @@
 // file removes those. Writes wait for a rebuild, so a large file gets at most one a day.
 import { once } from 'node:events';
 import { Worker } from 'node:worker_threads';
+import pLimit from 'p-limit';
 import { DAY_MS, toIso } from '#core/localTime.js';
 import { isSqlite } from './open.js';
 import { prepared } from './prepared.js';
@@ -32,16 +33,21 @@ export async function noteDeletion(db) {
   if (isSqlite(db)) await markDue(db, { value: toIso(Date.now() + DAY_MS) });
 }
 
-/** Empties the log, and rebuilds the file if that is due. With `isUrgent`, a small file is rebuilt at once. */
-export async function scrub(db, { isUrgent } = {}) {
-  if (!isSqlite(db)) return;
-  const isDue = (await readState(db, DUE)) <= toIso(Date.now());
+async function scrubFile(db, isUrgent) {
   const reader = db.userParams.sqlite.reader();
   const isSmall = () => reader.run(BYTES_IN_USE).rows[0].bytes < QUICKLY_REBUILT_BYTES;
+  const dueAt = await readState(db, DUE);
   try {
-    if (isDue || (isUrgent && isSmall())) await rebuild(db);
+    if (dueAt && (dueAt <= toIso(Date.now()) || (isUrgent && isSmall()))) await rebuild(db);
   } finally {
     // If a backup is reading, the log is left for the next call.
     reader.runUnlessLocked('pragma wal_checkpoint(truncate)');
   }
+}
+
+const oneAtATime = pLimit(1);
+
+/** Empties the log, and rebuilds the file if that is due. With `isUrgent`, a small file is rebuilt at once. */
+export async function scrub(db, { isUrgent }) {
+  if (isSqlite(db)) await oneAtATime(scrubFile, db, isUrgent);
 }

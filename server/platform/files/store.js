@@ -48,7 +48,6 @@ export function createFileStore({ settings, db, features }) {
     pathOf,
     /** The names that `database` says are stored. Given `among`, the answer need only be right for those. */
     list,
-    requireRoom,
     /** Runs `work(folder)` in a private folder for files on their way in or out. */
     withScratch: incoming.use,
     /** Saves an upload's stream as a scratch file, unless that takes the disk's reserve. */

@@ -1,7 +1,7 @@
 import { EventEmitter, once } from 'node:events';
+import { inBatches } from '../database/bulk.js';
 import { readState } from '../database/state.js';
 import { logFailure } from '../http/errors.js';
-import { inBatches } from './familyWrite.js';
 
 const WATCH_INTERVAL_MS = 400;
 

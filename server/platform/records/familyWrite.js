@@ -6,8 +6,6 @@ import { checkMembership } from '../http/access.js';
 import { logFailure, notFound } from '../http/errors.js';
 import { familyKind } from './kinds.js';
 
-export { inBatches } from '../database/bulk.js';
-
 const REST_BETWEEN_BATCHES_MS = 4;
 
 /** A change of this kind is no record. It tells phones to fetch everything afresh. */
@@ -18,9 +16,10 @@ const lockFamily = prepared((db, { id, step }) =>
     .where({ id })
     .update({ sequence: db.raw('sequence + ?', [step]) }, ['sequence']),
 );
-const noteChanges = preparedInsert((db, rows) =>
-  db('changes').insert(rows).onConflict('recordId').merge(['sequence', 'deleted']),
-);
+const changeNoter = (columns) =>
+  preparedInsert((db, rows) => db('changes').insert(rows).onConflict('recordId').merge(columns));
+// A quiet change keeps a record's number, since a phone may not have read that far yet.
+const [noteChanges, noteQuietly] = [changeNoter(['sequence', 'deleted']), changeNoter(['deleted'])];
 
 async function commitWrite(app, access, work, isQuiet) {
   const { familyId, userId, id = familyId, rule = { kind: familyKind } } = access;
@@ -33,7 +32,7 @@ async function commitWrite(app, access, work, isQuiet) {
     const sequence = isQuiet ? 0 : family.sequence;
 
     const announce = (deleted) => (kind, records) =>
-      noteChanges(
+      (isQuiet ? noteQuietly : noteChanges)(
         db,
         [records].flat().map(({ id: recordId, babyId }) => ({
           recordId,

@@ -2,10 +2,11 @@
 import { randomUUID } from 'node:crypto';
 import { object, parse, uuid } from '#core/fields.js';
 import { mayChange } from '#core/permissions.js';
+import { inBatches } from '../database/bulk.js';
 import { prepared } from '../database/prepared.js';
 import { conflict, forbidden, gone, notFound } from '../http/errors.js';
 import { deleteHistories } from './editHistory.js';
-import { inBatches, writeInFamily } from './familyWrite.js';
+import { writeInFamily } from './familyWrite.js';
 import { requireWithinLimit } from './limits.js';
 
 const createEnvelope = object({ id: uuid('The id').nullish() });
