@@ -62,7 +62,7 @@ for (const hasLeft of [false, true]) {
     assert.deepEqual(await countsAt(member, '/me'), { note: 1 });
     await member.delete('/me');
 
-    assertRefused(await member.call('GET', '/me'), 401, /sign in/);
+    assertRefused(await member.call('GET', '/me'), 401, /account was deleted/);
     assert.deepEqual((await owner.get(`/notes?babyId=${baby.id}`)).items, [kept]);
   });
 }

@@ -51,7 +51,7 @@ test('a baby with many notes is gone at once, and the next server to start erase
   assertRefused(await owner.call('GET', `/notes/${left.id}`), 410, /deleted/);
 });
 
-test('an account and the large family that it owns are gone at once, and its name is free', async () => {
+test('an account and the large family that it owns are gone at once', async () => {
   const { owner, member, family, baby } = await newFamily();
   await multiply(MORE_THAN_A_REPLY_WAITS_FOR, await owner.post('/notes', aNote(baby)));
   await member.delete('/me');
@@ -61,7 +61,7 @@ test('an account and the large family that it owns are gone at once, and its nam
   await owner.delete('/me');
 
   const left = await noteWith({ familyId: family.id });
-  assertRefused(await owner.call('GET', `/notes/${left.id}`), 401, /sign in/);
+  assertRefused(await owner.call('GET', `/notes/${left.id}`), 401, /account was deleted/);
   assertRefused(await stranger.call('POST', '/families/join', { code: inviteCode }), 404, /not valid/);
   assert.deepEqual(await app.db('users').where({ id: owner.id }), []);
 
