@@ -8,6 +8,11 @@ export default async function tour({ page, visit, look, owner, baby, date }) {
   await choose(page, '30 days');
   await look('trends-month', 'Nothing logged');
   await visit('DiaryDay', { date: addDays(date, -2) }, 'Pumped', 'full-day');
+  await visit('ForTheDoctor', {}, 'Temperatures');
+  await choose(page, 'Other');
+  await field(page, 'Last day').fill(baby.birthDate);
+  await tap(page, 'Make the PDF');
+  await look('doctor-dates', 'can’t be before the first');
 
   await visit('Units', {}, 'Temperature');
   await choose(page, 'lb and oz');
@@ -20,12 +25,12 @@ export default async function tour({ page, visit, look, owner, baby, date }) {
   await owner.api.post('/measurements', { babyId: baby.id, date: addDays(date, -90), weightKg: 8.6 });
   await visit('Growth', {}, 'ask your doctor', 'growth-concern');
 
-  await visit('Records', {}, 'Sleep', 'feed');
+  await choose(page, '欧阳小宝');
+  await openTab(page, 'Records');
+  await openTab(page, 'Trends');
+  await look('trends-empty', 'Nothing logged in these days');
+  await openTab(page, 'Feed');
   await page.context().setOffline(true);
   await field(page, 'Search notes').fill('giraffe');
   await look('search-offline', 'No notes on this phone match');
-  await page.context().setOffline(false);
-  await choose(page, '欧阳小宝');
-  await openTab(page, 'Trends');
-  await look('trends-empty', 'Nothing logged in these days');
 }
