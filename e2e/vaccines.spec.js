@@ -98,11 +98,11 @@ test('after a late dose, the next one says when it stops being too soon', async 
   await owner.api.patch(`/doses/${first.id}`, { status: 'given', givenDate: '2024-04-05' });
   const page = await openPhone(owner, { path, time: '2024-04-06T08:00:00Z' });
   const second = doseRow(page, 'Polio, inactivated (IPV)', 2);
-  await expect(second).toContainText(/Not before 3 May 2024.*Too soon after the last dose/);
+  await expect(second).toContainText(/Not before 3 May 2024.*It needs a gap after the last dose/);
   await second.getByRole('button').click();
-  await expect(text(page, 'Too soon after the last dose')).toBeVisible();
+  await expect(text(page, 'It needs a gap after the last dose')).toBeVisible();
   await field(page, 'Due date').fill('2024-05-03');
-  await expect(text(page, 'Too soon after the last dose')).toHaveCount(0);
+  await expect(text(page, 'It needs a gap after the last dose')).toHaveCount(0);
 });
 
 test('a dose changed offline is pending, then reaches a member, who can only look', async ({

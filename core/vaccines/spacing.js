@@ -20,11 +20,14 @@ function oldEnoughOn(step, birthDate) {
 
 /** Each `{ vaccine, dose }` that a step follows, with its `gapMonths` or `gapDays`. */
 function gapsBefore(vaccine, { index, ageMonths, gapMonths, gapDays, after = [] }) {
-  const previous = vaccine.doses.find((step) => step.index === index - 1);
-  if (!previous) return after;
-  // Where an editor states none: four weeks, unless the course itself puts the two doses closer.
-  const usualDays = Math.round(Math.min(1, ageMonths - previous.ageMonths) * USUAL_GAP_DAYS);
-  return [{ vaccine: vaccine.id, dose: previous.index, gapMonths, gapDays: gapDays ?? usualDays }, ...after];
+  const inCourse = vaccine.doses
+    .filter((step) => step.index < index)
+    .map((step) => {
+      // Where an editor states none: four weeks, unless the course itself puts the two doses closer.
+      const usualDays = Math.round(Math.min(1, ageMonths - step.ageMonths) * USUAL_GAP_DAYS);
+      return { vaccine: vaccine.id, dose: step.index, gapMonths, gapDays: gapDays ?? usualDays };
+    });
+  return [...inCourse, ...after];
 }
 
 /** `{ notBefore, reason }`: the first day that its age and the `earlier` doses allow, and which of them decides. */

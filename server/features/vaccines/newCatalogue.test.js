@@ -17,7 +17,7 @@ async function publish(agesById) {
     schedule: 'everyone',
     description: 'It protects.',
     precautions: 'None.',
-    doses: ages.map((ageMonths) => ({ ageMonths })),
+    doses: ages.map((age) => (typeof age === 'number' ? { ageMonths: age } : age)),
   }));
   await writeFile(path.join(root, 'vaccines.yaml'), stringify(vaccines));
   await publishContent(app, root);
@@ -77,4 +77,19 @@ test('a retired vaccine stays in the schedules that have it, and joins no new on
   assert.deepEqual(listed(await read()), [...listed(doses), 'extra 1 2024-10-10']);
   const { owner, baby } = await newFamily();
   assert.deepEqual(listed((await owner.get(`/doses?babyId=${baby.id}`)).items), ['extra 1 2024-10-10']);
+});
+
+test('a rule that names a missing dose, or no gap, is not published', async () => {
+  for (const [rule, cause] of [
+    [{ after: [{ vaccine: 'basic', dose: 2, gapDays: 28 }] }, /no such vaccine or dose/],
+    [{ after: [{ vaccine: 'basic', dose: 1 }] }, /gapMonths or gapDays/],
+    [{ replaces: { basic: [1] } }, /own replaces/],
+  ])
+    await assert.rejects(publish({ basic: [1], extra: [{ ageMonths: 2, ...rule }] }), cause);
+});
+
+test('publishing China’s file alone leaves the other programmes', async () => {
+  await publish({ basic: [1] });
+  const { owner, baby } = await newFamily({ programme: 'uk' });
+  assert.ok((await owner.get(`/doses?babyId=${baby.id}`)).items.some(({ vaccineId }) => vaccineId === '6in1'));
 });

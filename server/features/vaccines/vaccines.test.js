@@ -101,6 +101,14 @@ test('a late third DTaP holds the fourth for six months, and its due date stays'
   assert.deepEqual([dueDate, notBefore], ['2025-07-10', '2025-12-10']);
 });
 
+test('after a skipped dose, the gap counts from the last one given', async () => {
+  const { owner, of, give } = await newSchedule({ programme: 'us' });
+  const [, second, third] = await of('hib');
+  await give(second, '2025-01-01');
+  await owner.patch(`/doses/${third.id}`, { status: 'skipped' });
+  assert.equal((await of('hib'))[3].notBefore, '2025-02-26');
+});
+
 test('the rules between vaccines hold a dose back', async () => {
   for (const [[givenId, givenIndex], givenDate, [heldId, heldIndex], notBefore] of [
     [['hepb', 1], '2024-06-01', ['hepb', 3], '2024-10-01'],

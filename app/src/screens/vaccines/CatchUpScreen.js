@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
 import { countOf } from '#core/text.js';
 import { doseName } from '#core/vaccines/names.js';
 import { catchUpFields, checkCatchUp } from '#core/vaccines/schema.js';
@@ -15,6 +16,7 @@ import { Missing } from '../../components/Missing';
 import { KeepsBaby } from '../../components/NeedsBaby';
 import { CheckRow } from '../../components/Toggle';
 import { Txt } from '../../components/Txt';
+import { space } from '../../constants/theme';
 import { useFamily } from '../../context/FamilyContext';
 import { toast } from '../../services/messages';
 import { useQueuedWrites } from '../../services/records';
@@ -62,7 +64,11 @@ function CatchUpForm({ baby, doses, schedule }) {
                 Due {showDate(readyDateOf(dose))}
               </Txt>
             </CheckRow>
-            {rows[at].isGiven && <DateField form={form} name={`rows.${at}.givenDate`} label="Date given" max={today} />}
+            {rows[at].isGiven && (
+              <View style={styles.underRow}>
+                <DateField form={form} name={`rows.${at}.givenDate`} label="Date given" max={today} />
+              </View>
+            )}
           </Stack>
         ))}
       </Card>
@@ -85,3 +91,5 @@ function CatchUp({ baby }) {
 export default function CatchUpScreen() {
   return <KeepsBaby title={TITLE}>{(baby) => <CatchUp baby={baby} />}</KeepsBaby>;
 }
+
+const styles = StyleSheet.create({ underRow: { marginBottom: space.l } });

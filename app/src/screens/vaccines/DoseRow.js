@@ -9,7 +9,7 @@ import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useReminderChoices } from '../../services/reminders/choices';
 import { showDate } from '../../utils/when';
-import { describeCaution } from './wording';
+import { CAUTIONS } from './wording';
 
 function lookOf(dose, today) {
   if (dose.status === 'given') return { icon: 'check', tone: 'green', state: `Given ${showDate(dose.givenDate)}` };
@@ -51,7 +51,7 @@ export function DoseRow({ dose, today }) {
         {Boolean(dose.note) && <Txt variant="small">{dose.note}</Txt>}
         {dose.caution && (
           <Txt variant="label" color="amber">
-            {describeCaution(dose)}
+            {CAUTIONS[dose.caution]}
           </Txt>
         )}
         <Inline wrap gap="xs">

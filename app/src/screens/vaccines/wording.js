@@ -1,11 +1,15 @@
 import { showDate } from '../../utils/when';
 
-const CAUTIONS = {
-  withdrawn: () => 'No longer in the catalogue: ask the doctor.',
-  tooOld: () => 'Past its age limit: ask the doctor.',
-  tooYoung: (date) => `Too young for it until ${showDate(date)}.`,
-  tooSoon: (date) => `Too soon after the last dose until ${showDate(date)}.`,
-  afterLive: (date) => `Live vaccines go on the same day or four weeks apart, so it waits until ${showDate(date)}.`,
+export const CAUTIONS = {
+  withdrawn: 'No longer in the catalogue: ask the doctor.',
+  tooOld: 'Past its age limit: ask the doctor.',
+  tooYoung: 'Your child is too young for it until then.',
+  tooSoon: 'It needs a gap after the last dose.',
+  afterLive: 'Live vaccines go on the same day, or four weeks apart.',
 };
 
-export const describeCaution = ({ caution, notBefore }) => CAUTIONS[caution](notBefore);
+/** For where the earliest day is not already on show. */
+export const describeCaution = ({ caution, notBefore }) =>
+  ['withdrawn', 'tooOld'].includes(caution)
+    ? CAUTIONS[caution]
+    : `Not before ${showDate(notBefore)}. ${CAUTIONS[caution]}`;
