@@ -29,7 +29,9 @@ export async function addMeasurements({ baby, people, today, chance }, count) {
 export async function giveDueDoses({ baby, people: [owner], today }) {
   for (const { id, dueDate } of (await owner.get(`/doses?babyId=${baby.id}`)).items) {
     if (dueDate < today) await owner.patch(`/doses/${id}`, { status: 'given', givenDate: dueDate });
+    else if (dueDate < addDays(today, 90)) await owner.patch(`/doses/${id}`, { remind: true });
   }
+  await owner.post('/doses', { babyId: baby.id, vaccineName: 'RSV antibody', givenDate: baby.birthDate });
 }
 
 /** The newest of each kind is in use, and the earlier ones are archived. */
