@@ -2,6 +2,7 @@
 import { passwordChange, passwordProof } from '#core/accounts.js';
 import { parse } from '#core/fields.js';
 import { RuleError } from '#core/RuleError.js';
+import { inTransaction } from '../../platform/database/transaction.js';
 import { bearerToken, signedIn } from '../../platform/http/access.js';
 import { hashPassword } from './secrets.js';
 import { endOtherSessions } from './sessions.js';
@@ -20,7 +21,7 @@ export async function security(app, { checkPassword }) {
 
   app.post('/me/password', signedIn, async (request, reply) => {
     const passwordHash = await hashPassword((await provenForm(passwordChange, request)).password);
-    await app.transact(async (transaction) => {
+    await inTransaction(db, async (transaction) => {
       await transaction('users').where({ id: request.userId }).update({ passwordHash });
       await endOtherSessions(transaction, request.userId, bearerToken(request));
     });
@@ -33,7 +34,7 @@ export async function security(app, { checkPassword }) {
   });
 
   app.delete('/me/other-sessions', signedIn, async (request, reply) => {
-    await app.transact((writing) => endOtherSessions(writing, request.userId, bearerToken(request)));
+    await inTransaction(db, (writing) => endOtherSessions(writing, request.userId, bearerToken(request)));
     return reply.code(204).send();
   });
 }

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { isLoopback } from '#core/serverAddress.js';
+import { inTransaction } from '../../platform/database/transaction.js';
 import { ApiError } from '../../platform/http/errors.js';
 import { lookUpInvite } from '../families/invites.js';
 import { joinFamily } from '../families/queries.js';
@@ -23,7 +24,7 @@ const inviteNeeded = () =>
 
 async function signUpAlone(request, form) {
   const secrets = await newSecrets(form);
-  return request.server.transact(async (db) => {
+  return inTransaction(request.server.db, async (db) => {
     if (isByInvitation(request)) {
       // Any one row serves as the lock that keeps two people from both being first.
       await db('state').where({ name: 'epoch' }).forUpdate();
