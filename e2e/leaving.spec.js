@@ -1,6 +1,6 @@
-import { aBaby } from '../server/testing/family.js';
 import { expect, test } from './support/fixtures.js';
-import { addPhoto, loseSignal, notesOf, postNote, storedText } from './support/mishaps.js';
+import { addTwin, minute, notesOf, post } from './support/logging.js';
+import { addPhoto, loseSignal, openNote, storedText } from './support/mishaps.js';
 import { answerDialog, button, byTestId, field, openTab, tap, text } from './support/screen.js';
 
 async function beginNote(page, words) {
@@ -71,7 +71,7 @@ test('a member removed while viewing another family is told, and keeps nothing o
   newFamily,
 }) => {
   const { owner, member, family, baby } = await newFamily();
-  await postNote(owner, baby, { text: 'Family secret' });
+  await post({ owner, baby }, { occurredAt: minute(0), text: 'Family secret' });
   await member.api.post('/families', { name: 'The Parks' });
   const page = await openPhone(member, { time: new Date() });
   await expect.poll(() => storedText(page)).toContain('Family secret');
@@ -90,7 +90,7 @@ test('a member removed while viewing another family is told, and keeps nothing o
 
 test('deleting a twin keeps the draft and the unsent photo that were for both', async ({ openPhone, newFamily }) => {
   const { owner, member, family, baby } = await newFamily();
-  const leo = await owner.api.post('/babies', aBaby(family, { name: 'Leo' }));
+  const leo = await addTwin({ owner, family, baby });
   const page = await openPhone(member);
   await expect(button(page, 'Note')).toBeVisible();
   const reconnect = await loseSignal(page);
@@ -111,7 +111,7 @@ test('deleting a twin keeps the draft and the unsent photo that were for both', 
   await expect(field(page, 'What happened?')).toHaveValue('Draft');
   await tap(page, 'Save');
   await expect
-    .poll(async () => (await notesOf(owner, leo)).map((note) => [note.text, note.mediaKeys.length]))
+    .poll(async () => (await notesOf({ owner, baby: leo })).map((note) => [note.text, note.mediaKeys.length]))
     .toEqual([
       ['Draft', 1],
       ['Unsent', 1],
@@ -124,11 +124,11 @@ test('a queued photo is removed by Save, and not before', async ({ openPhone, ne
   await loseSignal(page);
   await addPhoto(page);
   await tap(page, 'Save');
-  await byTestId(page, 'note').getByRole('button').first().click();
+  await openNote(page);
   await tap(page, 'Remove photo');
   await tap(page, 'Back');
   await expect(byTestId(page, 'note')).toContainText('Uploads when');
-  await byTestId(page, 'note').getByRole('button').first().click();
+  await openNote(page);
   await tap(page, 'Save');
   await expect(byTestId(page, 'note')).not.toContainText('Uploads when');
 });

@@ -1,7 +1,6 @@
-import { HOUR_MS, toIso } from '#core/localTime.js';
 import { aPhoto } from '../../server/features/media/testing/files.js';
 import { expect } from './fixtures.js';
-import { button, tap } from './screen.js';
+import { button, byTestId, tap } from './screen.js';
 
 /** The next `method` request to a matching address reaches the server, and its reply is lost. */
 export async function loseReply(page, method, address) {
@@ -12,6 +11,17 @@ export async function loseReply(page, method, address) {
     await route.fetch();
     return route.abort();
   });
+}
+
+/** Answers new notes as the server would with that `status`. Resolves to a function that ends this. */
+export async function answerWith(page, status, isAffected = () => true) {
+  const json = { error: { message: 'The server did not take this note.' } };
+  await page.route('**/notes', (route) =>
+    isAffected(route.request().postDataJSON())
+      ? route.fulfill({ status, json, headers: { 'x-server-time': String(Date.now()) } })
+      : route.fallback(),
+  );
+  return () => page.unroute('**/notes');
 }
 
 /** Cuts a phone off from the API, but not from the app's own files. Resolves to a function that reconnects it. */
@@ -32,14 +42,4 @@ export async function addPhoto(page) {
 
 export const storedText = (page) => page.evaluate(() => JSON.stringify(localStorage));
 
-export const notesOf = async ({ api }, baby) => (await api.get(`/notes?babyId=${baby.id}`)).items;
-
-/** From another phone, an hour ago. */
-export const postNote = ({ api }, baby, fields) =>
-  api.post('/notes', {
-    babyId: baby.id,
-    category: 'other',
-    occurredAt: toIso(Date.now() - HOUR_MS),
-    timeZone: 'UTC',
-    ...fields,
-  });
+export const openNote = (page) => byTestId(page, 'note').getByRole('button').first().click();

@@ -48,15 +48,15 @@ export const NoteRow = memo(function NoteRow({ note, today, brief }) {
   const { show } = useUnits();
   const sides = joinFacts(...sideFacts(note, show));
   const queued = useNoteUploads(note.id);
+  const endedByViewer = note.endedAt && note.stoppedBy === viewer.userId;
+  const editor = mayChange(viewer, note.authorId) ? 'NoteEditor' : endedByViewer && 'TimerEnd';
   return (
     <Stack gap="s" testID="note">
       <Row
         {...CATEGORY_LOOKS[note.category]}
         title={noteHeadline(note, show)}
         detail={joinFacts(showTimes(note, today), nameOf(note.authorId))}
-        onPress={
-          mayChange(viewer, note.authorId) ? () => navigation.navigate('NoteEditor', { noteId: note.id }) : undefined
-        }
+        onPress={editor ? () => navigation.navigate(editor, { noteId: note.id }) : undefined}
       >
         {Boolean(sides) && (
           <Txt variant="small" color="muted">

@@ -4,7 +4,8 @@ import { SUPERSEDED } from '#core/edits.js';
 export const lostToLaterEdit = ({ error }) => error?.code === SUPERSEDED.code;
 
 /** Whether its record is on no server, so that its files have nowhere else to show. */
-export const standsAlone = ({ action, error }) => action === 'create' || error?.status === 410;
+export const standsAlone = ({ action, error }) =>
+  action === 'create' || (error?.status === 410 && error.field !== 'babyId');
 
 const queuedFor = ({ uploads }, { recordId }) =>
   uploads.state.getState().entries.filter(({ noteIds }) => noteIds.includes(recordId));
@@ -17,7 +18,9 @@ export async function discardUnsent(account, entry) {
 
 /** Gives the files of a refused note to the new notes that it was saved as. `isKept(keyOrId)` picks them. */
 export async function handOverFiles(account, refused, { babyId, noteIds, isKept }) {
-  for (const key of refused.fields.mediaKeys?.filter(isKept) ?? []) {
+  // An upload may have joined it since the editor opened.
+  const { fields } = account.outbox.state.getState().refused.find(({ key }) => key === refused.key) ?? refused;
+  for (const key of fields.mediaKeys?.filter(isKept) ?? []) {
     for (const recordId of noteIds)
       await account.outbox.add({ kind: 'note', action: 'attach', recordId, fields: { key } });
   }

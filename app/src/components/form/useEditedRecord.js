@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { standsAlone } from '../../services/notSent';
 import { useRecord, useRefusedWrites } from '../../services/records';
 import { previewWrite } from '../../services/sync/writes';
 
@@ -11,7 +12,7 @@ import { previewWrite } from '../../services/sync/writes';
 export function useEditedRecord(kind, id, refusedKey) {
   const refusedWrites = useRefusedWrites();
   const [refused] = useState(refusedWrites.find(({ key }) => key === refusedKey));
-  const { record, ...status } = useRecord(kind, refused?.action === 'edit' ? refused.recordId : id);
+  const { record, ...status } = useRecord(kind, refused && !standsAlone(refused) ? refused.recordId : id);
   const [opened, setOpened] = useState(record);
   if (record && record.id !== opened?.id) setOpened(record);
 

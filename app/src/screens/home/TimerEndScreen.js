@@ -4,13 +4,14 @@ import { toIso } from '#core/localTime.js';
 import { timerKindOf } from '#core/notes/kinds.js';
 import { likelyEnd } from '#core/notes/routine.js';
 import { isRunning, noteTitle } from '#core/notes/vocabulary.js';
+import { mayChangeTimer } from '#core/permissions.js';
 import { FormLink } from '../../components/form/FormLink';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
 import { Missing } from '../../components/Missing';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
-import { useLatestNotes } from '../../services/notes';
+import { useLatestNotes, useNoteWrites } from '../../services/notes';
 import { useRecord } from '../../services/records';
 import { useToday } from '../../utils/useNow';
 import { clockOf, showDay, showTime } from '../../utils/when';
@@ -25,18 +26,20 @@ function EndForm({ timer, navigation }) {
   const { family, nameOf } = useFamily();
   const baby = family.babies.find(({ id }) => id === timer.babyId);
   const [{ items: notes }, quick, today] = [useLatestNotes(baby.id), useQuickLog(baby), useToday()];
+  const { edit } = useNoteWrites();
   const [openedAt] = useState(Date.now);
   const form = useRuledForm({
     schema,
     check: ({ endedAt }) => checkTimes({ ...timer, endedAt }, { stored: timer }),
-    defaultValues: { endedAt: toIso(likelyEnd(timer, openedAt)) },
-    async onSubmit({ endedAt }) {
+    defaultValues: { endedAt: timer.endedAt ?? toIso(likelyEnd(timer, openedAt)) },
+    async onSubmit({ endedAt }, save) {
       const ranWithIt = (note) =>
         note.id !== timer.id &&
         isRunning(note) &&
         timerKindOf(note) === timerKindOf(timer) &&
         note.occurredAt < endedAt;
-      await quick.end([...notes.filter(ranWithIt), timer], Date.parse(endedAt));
+      if (timer.endedAt) await save({ record: timer, edit });
+      else await quick.end([...notes.filter(ranWithIt), timer], Date.parse(endedAt));
       navigation.goBack();
     },
   });
@@ -52,11 +55,12 @@ function EndForm({ timer, navigation }) {
   );
 }
 
-/** For a timer that was left running. Any member may end one, even without the right to edit its note. */
+/** Any member may end a timer, and then correct that end, even without the right to edit its note. */
 export default function TimerEndScreen({ route, navigation }) {
   const { record, ...status } = useRecord('note', route.params?.noteId);
   const [timer, setTimer] = useState(null);
-  if (!timer && record && isRunning(record)) setTimer(record);
+  const { viewer } = useFamily();
+  if (!timer && record && (isRunning(record) || record.endedAt) && mayChangeTimer(viewer, record)) setTimer(record);
   if (!timer || !record) return <Missing screenTitle={TITLE} status={status} title="This timer has already ended" />;
   return <EndForm timer={timer} navigation={navigation} />;
 }

@@ -17,6 +17,7 @@ import { useDraft } from '../../services/drafts';
 import { useNoteUploads } from '../../services/media/uploads';
 import { confirm, showingErrors } from '../../services/messages';
 import { useNoteWrites } from '../../services/notes';
+import { discardUnsent, handOverFiles } from '../../services/notSent';
 import { useAccount } from '../../services/session';
 import { useHealthCheck } from '../health/useHealthCheck';
 import { NoteForm } from './NoteForm';
@@ -34,7 +35,8 @@ function blankValues({ baby, proposed, day, kind, category }, now) {
 function Editor({ baby, proposed, refused, asked: { date, kind, category }, navigation, ...opened }) {
   const [note] = useState(opened.note);
   const { family } = useFamily();
-  const { outbox, uploads } = useAccount();
+  const account = useAccount();
+  const { outbox, uploads } = account;
   const queued = useNoteUploads(note?.id);
   const writes = useNoteWrites();
   const [agreesToSave, sayWhere] = [useHealthCheck(note), useSayWhere(note)];
@@ -53,7 +55,7 @@ function Editor({ baby, proposed, refused, asked: { date, kind, category }, navi
   async function finish() {
     isDone.current = true;
     await draft.discard();
-    if (refused) await outbox.discard(refused);
+    if (refused) await discardUnsent(account, refused);
     navigation.goBack();
   }
 
@@ -77,6 +79,8 @@ function Editor({ baby, proposed, refused, asked: { date, kind, category }, navi
         const create = (created) => writes.log(each, created);
         noteIds.push(await save({ fields: { ...fields, babyId: each.id }, part: each.id, create, edit: writes.edit }));
       }
+      const isKept = (key) => !isRemoved(media, key);
+      if (refused) await handOverFiles(account, refused, { babyId: babyIds[0], noteIds, isKept });
     }
     await uploads.add(media.added.map((item) => ({ ...item, babyId: babyIds[0], purpose: 'note', noteIds })));
     await finish();
@@ -99,10 +103,13 @@ function Editor({ baby, proposed, refused, asked: { date, kind, category }, navi
 
   if (draft.stored === undefined) return <Backdrop />;
   // Its files are shown as they are now, since an upload may end while the note is open.
-  const shown = note && { ...note, mediaKeys: (opened.note ?? note).mediaKeys };
+  const withFiles = note
+    ? (opened.note ?? note)
+    : refused && { id: refused.recordId, mediaKeys: [], ...refused.fields };
   return (
     <NoteForm
-      note={shown}
+      note={note}
+      withFiles={withFiles}
       blank={blank}
       saved={note && formValuesOf(note, openedAt)}
       kind={kind}

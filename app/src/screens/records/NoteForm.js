@@ -16,12 +16,15 @@ import { checkNoteForm, noteForm } from './noteRules';
 
 const LONGEST_SAVE_TITLE = 20;
 
-/** `note` is the note being edited, if any, and `saved` its values. `blank` is what shows without a draft. */
-export function NoteForm({ note, kind, blank, saved, draft, onSave, onDelete }) {
+/**
+ * `note` is the note being edited, if any, and `saved` its values. `blank` is what shows without a draft. `withFiles` is
+ * `{ id, mediaKeys }` of the note whose files it starts with.
+ */
+export function NoteForm({ note, withFiles, kind, blank, saved, draft, onSave, onDelete }) {
   const { family } = useFamily();
   const [isFromDraft, setFromDraft] = useState(Boolean(draft.stored));
   const [isPicking, setPicking] = useState(false);
-  const earlierMedia = (note?.mediaKeys.length ?? 0) + useNoteUploads(note?.id).length;
+  const earlierMedia = (withFiles?.mediaKeys.length ?? 0) + useNoteUploads(withFiles?.id).length;
   const clock = note ? clockOf(note) : deviceClock;
   const form = useRuledForm({
     schema: noteForm,
@@ -65,7 +68,7 @@ export function NoteForm({ note, kind, blank, saved, draft, onSave, onDelete }) 
       {/* Afresh once a draft is discarded, as the fields remember how they opened. */}
       <NoteFields key={isFromDraft} form={form} note={note} kind={kind} babies={babies} clock={clock} />
       <Deferred>
-        <NoteMediaField form={form} babyId={blank.babyIds[0]} note={note} onBusy={setPicking} />
+        <NoteMediaField form={form} babyId={blank.babyIds[0]} note={withFiles} onBusy={setPicking} />
         {onDelete && (
           <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete note" onPress={onDelete} />
         )}

@@ -7,7 +7,7 @@ import { KINDS } from '../../services/sync/kinds';
 import { showDate, showTime } from '../../utils/when';
 
 const ACTION_WORDS = { create: 'New', delete: 'Deleted', attach: 'Photo added', detach: 'Photo removed' };
-const TIMER_WORDS = { end: 'ended', reopen: 'restarted' };
+const TIMER_WORDS = { end: 'ended', reopen: 'restarted', 'top-up': 'top-up added', 'undo-top-up': 'top-up removed' };
 
 const showMoment = (time) => `${showDate(localDateAt(Date.parse(time), deviceClock))}, ${showTime(time)}`;
 const asTyped = (words) => words;

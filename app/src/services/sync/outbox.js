@@ -56,8 +56,8 @@ export async function openOutbox({ userId, storage, send, serverNow, exclusively
     return { format: FORMAT, key: `${editedAt}:${recordId}`, kind, action, recordId, fields, base, editedAt, userId };
   }
 
-  async function refuse(entry, { status, code, message }) {
-    await inTurn(() => put({ ...entry, error: { status, code, message } }));
+  async function refuse(entry, { status, code, message, field }) {
+    await inTurn(() => put({ ...entry, error: { status, code, message, field } }));
     onRefused(message);
   }
 

@@ -54,7 +54,9 @@ export function foldInto(create, write) {
 
 /** The record as it will be once the write is sent. */
 export function previewWrite(record, write) {
-  const next = ACTIONS[write.action].preview(record, write);
+  // The change feed can bring an edit's result before its reply, and a top-up must not count twice.
+  const isApplied = !write.error && write.editedAt && record?.editedAt === write.editedAt;
+  const next = isApplied ? record : ACTIONS[write.action].preview(record, write);
   return next && { ...(KINDS[write.kind].settle?.(next, record) ?? next), id: write.recordId, pending: true };
 }
 
