@@ -1,20 +1,10 @@
 import { addDays, daysBetween } from './calendar.js';
-import { sideSeconds } from './notes/nursing.js';
+import { sideSeconds, withoutSecondTimers } from './notes/nursing.js';
 import { dayParts, endOf, minutesBetween, minutesOf, partOn } from './notes/timing.js';
 import { isBreastfeed, isDirtyDiaper, isFeed, isPumping, isRunning, isWetDiaper } from './notes/vocabulary.js';
+import { unbroken } from './sleep/spans.js';
 
 export const sum = (numbers) => numbers.reduce((total, number) => total + number, 0);
-
-/** Spans that overlap or touch, joined into one. */
-function unbroken(spans) {
-  const joined = [];
-  for (const { start, end } of [...spans].sort((a, b) => a.start - b.start)) {
-    const last = joined.at(-1);
-    if (last && start <= last.end) last.end = Math.max(last.end, end);
-    else joined.push({ start, end });
-  }
-  return joined;
-}
 
 const lengthOf = ({ start, end }) => minutesBetween(start, end);
 
@@ -38,10 +28,11 @@ const volumeOf = (notes) => Math.round(sum(notes.map((note) => note.details?.amo
 export function dayTotals(notes, date, now) {
   const inCategory = (category) => notes.filter((note) => note.category === category);
   const [feeds, sleeps, diapers] = [notes.filter(isFeed), inCategory('sleep'), inCategory('diaper')];
+  const distinctFeeds = withoutSecondTimers(feeds);
   return {
-    feeds: feeds.length,
+    feeds: distinctFeeds.length,
     bottleMl: volumeOf(feeds),
-    nursingMinutes: sum(feeds.filter(isBreastfeed).map((note) => nursingMinutes(note, now))),
+    nursingMinutes: sum(distinctFeeds.filter(isBreastfeed).map((note) => nursingMinutes(note, now))),
     pumpedMl: volumeOf(notes.filter(isPumping)),
     diapers: diapers.length,
     wetDiapers: diapers.filter(isWetDiaper).length,

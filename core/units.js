@@ -92,6 +92,8 @@ export function amountIn(kind, metric, unit) {
   const stored = round(metric, KINDS[kind].decimals);
   if (unit === METRIC[kind]) return stored;
   const [rough, fine] = [1, 2].map((decimals) => round(fromMetric(kind, metric, unit), decimals));
+  // Every tenth of a °C is an exact hundredth of a °F, which no one typed.
+  if (kind === 'temperature') return rough;
   return [rough, fine].find((amount) => toMetric(kind, amount, unit) === stored) ?? rough;
 }
 

@@ -21,7 +21,7 @@ test('a two-sided breastfeed is three taps, and another member’s top-up joins 
   await expect(button(ben, 'Breastfeed start right')).toBeVisible();
 
   await setOffline(true, ben);
-  await tap(ben, 'Bottle');
+  await tap(ben, 'Bottle top-up');
   await expect(ben.getByRole('switch', { name: 'Top-up of the breastfeed' })).toBeChecked();
   await tap(ben, 'Save');
   await expect(byTestId(ben, 'note')).toContainText('Top-up 30 ml formula');

@@ -81,7 +81,7 @@ test('an error below the screen is brought into view: a note before the birth', 
   const page = await openPhone((await newFamily()).owner, options);
   await field(page, 'Start date').fill('2024-01-09');
   for (let attempt = 0; attempt < 2; attempt += 1) {
-    await field(page, 'Category').scrollIntoViewIfNeeded();
+    await text(page, 'How', { exact: true }).scrollIntoViewIfNeeded();
     await tap(page, 'Save');
     await expect(text(page, 'can’t be before Mia was born')).toBeInViewport({ ratio: 1 });
   }

@@ -17,9 +17,10 @@ test('the next sleep is learned from this baby, offline too, with a reminder if 
   const ours = await newFamily(FIVE_MONTHS);
   for (let day = -8 * DAY; day < 0; day += DAY)
     await Promise.all([slept(ours, day - 60, day), slept(ours, day + 195, day + 255)]);
-  await asleep(ours, -60);
+  await slept(ours, -300, -240);
   const [ana, ben] = await openHomes(openPhone, ours);
-  await expect(text(ana, 'Today’s article')).toBeVisible();
+  await expect(byTestId(ana, 'next-sleep')).toContainText('Sleep was likely 11:00 – 11:30');
+  await asleep(ours, -60);
   await expect(byTestId(ana, 'next-sleep')).toHaveCount(0);
   await setOffline(true, ana);
   await tap(ana, /^End sleep/);
@@ -73,7 +74,7 @@ test('a timer left running for a month asks any member for its real end', async 
   const ours = await newFamily(FIVE_MONTHS);
   await asleep(ours, -30 * DAY + 60);
   const ben = await openPhone(ours.member, { time: NOON });
-  await expect(text(ben, 'The sleep timer has run for 29 days')).toBeVisible();
+  await expect(text(ben, 'The sleep timer started 29 days ago')).toBeVisible();
   await tap(ben, 'Set its real end');
   await field(ben, 'End time').fill('12:30');
   await setOffline(true, ben);

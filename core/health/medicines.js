@@ -29,6 +29,7 @@ const ingredientsIn = (dose) => INGREDIENTS.filter(({ names }) => names.test(nam
 const monthsAt = (baby, dose) => ageOn(baby.birthDate, dose.localDate)?.months ?? 0;
 
 export const isDose = (note) => Boolean(note.details?.medicine);
+export const isChecked = (dose) => ingredientsIn(dose).length > 0;
 
 /** The doses of the last 24 hours. */
 export const dosesOfLastDay = (notes, now) => notes.filter((note) => isDose(note) && now - timeOf(note) < DAY_MS);

@@ -1,8 +1,9 @@
 // A timed breastfeed keeps its steps in `details.turns`, each `{ at, side }`, with no side for a pause. Steps are
 // only ever added, and all else is worked out from them, so those of two phones merge in any order.
 import { MINUTE_MS, toIso } from '../localTime.js';
+import { byTime } from '../order.js';
 import { isForgotten } from './routine.js';
-import { isBreastfeed, isRunning } from './vocabulary.js';
+import { isBreastfeed, isFeed, isRunning } from './vocabulary.js';
 
 export const MOST_TURNS = 100;
 export const SIDE_DETAILS = ['side', 'leftSec', 'rightSec'];
@@ -66,15 +67,28 @@ export function withTurnsKept(before, edited) {
   return { ...edited, details: { ...edited.details, turns: isSetByHand ? null : shifted } };
 }
 
-/** The side that the last breastfeed did not start on. Where that is unknown, the one that had less. */
+/**
+ * The side that the last breastfeed did not start on.
+ * If that is unknown, or one side was barely used, the one that had less.
+ */
 export function suggestedSide(newestFirst) {
   const last = newestFirst.find((note) => isBreastfeed(note) && !isRunning(note));
   const { turns, side, leftSec = 0, rightSec = 0 } = last?.details ?? {};
-  return OTHER_SIDE[turns?.[0]?.side ?? side] ?? (rightSec < leftSec ? 'right' : 'left');
+  const isOneSided = Math.min(leftSec, rightSec) < 60 && Math.max(leftSec, rightSec) >= 60;
+  return (!isOneSided && OTHER_SIDE[turns?.[0]?.side ?? side]) || (rightSec < leftSec ? 'right' : 'left');
 }
 
-/** Whether a bottle given at `instant` belongs to this breastfeed. */
-export function takesTopUp(note, instant) {
-  const sinceEnd = instant - Date.parse(note.endedAt ?? note.occurredAt);
-  return isBreastfeed(note) && (isRunning(note) ? !isForgotten(note, instant) : sinceEnd <= TOP_UP_MS);
+/** The breastfeed that a bottle given `now` would belong to, if any. */
+export function feedToTopUp(newestFirst, now) {
+  const last = newestFirst.find(isFeed);
+  if (!last || !isBreastfeed(last) || isForgotten(last, now)) return null;
+  return isRunning(last) || now - Date.parse(last.endedAt ?? last.occurredAt) <= TOP_UP_MS ? last : null;
+}
+
+/** Two phones' timers that were ended by one tap are one breastfeed: the one that began first. */
+export function withoutSecondTimers(feeds) {
+  const timed = feeds.filter((note) => isBreastfeed(note) && note.endedAt && !note.details.imported);
+  const isSecond = (note) =>
+    timed.some((other) => other.endedAt === note.endedAt && byTime('occurredAt')(other, note) < 0);
+  return feeds.filter((note) => !timed.includes(note) || !isSecond(note));
 }

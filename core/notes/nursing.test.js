@@ -4,7 +4,8 @@ import fc from 'fast-check';
 import { fixedClock, MINUTE_MS, toIso } from '../localTime.js';
 import { noteAt } from '../testing/notes.js';
 import { holds } from '../testing/property.js';
-import { currentSide, isPaused, nextTurnAt, suggestedSide, takesTopUp, withTurn } from './nursing.js';
+import { dayTotals } from '../totals.js';
+import { currentSide, feedToTopUp, isPaused, nextTurnAt, suggestedSide, withTurn } from './nursing.js';
 import { settleNote } from './timing.js';
 
 const minute = (minutes) => Date.parse('2026-03-01T03:00:00Z') + minutes * MINUTE_MS;
@@ -42,6 +43,7 @@ test('a step from a slow clock still comes after the last', () => {
 test('the suggested side is the one that the last breastfeed did not start on', () => {
   const fed = (details) => noteAt(minute(0), 'feeding', details);
   assert.equal(suggestedSide([]), 'left');
+  assert.equal(suggestedSide([endedAt(20, after([[0.1, 'right']]))]), 'left');
   assert.equal(suggestedSide([endedAt(20, after([[8, 'right']]))]), 'right');
   assert.equal(suggestedSide([fed({ method: 'pump', side: 'right' }), fed({ side: 'left' })]), 'right');
   assert.equal(suggestedSide([fed({ method: 'breast', side: 'both', leftSec: 600, rightSec: 60 })]), 'right');
@@ -50,7 +52,17 @@ test('the suggested side is the one that the last breastfeed did not start on', 
 test('a bottle is a top-up during a breastfeed, and for half an hour after', () => {
   const ended = endedAt(10, started);
   assert.deepEqual(
-    [takesTopUp(started, minute(50)), takesTopUp(ended, minute(40)), takesTopUp(ended, minute(40) + 1)],
-    [true, true, false],
+    [feedToTopUp([started], minute(50)), feedToTopUp([ended], minute(40)), feedToTopUp([ended], minute(40) + 1)],
+    [started, ended, null],
   );
+});
+
+test('two phones’ timers for one breastfeed count once', () => {
+  const second = noteAt(minute(2), 'feeding', { method: 'breast', side: 'left', amountMl: 30 });
+  const { feeds, nursingMinutes, bottleMl } = dayTotals(
+    [endedAt(10, second), endedAt(10, started)],
+    '2026-03-01',
+    minute(60),
+  );
+  assert.deepEqual([feeds, nursingMinutes, bottleMl], [1, 10, 30]);
 });

@@ -3,6 +3,7 @@ import { developmentalAge } from '../age.js';
 import { DAY_MS, fixedClock, HOUR_MS, hourOfDay, localDateAt, MINUTE_MS, toIso } from '../localTime.js';
 import { isForgotten } from '../notes/routine.js';
 import { isRunning } from '../notes/vocabulary.js';
+import { unbroken } from './spans.js';
 
 export const LEARNING_DAYS = 14;
 const [SHORTEST_WAKE_MS, LONGEST_WAKE_MS] = [20 * MINUTE_MS, 8 * HOUR_MS];
@@ -30,20 +31,13 @@ function spanOf(note, at) {
 }
 
 /** The sleeps begun by `at`, oldest first, with overlapping ones joined. One whose end is unknown has no length. */
-function sleepsBefore(notes, at) {
-  const spans = notes
-    .filter((note) => note.category === 'sleep' && note.endedAt !== note.occurredAt)
-    .map((note) => spanOf(note, at))
-    .filter(({ start }) => start < at)
-    .sort((a, b) => a.start - b.start);
-  const sleeps = [];
-  for (const span of spans) {
-    const last = sleeps.at(-1);
-    if (!last || span.start > last.end) sleeps.push(span);
-    else if (span.end > last.end) Object.assign(last, { end: span.end, offset: span.offset });
-  }
-  return sleeps;
-}
+const sleepsBefore = (notes, at) =>
+  unbroken(
+    notes
+      .filter((note) => note.category === 'sleep' && note.endedAt !== note.occurredAt)
+      .map((note) => spanOf(note, at))
+      .filter(({ start }) => start < at),
+  );
 
 const lengthOf = ({ start, end }) => end - start;
 

@@ -1,3 +1,4 @@
+import { addDays } from '#core/calendar.js';
 import { MINUTE_MS, toIso } from '#core/localTime.js';
 import { post } from '../support/logging.js';
 import { answerDialog, choose, field, tap } from '../support/screen.js';
@@ -11,7 +12,7 @@ export default async function tour({ page, visit, look, ...ours }) {
   await visit('Home', {}, 'Sleep likely', 'forecast');
   await tap(page, /^Breastfeed start/);
   await look('nursing', 'Pause');
-  await tap(page, /^Bottle \d/);
+  await tap(page, 'Bottle top-up');
   await look('bottle', 'Top-up of the breastfeed');
   await tap(page, 'Close');
   await tap(page, 'More');
@@ -41,4 +42,7 @@ export default async function tour({ page, visit, look, ...ours }) {
   const forgotten = await log(3000, 'sleep', { running: true });
   await visit('Home', {}, 'left running', 'forgotten');
   await visit('TimerEnd', { noteId: forgotten.id }, 'It ended just now');
+
+  await ours.owner.api.patch(`/babies/${ours.baby.id}`, { birthDate: addDays(ours.date, -5) });
+  await visit('Home', {}, 'so far today', 'newborn');
 }

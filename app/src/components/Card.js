@@ -26,10 +26,22 @@ export function Card({ title, action, gap = 'm', style, children, ...props }) {
 }
 
 /**
- * A card's row: an icon disc (or `leading`), text, `children` under it, and a chevron or `trailing` control.
+ * A card's row: an icon disc (or `leading`), text, `children` under it, and a chevron (or other `sign`) or `trailing` control.
  * Large text takes the disc's place, and goes under `leading`.
  */
-export function Row({ icon, tone, leading, title, detail, detailColor = 'muted', trailing, children, onPress, label }) {
+export function Row({
+  icon,
+  tone,
+  leading,
+  title,
+  detail,
+  detailColor = 'muted',
+  trailing,
+  sign = 'chevron-right',
+  children,
+  onPress,
+  label,
+}) {
   const [styles, isLarge] = [useStyles(), useLargeText()];
   const Body = onPress ? Tap : View;
   const body = (
@@ -50,7 +62,7 @@ export function Row({ icon, tone, leading, title, detail, detailColor = 'muted',
         )}
         {children}
       </View>
-      {onPress && !trailing && <Icon name="chevron-right" color="muted" />}
+      {onPress && !trailing && <Icon name={sign} color="muted" />}
     </Body>
   );
   if (!trailing) return body;

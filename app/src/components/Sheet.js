@@ -51,5 +51,5 @@ const useStyles = themed((colors) => ({
     borderTopRightRadius: radius.card,
     backgroundColor: colors.card,
   },
-  content: { gap: space.m, padding: space.l, paddingTop: space.s },
+  content: { gap: space.m, padding: space.l, paddingTop: space.m },
 }));

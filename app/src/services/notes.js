@@ -1,6 +1,7 @@
 import { useMemo } from 'react';
 import { toIso } from '#core/localTime.js';
 import { deviceZone } from '../utils/when';
+import { RECENT_PATH } from './recentNotes';
 import { listQuery, useQueuedWrites, useRecords } from './records';
 
 const LATEST_PATH = '/notes/latest';
@@ -15,8 +16,11 @@ export function useFeed(babyId, { category, q } = {}) {
 export const useLatestNotes = (babyId) => useRecords('note', { babyId }, { path: LATEST_PATH });
 
 export function prefetchNotes(account, babyId) {
-  for (const path of [undefined, LATEST_PATH])
-    account.queryClient.prefetchInfiniteQuery(listQuery(account, 'note', { babyId }, path));
+  const prefetch = (path, params) =>
+    account.queryClient.prefetchInfiniteQuery(listQuery(account, 'note', { babyId, ...params }, path));
+  prefetch();
+  prefetch(LATEST_PATH);
+  prefetch(RECENT_PATH, { category: 'health' });
 }
 
 export function useNoteWrites() {

@@ -1,4 +1,6 @@
 import { useController } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
+import { space, TOUCH_SIZE } from '../../constants/theme';
 import { ListInput } from '../../services/device/input/ListInput';
 import { useColors } from '../../utils/themed';
 import { Icon } from '../Icon';
@@ -14,9 +16,13 @@ export function ListPicker({ label, hint, error, options, value, onChange }) {
         labels={options.map((option) => option.label)}
         index={options.findIndex((option) => option.value === value)}
         onChange={(index) => onChange(options[index].value)}
-        arrow={<Icon name="expand-more" color="muted" />}
+        arrow={
+          <View style={styles.arrow}>
+            <Icon name="expand-more" color="muted" />
+          </View>
+        }
         color={useColors().ink}
-        style={input}
+        style={[input, styles.besideArrow]}
       />
     </Field>
   );
@@ -27,3 +33,8 @@ export function PickerField({ form, name, ...props }) {
   const { field, fieldState } = useController({ control: form.control, name });
   return <ListPicker value={field.value} onChange={field.onChange} error={fieldState.error?.message} {...props} />;
 }
+
+const styles = StyleSheet.create({
+  besideArrow: { paddingRight: TOUCH_SIZE },
+  arrow: { position: 'absolute', top: 0, right: space.m, bottom: 0, justifyContent: 'center', pointerEvents: 'none' },
+});

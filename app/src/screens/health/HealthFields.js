@@ -1,6 +1,6 @@
 import { useWatch } from 'react-hook-form';
 import { deviceDate } from '#core/calendar.js';
-import { byMedicine, doseConcerns } from '#core/health/medicines.js';
+import { byMedicine, doseConcerns, isChecked } from '#core/health/medicines.js';
 import { temperatureAdvice } from '#core/health/temperature.js';
 import { TEMPERATURE_RANGE } from '#core/notes/vocabulary.js';
 import { TextField } from '../../components/form/fields';
@@ -15,6 +15,7 @@ import { StaleNotice } from './StaleNotice';
 import { concernWords, temperatureWords } from './wording';
 
 const COMMON_MEDICINES = ['Paracetamol', 'Ibuprofen', 'Vitamin D'].map((medicine) => ({ details: { medicine } }));
+const UNCHECKED = 'Repeats of this one are not checked. Follow its label.';
 const SUGGESTIONS = 4;
 
 function TemperatureAdvice({ baby, note, named }) {
@@ -85,7 +86,13 @@ export function HealthFields({ form, noteId, babies, kind }) {
   );
   const dose = (
     <Extra key="dose" title="Add a medicine" wanted={medicine || form.getValues('details.dose') || kind === 'medicine'}>
-      <TextField form={form} name="details.medicine" label="Medicine" autoCorrect={false} />
+      <TextField
+        form={form}
+        name="details.medicine"
+        label="Medicine"
+        hint={medicine && !isChecked(note) && UNCHECKED}
+        autoCorrect={false}
+      />
       {medicine ? advise(DoseAdvice) : babies.length > 0 && <MedicineNames form={form} babyId={babies[0].id} />}
       <StaleNotice />
       <TextField form={form} name="details.dose" label="Dose" placeholder="What you gave, with its unit" />

@@ -51,6 +51,7 @@ export function MedicineSheet({ baby, quick, onWrite, title, onClose }) {
             key={last.id}
             icon="medication"
             tone="coral"
+            sign="add-circle-outline"
             title={showDose(last)}
             detail={`Last given ${describeTimeSince(last.occurredAt, now)} by ${nameOf(last.authorId)}`}
             onPress={quick.once('dose', record(last))}

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { lastAmount, stepAmount } from '#core/notes/amounts.js';
-import { takesTopUp } from '#core/notes/nursing.js';
-import { isFeed, MILKS } from '#core/notes/vocabulary.js';
+import { feedToTopUp } from '#core/notes/nursing.js';
+import { MILKS } from '#core/notes/vocabulary.js';
 import { Button, RoundButton } from '../../components/Button';
 import { Choices, optionsFrom } from '../../components/choices';
 import { BAR_TEXT_SCALE } from '../../components/largeText';
@@ -45,21 +45,20 @@ export function AmountSheet({ kind, notes, quick, onWrite, ...sheet }) {
   const [chosen, setChosen] = useState({ isTopUp: true });
   const choose = (name) => (value) => setChosen({ ...chosen, [name]: value });
 
-  const lastFeed = notes.find(isFeed);
-  const canTopUp = kind === 'bottle' && Boolean(lastFeed) && takesTopUp(lastFeed, openedAt);
-  const method = canTopUp && chosen.isTopUp ? 'breast' : kind;
+  const breastfeed = kind === 'bottle' && feedToTopUp(notes, openedAt);
+  const method = breastfeed && chosen.isTopUp ? 'breast' : kind;
   const amountMl = chosen.amountMl ?? lastAmount(notes, method) ?? stepAmount(FIRST_AMOUNT_ML[method], 0, unit);
   const milk = chosen.milk ?? notes.find(({ details }) => details?.milk)?.details.milk ?? 'formula';
 
   function save() {
     sheet.onClose();
-    if (method === 'breast') return quick.topUp(lastFeed, { amountMl, milk });
+    if (method === 'breast') return quick.topUp(breastfeed, { amountMl, milk });
     return quick.log({ category: 'feeding', details: { method, amountMl, ...(method === 'bottle' && { milk }) } });
   }
 
   return (
     <Sheet {...sheet}>
-      {canTopUp && <Toggle label="Top-up of the breastfeed" value={chosen.isTopUp} onChange={choose('isTopUp')} />}
+      {breastfeed && <Toggle label="Top-up of the breastfeed" value={chosen.isTopUp} onChange={choose('isTopUp')} />}
       {kind === 'bottle' && (
         <Choices label="Milk" options={optionsFrom(MILKS)} value={milk} onChange={choose('milk')} />
       )}

@@ -24,7 +24,6 @@ import { LatestNotesCard } from './LatestNotesCard';
 import { NextSleepCard } from './NextSleepCard';
 import { OfflineKeeper } from './OfflineKeeper';
 import { QuickLogCard } from './QuickLogCard';
-import { RoutineKeeper } from './RoutineKeeper';
 
 function WelcomeCard({ baby, family }) {
   const today = useToday();
@@ -88,7 +87,6 @@ export default function HomeScreen() {
             <AssessmentHomeCard baby={baby} />
             <NextDoseCard baby={baby} />
             {forEveryone}
-            {family.babies.map(({ id }) => id !== baby.id && <RoutineKeeper key={id} babyId={id} />)}
             <OfflineKeeper baby={baby} />
           </AfterNotes>
         </Fragment>

@@ -1,6 +1,7 @@
 import { lastAmount } from '#core/notes/amounts.js';
 import { describeStopwatch } from '#core/notes/facts.js';
-import { suggestedSide } from '#core/notes/nursing.js';
+import { feedToTopUp, suggestedSide } from '#core/notes/nursing.js';
+import { timersOf } from '#core/notes/routine.js';
 import { timerEnd } from '#core/notes/timing.js';
 import { Tile } from '../../components/Tile';
 import { useUnits } from '../../services/units';
@@ -17,12 +18,18 @@ function EndTile({ kind, timer, onPress }) {
   );
 }
 
-/** The tile for one of NOTE_KINDS. While its `timer` runs, it is the one that ends it. */
-export function KindTile({ kind, notes, timer, onPress }) {
+function captionOf(kind, notes, now, show) {
+  if (kind === 'breast') return `start ${suggestedSide(notes)}`;
+  if (kind === 'bottle' && feedToTopUp(notes, now)) return 'top-up';
+  const lastMl = lastAmount(notes, kind);
+  return lastMl && show('volume', lastMl);
+}
+
+/** The tile for one of NOTE_KINDS. While its timer runs, it is the one that ends it. */
+export function KindTile({ kind, notes, now, onPress }) {
   const { show } = useUnits();
+  const timer = timersOf(notes, kind, now).at(-1);
   if (timer) return <EndTile kind={kind} timer={timer} onPress={onPress} />;
   const look = { ...lookOf(kind), ...(kind === 'sleep' && { title: 'Start sleep' }) };
-  const lastMl = lastAmount(notes, kind);
-  const caption = kind === 'breast' ? `start ${suggestedSide(notes)}` : lastMl && show('volume', lastMl);
-  return <Tile {...look} caption={caption} onPress={onPress} />;
+  return <Tile {...look} caption={captionOf(kind, notes, now, show)} onPress={onPress} />;
 }

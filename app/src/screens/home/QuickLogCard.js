@@ -59,15 +59,7 @@ export function QuickLogCard({ baby }) {
     return quick.once(kind, () => (timers.length ? quick.end(timers) : quick.log(note)))();
   }
 
-  const tileOf = (kind) => (
-    <KindTile
-      key={kind}
-      kind={kind}
-      notes={notes}
-      timer={timersOf(notes, kind, now).at(-1)}
-      onPress={() => choose(kind)}
-    />
-  );
+  const tileOf = (kind) => <KindTile key={kind} kind={kind} notes={notes} now={now} onPress={() => choose(kind)} />;
   const linkTo = ({ title, icon }, onPress) => (
     <Button key={title} kind="text" title={title} icon={icon} style={styles.link} onPress={onPress} />
   );

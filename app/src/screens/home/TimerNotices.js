@@ -1,7 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { describeDuration } from '#core/localTime.js';
+import { describeTimeSince } from '#core/localTime.js';
 import { feedDuring, isForgotten, timersOf } from '#core/notes/routine.js';
-import { minutesOf } from '#core/notes/timing.js';
 import { noteTitle } from '#core/notes/vocabulary.js';
 import { Notice } from '../../components/Notice';
 import { useDismissal } from '../../services/homeChoices';
@@ -37,7 +36,7 @@ export function TimerNotices({ notes, quick }) {
         icon="timer"
         tone="amber"
         title="Was this timer left running?"
-        text={`The ${noteTitle(forgotten).toLowerCase()} timer has run for ${describeDuration(minutesOf(forgotten, now))}.`}
+        text={`The ${noteTitle(forgotten).toLowerCase()} timer started ${describeTimeSince(forgotten.occurredAt, now)}.`}
         actions={[{ title: 'Set its real end', onPress: () => navigation.navigate('TimerEnd', params) }]}
       />
     );

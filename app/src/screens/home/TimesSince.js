@@ -16,9 +16,10 @@ const RUNNING_WORDS = { feeding: 'Feeding now', sleep: 'Asleep now' };
 
 /** Short enough for one line. */
 function gistOf(note, show) {
+  if (note.category === 'sleep') return note.endedAt && `slept ${showLength(note)}`;
   const { method, kind } = note.details ?? {};
   const name = kind === 'both' ? 'wet and dirty' : (DIAPER_KINDS[kind] ?? FEED_METHODS[method])?.toLowerCase();
-  return mainFact({ details: { ...note.details, milk: null } }, show) || name || showLength(note);
+  return mainFact({ details: { ...note.details, milk: null } }, show) || name;
 }
 
 function TimeSince({ category, isLoaded, notes }) {

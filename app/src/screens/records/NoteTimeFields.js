@@ -91,4 +91,4 @@ export function NoteTimeFields({ form, clock, zone, offersRecent }) {
   );
 }
 
-const styles = StyleSheet.create({ ago: { flexGrow: 1 } });
+const styles = StyleSheet.create({ ago: { flexGrow: 1, justifyContent: 'center' } });

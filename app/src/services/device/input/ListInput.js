@@ -30,16 +30,12 @@ export function ListInput({ label, labels, index, onChange, arrow, color, style 
   return (
     <>
       <Pressable role="button" aria-label={`${label}: ${labels[index]}`} aria-expanded={isOpen} onPress={toggle}>
-        <Text style={[style, styles.besideArrow]}>{labels[index]}</Text>
-        <View style={styles.arrow}>{arrow}</View>
+        <Text style={style}>{labels[index]}</Text>
+        {arrow}
       </Pressable>
       {isOpen && picker}
     </>
   );
 }
 
-const styles = StyleSheet.create({
-  unpadded: { padding: 0 },
-  besideArrow: { paddingRight: 44 },
-  arrow: { position: 'absolute', top: 0, right: 12, bottom: 0, justifyContent: 'center' },
-});
+const styles = StyleSheet.create({ unpadded: { padding: 0, paddingRight: 0 } });
