@@ -33,6 +33,15 @@ test('a recent medicine is two taps, everyone sees it for a day, and a repeat is
   await expect(byTestId(ana, 'health')).toHaveCount(0);
 });
 
+test('a dose that was put off is saved at the time it was given', async ({ openPhone, newFamily }) => {
+  const ours = await newFamily(TODDLER);
+  const page = await openPhone(ours.owner, { time: NOON });
+  for (const control of ['Medicine', 'Record a medicine', 'Paracetamol', 'Back']) await tap(page, control);
+  await pass(180, page);
+  for (const control of ['Medicine', 'Record a medicine', 'Save']) await tap(page, control);
+  await expect(byTestId(page, 'health')).toContainText(/Paracetamol.*15:0\d by Ana/);
+});
+
 test('two doses given offline warn both phones on sync, and a stale phone says so', async ({
   openPhone,
   newFamily,

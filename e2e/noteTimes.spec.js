@@ -79,9 +79,10 @@ test('two taps 300 ms apart count once', async ({ openPhone, newFamily }) => {
 test('an error below the screen is brought into view: a note before the birth', async ({ openPhone, newFamily }) => {
   const options = { viewport: { width: 320, height: 568 }, path: '/app/home/note?kind=breast' };
   const page = await openPhone((await newFamily()).owner, options);
+  await tap(page, 'Add a top-up');
   await field(page, 'Start date').fill('2024-01-09');
   for (let attempt = 0; attempt < 2; attempt += 1) {
-    await text(page, 'How', { exact: true }).scrollIntoViewIfNeeded();
+    await text(page, 'Side', { exact: true }).scrollIntoViewIfNeeded();
     await tap(page, 'Save');
     await expect(text(page, 'can’t be before Mia was born')).toBeInViewport({ ratio: 1 });
   }

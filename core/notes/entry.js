@@ -12,6 +12,9 @@ export const isRecent = (instant, now) => now - instant < RECENT_MS;
 export function startAt(time, openedAt, now, clock) {
   const date = localDateAt(isRecent(openedAt, now) ? now : openedAt, clock);
   const sameDay = instantAt(`${date}T${time}`, clock);
+  // When the clocks go back, an hour comes twice.
+  const again = sameDay + HOUR_MS;
+  if (again <= now && wallTime(again, clock) === wallTime(sameDay, clock)) return again;
   return sameDay <= now ? sameDay : instantAt(`${addDays(date, -1)}T${time}`, clock);
 }
 

@@ -15,6 +15,14 @@ test('at 00:01, 23:50 is eleven minutes ago; at 00:10, 00:05 on a note from 23:5
   assert.equal(startAt('00:05', at('2026-03-01T23:50'), at('2026-03-02T00:10'), berlin), at('2026-03-02T00:05'));
 });
 
+test('in an hour that comes twice, a time is the later one that has passed', () => {
+  const now = Date.parse('2024-10-27T01:30:00Z');
+  assert.deepEqual(
+    ['02:20', '02:40'].map((time) => (now - startAt(time, now, now, berlin)) / MINUTE_MS),
+    [10, 50],
+  );
+});
+
 test('an older note keeps its day', () => {
   assert.equal(startAt('08:30', at('2026-03-01T10:00'), at('2026-03-02T09:00'), berlin), at('2026-03-01T08:30'));
 });

@@ -5,9 +5,9 @@ import { KeepsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { CheckRow } from '../../components/Toggle';
 import { Txt } from '../../components/Txt';
+import { lookOf } from '../../constants/kindLooks';
 import { useTiles } from '../../services/homeChoices';
 import { toast } from '../../services/messages';
-import { lookOf } from './kindLooks';
 
 const TITLE = 'Home’s tiles';
 const KINDS = Object.keys(NOTE_KINDS);

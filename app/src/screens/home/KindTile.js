@@ -4,9 +4,9 @@ import { feedToTopUp, suggestedSide } from '#core/notes/nursing.js';
 import { timersOf } from '#core/notes/routine.js';
 import { timerEnd } from '#core/notes/timing.js';
 import { Tile } from '../../components/Tile';
+import { lookOf } from '../../constants/kindLooks';
 import { useUnits } from '../../services/units';
 import { useNow } from '../../utils/useNow';
-import { lookOf } from './kindLooks';
 
 const END_TITLES = { sleep: 'End sleep', pump: 'End pumping' };
 

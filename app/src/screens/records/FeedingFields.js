@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { decimal } from '#core/fields.js';
-import { AMOUNT_RANGE, FEED_METHODS, MILKS, SIDES } from '#core/notes/vocabulary.js';
+import { AMOUNT_RANGE, MILKS, SIDES } from '#core/notes/vocabulary.js';
 import { optionsFrom } from '../../components/choices';
 import { Field, Input } from '../../components/form/Field';
 import { ChoiceField } from '../../components/form/fields';
@@ -46,7 +46,6 @@ export function FeedingFields({ form }) {
   const milk = <ChoiceField form={form} name="details.milk" label="Milk" options={optionsFrom(MILKS)} />;
   return (
     <>
-      <ChoiceField form={form} name="details.method" label="How" options={optionsFrom(FEED_METHODS)} />
       {method === 'breast' && (
         <>
           <ChoiceField form={form} name="details.side" label="Side" options={optionsFrom(SIDES)} />

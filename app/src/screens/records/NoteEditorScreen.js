@@ -24,6 +24,8 @@ import { NoteForm } from './NoteForm';
 import { formValuesOf, hasContent, isRemoved } from './noteValues';
 import { useSayWhere } from './useSayWhere';
 
+const OWN_FORMS = Object.keys(NOTE_KINDS).filter((kind) => kind !== 'note');
+
 /** A new note starts as the `kind` or `category` that was asked for, now or on the diary's `day`. */
 function blankValues({ baby, proposed, day, kind, category }, now) {
   const asked = NOTE_KINDS[kind] ?? { category: Object.keys(CATEGORIES).includes(category) ? category : 'other' };
@@ -121,7 +123,7 @@ function Editor({ baby, proposed, refused, asked: { date, kind, category }, navi
 }
 
 export default function NoteEditorScreen({ route, navigation }) {
-  const { noteId, refusedKey, ...asked } = route.params ?? {};
+  const { noteId, refusedKey, kind, ...asked } = route.params ?? {};
   const { record, proposed, refused, status, canOpen } = useEditedRecord('note', noteId, refusedKey);
   // A refused note whose baby is gone can still be saved, for the chosen one.
   const babyId = useFamily().family.babies.find(({ id }) => id === proposed?.babyId)?.id;
@@ -135,7 +137,7 @@ export default function NoteEditorScreen({ route, navigation }) {
           note={record}
           proposed={proposed}
           refused={refused}
-          asked={asked}
+          asked={{ ...asked, kind: OWN_FORMS.find((each) => each === kind) }}
           navigation={navigation}
         />
       )}

@@ -1,7 +1,7 @@
 import { useState } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { LIMITS } from '#core/limits.js';
-import { CATEGORIES, DIAPER_KINDS } from '#core/notes/vocabulary.js';
+import { CATEGORIES, DIAPER_KINDS, FEED_METHODS } from '#core/notes/vocabulary.js';
 import { countCharacters, tidyText } from '#core/text.js';
 import { Choices, optionsFrom } from '../../components/choices';
 import { Field } from '../../components/form/Field';
@@ -56,7 +56,10 @@ export function NoteFields({ form, note, kind, babies, clock }) {
     <>
       {isTextFirst && <NoteText form={form} autoFocus={!note} />}
       {family.babies.length > 1 && <About form={form} babies={family.babies} isStored={Boolean(note)} />}
-      <PickerField form={form} name="category" label="Category" options={optionsFrom(CATEGORIES)} />
+      {!kind && <PickerField form={form} name="category" label="Category" options={optionsFrom(CATEGORIES)} />}
+      {category === 'feeding' && !kind && (
+        <ChoiceField form={form} name="details.method" label="How" options={optionsFrom(FEED_METHODS)} />
+      )}
       {category === 'feeding' && <FeedingFields form={form} />}
       {category === 'diaper' && (
         <ChoiceField form={form} name="details.kind" label="Kind" options={optionsFrom(DIAPER_KINDS)} />

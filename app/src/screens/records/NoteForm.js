@@ -6,6 +6,7 @@ import { Button } from '../../components/Button';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useRuledForm } from '../../components/form/useRuledForm';
 import { Deferred } from '../../components/Deferred';
+import { lookOf } from '../../constants/kindLooks';
 import { useFamily } from '../../context/FamilyContext';
 import { dropFile } from '../../services/device/storage/heldFiles';
 import { useNoteUploads } from '../../services/media/uploads';
@@ -18,7 +19,7 @@ const LONGEST_SAVE_TITLE = 20;
 
 /**
  * `note` is the note being edited, if any, and `saved` its values. `blank` is what shows without a draft. `withFiles` is
- * `{ id, mediaKeys }` of the note whose files it starts with.
+ * `{ id, mediaKeys }` of the note whose files it starts with. A new note may be for one `kind` alone.
  */
 export function NoteForm({ note, withFiles, kind, blank, saved, draft, onSave, onDelete }) {
   const { family } = useFamily();
@@ -32,7 +33,8 @@ export function NoteForm({ note, withFiles, kind, blank, saved, draft, onSave, o
     defaultValues: blank,
     savedValues: saved,
     draft,
-    draftKeeps: note ? [] : ['occurredAt'],
+    // A dose that was put off and given later must not be saved at the time it was first typed.
+    draftKeeps: note || kind ? [] : ['occurredAt'],
     onSubmit: onSave,
   });
 
@@ -53,14 +55,14 @@ export function NoteForm({ note, withFiles, kind, blank, saved, draft, onSave, o
       // Saving while photos are still being shrunk would leave them out.
       form={{ ...form, busy: form.busy || isPicking }}
       keepsDraft
-      title={note ? 'Edit note' : 'New note'}
+      title={note ? 'Edit note' : kind ? lookOf(kind).title : 'New note'}
       saveTitle={saveLabel.length <= LONGEST_SAVE_TITLE ? saveLabel : 'Save'}
       saveLabel={saveLabel}
     >
       {isFromDraft && (
         <Callout
           icon="history"
-          text={`This is your unsaved draft${note ? '' : `, from ${showTime(draft.stored.occurredAt)}`}.`}
+          text={`This is your unsaved draft${draft.stored.occurredAt ? `, for ${showTime(draft.stored.occurredAt)}` : ''}.`}
         >
           <Button kind="text" title="Discard" onPress={discardDraft} />
         </Callout>

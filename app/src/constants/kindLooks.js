@@ -1,6 +1,6 @@
 import { NOTE_KINDS } from '#core/notes/kinds.js';
 import { noteTitle } from '#core/notes/vocabulary.js';
-import { CATEGORY_LOOKS } from '../../constants/categories';
+import { CATEGORY_LOOKS } from './categories';
 
 const OWN_LOOKS = {
   breast: { icon: 'child-care' },
