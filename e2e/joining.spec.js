@@ -148,6 +148,6 @@ test('the owner is told when the code changes, and the old link says so before a
   await expect(text(ana, 'The code changed on')).toHaveCount(0);
 
   const late = await openPhone(null, { path: pathOf(family) });
-  await expect(late.getByRole('alert')).toContainText('Ask the family’s owner for a new one');
+  await expect(late.getByRole('alert')).toContainText('Check it with the family’s owner');
   await expect(button(late, 'Sign in')).toBeVisible();
 });

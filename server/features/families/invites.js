@@ -10,13 +10,22 @@ export async function newInvite(db) {
   return { inviteCode, inviteExpiresAt: toIso(Date.now() + LIMITS.inviteDays * DAY_MS), inviteReplacedAt: null };
 }
 
-const ASK_AGAIN = 'Ask the family’s owner for a new one.';
-
 export async function familyInviting(db, code) {
   const family = await db('families').where({ inviteCode: code }).first();
-  if (!family) throw new ApiError(404, 'invite_unknown', `That invite code is not valid. ${ASK_AGAIN}`, 'code');
+  if (!family)
+    throw new ApiError(
+      404,
+      'invite_unknown',
+      'That invite code is not valid. Check it with the family’s owner.',
+      'code',
+    );
   if (family.inviteExpiresAt <= toIso(Date.now()))
-    throw new ApiError(410, 'invite_expired', `That invite code has expired. ${ASK_AGAIN}`, 'code');
+    throw new ApiError(
+      410,
+      'invite_expired',
+      'That invite code has expired. Ask the family’s owner for a new one.',
+      'code',
+    );
   return family;
 }
 

@@ -1,5 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import QRCode from 'react-native-qrcode-svg';
+import { hostOf } from '#core/serverAddress.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Missing } from '../../components/Missing';
@@ -26,8 +27,8 @@ function QrCard({ family }) {
       <View role="img" accessible aria-label="The invitation as a QR code" style={styles.qr}>
         <QRCode value={invitation.link} size={QR_SIZE} quietZone={QR_MARGIN} />
       </View>
-      <Txt variant="small" color="blue" center selectable testID="invitation-link">
-        {invitation.link}
+      <Txt variant="small" center selectable>
+        Or they can open {hostOf(invitation.server)} and use the code {family.inviteCode}.
       </Txt>
       <InvitationTerms invitation={invitation} />
       <Button icon="share" title="Share link" onPress={invitation.share} />

@@ -7,7 +7,7 @@ import { Callout } from '../../components/Badge';
 import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { BAR_TEXT_SCALE } from '../../components/largeText';
-import { Stack } from '../../components/layout';
+import { Inline, Stack } from '../../components/layout';
 import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { BUILT_IN_SERVER } from '../../config/server';
@@ -42,10 +42,12 @@ function InvitationCard({ invitation }) {
   return (
     <Card title={`You’re invited to join ${invitation.familyName ?? 'a family'}`}>
       <Txt color="muted">Choose a username and a password, and you’re in. You need no email address.</Txt>
-      {openInPhoneApp && (
-        <Button kind="text" title="I have the phone app" onPress={() => openInPhoneApp(invitationLink(invitation))} />
-      )}
-      <Button kind="text" title="Not now" onPress={() => dropInvitation()} />
+      <Inline wrap spread>
+        {openInPhoneApp && (
+          <Button kind="text" title="I have the phone app" onPress={() => openInPhoneApp(invitationLink(invitation))} />
+        )}
+        <Button kind="text" title="Not now" onPress={() => dropInvitation()} />
+      </Inline>
     </Card>
   );
 }
