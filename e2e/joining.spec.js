@@ -73,6 +73,10 @@ test('at a plain HTTP home address, two tabs log offline and add a photo', async
   await button(page, /^Remove/).waitFor();
   await tap(page, /^Save/);
   await expect.poll(async () => (await owner.api.get(`/media?babyId=${baby.id}`)).items).toHaveLength(1);
+
+  await openTab(page, 'Me');
+  await tap(page, /^Notifications/);
+  await expect(text(page, 'until your server has HTTPS')).toBeVisible();
 });
 
 test('without a link, the code is typed once, at sign-up', async ({ openPhone, newFamily }) => {

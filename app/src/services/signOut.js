@@ -1,7 +1,5 @@
-import { sha256 } from '@noble/hashes/sha2.js';
-import { utf8ToBytes } from '@noble/hashes/utils.js';
-import { base64urlnopad } from '@scure/base';
 import { countOf } from '#core/text.js';
+import { digest } from '../utils/digest';
 import { confirm } from './messages';
 import { queueRevocation, sendRevocations } from './revocations';
 import { endSession } from './session';
@@ -13,7 +11,7 @@ export async function signOut(account) {
   const isUnheard = await account.http.delete('/auth/session', { timeout: 3000 }).then(() => false, isTemporary);
   await endSession(account, { erase: true });
   if (!isUnheard) return;
-  await queueRevocation(account.http.defaults.baseURL, base64urlnopad.encode(sha256(utf8ToBytes(account.token))));
+  await queueRevocation(account.http.defaults.baseURL, digest(account.token));
   sendRevocations();
 }
 

@@ -1,12 +1,11 @@
 // expo-auth-session needs a popup, which an installed iPhone app loses, and crypto.subtle, which plain HTTP lacks.
-import { sha256 } from '@noble/hashes/sha2.js';
-import { randomBytes, utf8ToBytes } from '@noble/hashes/utils.js';
-import { base64urlnopad } from '@scure/base';
+import { bytesToHex, randomBytes } from '@noble/hashes/utils.js';
+import { digest } from '../../../utils/digest';
 import { rememberAttempt, returnAddress } from './arrivals';
 
 export const WHAT_HTTPS_ADDS = 'encryption, opening offline, installing and notifications';
 
-const newSecret = () => base64urlnopad.encode(randomBytes(32));
+const newSecret = () => bytesToHex(randomBytes(32));
 
 /** Leaves the app for the server's page. The app starts afresh on its return, and `takeSignInAnswer` has the answer. */
 export async function openSignInPage({ address, clientId, extraParams }) {
@@ -17,7 +16,7 @@ export async function openSignInPage({ address, clientId, extraParams }) {
     response_type: 'code',
     redirect_uri: returnAddress(),
     state,
-    code_challenge: base64urlnopad.encode(sha256(utf8ToBytes(verifier))),
+    code_challenge: digest(verifier),
     code_challenge_method: 'S256',
     ...extraParams,
   });
