@@ -38,13 +38,21 @@ async function cellsOfNotes(source, notes) {
   return notes.map((note) => ({ ...noteCells(note), photos: pathsOf(note).join('\n') }));
 }
 
+const contentFirst = ({ id: _, babyId: __, familyId, createdAt, updatedAt, editedAt, ...content }) => ({
+  ...content,
+  createdAt,
+  updatedAt,
+  editedAt,
+  familyId,
+});
+
 // These two can be imported again. Any other kind has its records' own fields.
 const CELLS_OF = { note: cellsOfNotes, measurement: (_, records) => records.map(measurementCells) };
 
 async function* csvOf(source, kind) {
   let columns;
   for await (const records of recordsOf(source, kind)) {
-    const cells = (await CELLS_OF[kind.name]?.(source, records)) ?? records;
+    const cells = (await CELLS_OF[kind.name]?.(source, records)) ?? records.map(contentFirst);
     const rows = records.map(({ id, babyId, [kind.author?.column]: authorId }, index) => ({
       ...(kind.ofBaby && { baby: source.family.babies.find((baby) => baby.id === babyId).name }),
       ...cells[index],

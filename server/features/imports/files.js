@@ -10,6 +10,17 @@ import { ApiError } from '../../platform/http/errors.js';
 export const tooLarge = (message = IMPORT_TOO_LARGE) => new ApiError(413, 'too_large', message, 'file');
 export const tooManyFiles = () => tooLarge(`An import can have at most ${IMPORT_LIMITS.files} files.`);
 
+const TOO_MANY_LINES = `An import can have at most ${IMPORT_LIMITS.lines.toLocaleString('en')} lines. Import fewer files at a time.`;
+
+/** Stops counting once past the limit. */
+function countOf(bytes, character) {
+  const lineEnd = character.charCodeAt(0);
+  let count = 0;
+  for (let at = bytes.indexOf(lineEnd); at >= 0 && count <= IMPORT_LIMITS.lines; at = bytes.indexOf(lineEnd, at + 1))
+    count += 1;
+  return count;
+}
+
 const isZip = async (file) => (await text(createReadStream(file, { end: 1 }))) === 'PK';
 // macOS adds a hidden companion for each file.
 const isCsvName = (name) => /^[^.].*\.[ct]sv$/i.test(name);
@@ -43,7 +54,7 @@ async function* filesInZip({ name: zipName, path: zipPath }) {
 
 /** The uploaded files, and the CSV files inside uploaded ZIPs, one at a time as `{ name, bytes }`. */
 export async function* csvFilesIn(uploads) {
-  let [count, total] = [0, 0];
+  let [count, total, lines] = [0, 0, 0];
   for (const upload of uploads) {
     const files = (await isZip(upload.path))
       ? filesInZip(upload)
@@ -51,7 +62,10 @@ export async function* csvFilesIn(uploads) {
     for await (const { name, size, read } of files) {
       if ((total += size) > IMPORT_LIMITS.bytes) throw tooLarge();
       if ((count += 1) > IMPORT_LIMITS.files) throw tooManyFiles();
-      yield { name, bytes: await read() };
+      const bytes = await read();
+      if ((lines += Math.max(countOf(bytes, '\n'), countOf(bytes, '\r'))) > IMPORT_LIMITS.lines)
+        throw tooLarge(TOO_MANY_LINES);
+      yield { name, bytes };
     }
   }
 }

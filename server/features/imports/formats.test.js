@@ -181,6 +181,7 @@ test('a file that cannot be read is refused with the cause', async () => {
     [{ 'a.xlsx': await zipped({ 'xl/workbook.xml': '<a/>' }) }, 400, /holds no CSV/],
     [{ 'a.zip': (await zipped(sample('glow'))).subarray(0, 300) }, 400, /damaged/],
     [{ 'a.zip': await zipped({ 'big.csv': Buffer.alloc(101 * 1024 * 1024) }) }, 413, /100 MB/],
+    [{ 'a.csv': HUCKLEBERRY_HEADER + '\r\n'.repeat(250_001) }, 413, /250,000 lines/],
   ];
   for (const [files, status, cause] of refusals) assertRefused(await attempt(files), status, cause);
 });

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
+import { setTimeout as pause } from 'node:timers/promises';
 import { apiAs } from '../../testing/api.js';
 import { installationFor, remoteFamily } from '../../testing/remote.js';
 import { aNote, assertRefused, startTestServer } from '../../testing/server.js';
@@ -99,4 +100,17 @@ test('after a kill, a repeat finishes the same import, which is undone as one', 
   );
   await owner.delete(`/imports/${id}`);
   assert.deepEqual((await owner.get(`/notes?babyId=${baby.id}`)).items, []);
+});
+
+test('deleting the baby leaves nothing of its imports', async () => {
+  const { owner, baby, bringIn } = await importer(newFamily);
+  await bringIn(sample('nara'));
+  const left = () =>
+    Promise.all(
+      ['imports', 'importedEntries'].map(async (table) => (await app.db(table).where({ babyId: baby.id })).length),
+    );
+  assert.deepEqual(await left(), [1, 16]);
+  await owner.delete(`/babies/${baby.id}`);
+  while (await app.db('erasures').first()) await pause(10);
+  assert.deepEqual(await left(), [0, 0]);
 });

@@ -2,13 +2,11 @@
 import { setImmediate as letOthersIn } from 'node:timers/promises';
 import { entriesOf } from '#core/imports/entries.js';
 import { createSurvey } from '#core/imports/questions.js';
-import { IMPORT_LIMITS } from '#core/imports/vocabulary.js';
 import { RuleError } from '#core/RuleError.js';
-import { csvFilesIn, tooLarge } from './files.js';
+import { csvFilesIn } from './files.js';
 import { createMarker } from './marks.js';
 import { findHeader, rowBatches } from './table.js';
 
-const TOO_MANY_ROWS = `An import can have at most ${IMPORT_LIMITS.rows.toLocaleString('en')} rows. Import fewer files at a time.`;
 const NOT_CSV = 'A quotation mark opens on this line and never closes, or the line is far too long.';
 
 // Most histories are small enough to keep between the two readings.
@@ -30,13 +28,12 @@ function orReason(read) {
 export async function surveyFiles(uploads, answers) {
   const survey = createSurvey(answers);
   const tables = [];
-  let [rows, lines, bytesRead] = [0, 0, 0];
+  let [rows, bytesRead] = [0, 0];
   for await (const { name, bytes } of csvFilesIn(uploads)) {
     const table = { name, ...orReason(() => findHeader(bytes, name)) };
     tables.push(table);
     if ((bytesRead += bytes.length) <= MOST_BYTES_KEPT) table.kept = [];
     for (const batch of table.reason ? [] : rowBatches(bytes, table)) {
-      if ((lines += batch.length) > IMPORT_LIMITS.rows) throw tooLarge(TOO_MANY_ROWS);
       const filled = batch.filter((row) => !isBlank(row));
       rows += filled.length;
       table.kept?.push(filled);
