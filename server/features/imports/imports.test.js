@@ -114,3 +114,15 @@ test('deleting the baby leaves nothing of its imports', async () => {
   while (await app.db('erasures').first()) await pause(10);
   assert.deepEqual(await left(), [0, 0]);
 });
+
+test('a first that the baby already has comes in as a plain milestone', async () => {
+  const { owner, baby, bringIn, notes } = await importer(newFamily);
+  const first = { category: 'milestone', details: { skillId: 'smiles' }, occurredAt: '2025-04-01T10:00:00Z' };
+  await owner.post('/notes', aNote(baby, first));
+  const rows = ['2025-05-01T10:00Z,milestone,smiles', '2025-06-01T10:00Z,milestone,rolls'];
+  await bringIn({ 'notes.csv': ['occurredAt,category,skillId', ...rows].join('\n') });
+  assert.deepEqual(
+    (await notes()).map(({ details }) => details?.skillId),
+    ['smiles', undefined, 'rolls'],
+  );
+});

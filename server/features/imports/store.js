@@ -7,6 +7,7 @@ import { writeBatchInFamily, writeInFamily } from '../../platform/records/family
 import { defineKind } from '../../platform/records/kinds.js';
 import { requireWithinLimit } from '../../platform/records/limits.js';
 import { deleteRows, insertRow, updateRow } from '../../platform/records/writes.js';
+import { findSameFirst } from '../notes/firsts.js';
 import { noteColumns } from '../notes/rows.js';
 
 export const importKind = defineKind({
@@ -64,6 +65,10 @@ async function storeBatch(write, importId, nextId, { fresh, ended }, rowsRead) {
   const { babyId } = stored;
   const entries = fresh.map((entry) => Object.assign(entry, { id: nextId() }));
   const common = { familyId, babyId, authorId: write.viewer.userId, createdAt: now, updatedAt: now };
+
+  // A baby has one first for each skill, so another comes in as a plain milestone.
+  for (const { fields } of fresh.filter((entry) => entry.fields.details?.skillId))
+    if (await findSameFirst(db, { babyId, ...fields })) fields.details = null;
 
   for (const [name, columnsOf] of Object.entries(COLUMNS_OF)) {
     const rows = entries
