@@ -1,5 +1,5 @@
 import { measuresIn } from '../growth/measures.js';
-import { localDateAt } from '../localTime.js';
+import { MINUTE_MS, toIso } from '../localTime.js';
 import { isFeed, isPumping } from '../notes/vocabulary.js';
 import { amountIn } from '../units.js';
 import { zoneClock } from '../zones.js';
@@ -24,7 +24,10 @@ function countedAs({ kind, fields }) {
   return names.length ? names : ['other'];
 }
 
-const dateOf = ({ fields }) => fields.date ?? localDateAt(Date.parse(fields.occurredAt), zoneClock(fields.timeZone));
+function timeOnClock({ fields: { date, occurredAt, timeZone } }) {
+  const instant = Date.parse(date ?? occurredAt);
+  return date ? instant : instant + zoneClock(timeZone)(instant) * MINUTE_MS;
+}
 
 /** What has been added, once these entries are too. */
 export function withEntries({ counts: before, firstDate, lastDate }, entries) {
@@ -33,7 +36,9 @@ export function withEntries({ counts: before, firstDate, lastDate }, entries) {
     for (const name of countedAs(entry)) counts[name] += 1;
     if (isFeed(entry.fields)) counts.bottleMl += entry.fields.details?.amountMl ?? 0;
   }
-  const dates = [firstDate, lastDate, ...entries.map(dateOf)].filter(Boolean).sort();
+  const times = entries.map(timeOnClock);
+  const ends = times.length ? [Math.min(...times), Math.max(...times)].map((time) => toIso(time).slice(0, 10)) : [];
+  const dates = [firstDate, lastDate, ...ends].filter(Boolean).sort();
   return { counts, firstDate: dates[0] ?? null, lastDate: dates.at(-1) ?? null };
 }
 

@@ -11,8 +11,9 @@ const NOT_CSV = 'A quotation mark opens on this line and never closes, or the li
 
 // Most histories are small enough to keep between the two readings.
 const MOST_BYTES_KEPT = 3e6;
+const ROWS_PER_TURN = 50;
 
-const isBlank = ({ cells }) => cells?.every((cell) => !cell);
+const isFilled = ({ cells }) => cells?.some(Boolean) ?? true;
 
 /** What `read` returns, or else `{ reason }` for the rule that it broke. */
 function orReason(read) {
@@ -34,7 +35,7 @@ export async function surveyFiles(uploads, answers) {
     tables.push(table);
     if ((bytesRead += bytes.length) <= MOST_BYTES_KEPT) table.kept = [];
     for (const batch of table.reason ? [] : rowBatches(bytes, table)) {
-      const filled = batch.filter((row) => !isBlank(row));
+      const filled = batch.filter(isFilled);
       rows += filled.length;
       table.kept?.push(filled);
       for (const { cells } of filled) if (cells) survey.look(table, cells);
@@ -65,10 +66,12 @@ export async function surveyFiles(uploads, answers) {
       }
 
       for (const batch of table.kept ?? rowBatches(bytes, table)) {
-        const filled = batch.filter((row) => !isBlank(row));
-        const entries = filled.flatMap((row) => entriesOfLine(row) ?? []);
-        await letOthersIn();
-        yield { entries, rows: filled.length };
+        const entries = [];
+        for (const [index, row] of batch.entries()) {
+          if (index % ROWS_PER_TURN === 0) await letOthersIn();
+          if (isFilled(row)) entries.push(...(entriesOfLine(row) ?? []));
+        }
+        yield { entries, rows: batch.filter(isFilled).length };
       }
     }
   }
