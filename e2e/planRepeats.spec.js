@@ -46,8 +46,8 @@ test('an edit is saved after a participant ticks the task and leaves', async ({ 
   await owner.api.delete(`/families/${family.id}/members/${member.id}`);
   await expect(ana.getByRole('checkbox', { name: 'Ben' })).toHaveCount(0);
   await tap(ana, 'Save');
-  await expect(taskBox(ana, 'Syrup 5 ml')).toBeChecked();
   await expect(taskBox(ana, 'Syrup 2 ml')).not.toBeChecked();
+  await expect(taskBox(ana, 'Syrup 5 ml')).toBeChecked();
 });
 
 test('with no signal, a plan that never reached the phone is not called deleted', async ({ newFamily, openPhone }) => {

@@ -73,7 +73,7 @@ test('a late reminder names its date and comes once, and a dose says when Me has
   await doseRow(page, 'DTaP', 1).getByRole('button').click();
   await owner.api.patch(`/doses/${(await findDose(owner, baby, 'dtap', 2)).id}`, { remind: true });
   await tap(page, 'Turn on');
-  await expect.poll(() => pendingBodies(page)).toContain('Mia’s DTaP is due on 10 May 2024.');
+  await expect.poll(() => pendingBodies(page, 'dose')).toContain('Mia’s DTaP is due on 10 May 2024.');
   await page.clock.runFor(2000);
   await expect(reminder(page, 'DTaP')).toHaveCount(0);
 });
