@@ -1,6 +1,6 @@
 import { answer, answerAreas, AREAS, finishWithNoSigns, question, resultsOf, tick } from './support/assessments.js';
 import { expect, test } from './support/fixtures.js';
-import { answerDialog, button, byTestId, choose, openTab, tap, text } from './support/screen.js';
+import { answerDialog, button, byTestId, choose, field, openTab, tap, text } from './support/screen.js';
 
 const BORN = { birthDate: '2026-01-01' };
 const time = '2026-07-12T09:00:00Z';
@@ -107,4 +107,19 @@ test('an assessment open in two tabs keeps every answer, and its child when Home
   await finishWithNoSigns(page);
   await expect.poll(() => resultsOf(owner, baby)).toHaveLength(1);
   expect(await resultsOf(owner, twin)).toEqual([]);
+});
+
+test('an open measurement keeps its child when Home switches baby', async ({ newFamily, openPhone }) => {
+  const { owner, family, baby } = await newFamily(BORN);
+  await owner.api.post('/babies', { familyId: family.id, name: 'Leo', sex: 'm', birthDate: '2026-01-02' });
+  const page = await openPhone(owner, { time, path: '/app/tools/measurement' });
+  await field(page, 'Weight (kg)').fill('7.5');
+  await openTab(page, 'Home');
+  await choose(page, 'Leo');
+  await openTab(page, 'Tools');
+  await expect(text(page, 'For Mia')).toBeVisible();
+  await tap(page, 'Save');
+  await expect
+    .poll(async () => (await owner.api.get(`/measurements?babyId=${baby.id}`)).items)
+    .toMatchObject([{ weightKg: 7.5 }]);
 });

@@ -73,8 +73,7 @@ test('a reminder comes for a recheck in the next stage, which also asks about wh
   const { owner, baby } = await newFamily(BORN);
   await addResult(owner, baby, 6, { date: '2026-09-20', notYet: ['sitting-with-support'] });
   const page = await openPhone(owner, { time: '2026-10-20T08:50:00Z' });
-  await button(page, 'Start the assessment').waitFor();
-  await page.clock.runFor(5000);
+  await expect.poll(() => page.evaluate(() => localStorage['parenting.notifications'] ?? '')).toContain('2026-10-20');
   await page.clock.fastForward('10:00');
   await expect(page.getByRole('alert')).toContainText('Time to take Mia’s assessment again');
   await tap(page, 'Open');

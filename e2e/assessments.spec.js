@@ -141,7 +141,7 @@ test('advice stays on Home and on the doctor’s page, dated, until any member m
   await addResult(owner, baby, 2, { date: '2026-05-10', warningSigns: ['little-or-no-eye-contact'] });
   const later = await addResult(member, baby, 6, { date: '2026-07-10' });
   const [ana, ben] = [await openPhone(owner, { time }), await openPhone(member, { time })];
-  await expect(byTestId(ana, 'advice')).toContainText(/Talk to your doctor.*Advised on 10 May 2026/);
+  await expect(byTestId(ana, 'advice')).toContainText(/Talk to your doctor.*assessment on 10 May 2026/);
 
   await ben.goto(`/app/home/assessment-result?resultId=${later.id}`);
   await expect(byTestId(ben, 'advice')).toContainText('This advice still stands');

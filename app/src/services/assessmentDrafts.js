@@ -57,7 +57,7 @@ export function useAssessmentDraft(baby, set) {
         const changed = changeDraft(today(), newest, changesTo(newest));
         store.setState({ [key]: changed });
         // Sign-out counts a stored draft as unsaved work, so turning pages alone stores nothing.
-        if (isBegun(newest) || isBegun(changed)) showingErrors(account.storage.write)(key, changed);
+        showingErrors(isBegun(changed) ? account.storage.write : account.storage.remove)(key, changed);
       },
       discard() {
         store.setState({ [key]: null });

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { openAdvice } from '#core/assessments/advice.js';
-import { haveDatesChanged, stageName } from '#core/assessments/stages.js';
+import { haveDatesChanged } from '#core/assessments/stages.js';
 import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { Txt } from '../../components/Txt';
@@ -29,12 +29,12 @@ export function DealtWithButton({ result, ...button }) {
 
 function Advice({ baby, result }) {
   const navigation = useNavigation();
-  const forWhom = useFamily().family.babies.length > 1 ? ` for ${baby.name}` : '';
+  const whose = useFamily().family.babies.length > 1 ? `${baby.name}’s` : 'the';
   return (
     <>
       <Row
         {...NEXT_STEP_HEADINGS[result.nextStep]}
-        detail={`Advised${forWhom} on ${showDate(result.localDate)}, in the ${stageName(result)}`}
+        detail={`From ${whose} assessment on ${showDate(result.localDate)}`}
         onPress={() => navigation.push('AssessmentResult', { resultId: result.id })}
       >
         {haveDatesChanged(baby, result) && <Txt variant="small">The birth or due date has changed since.</Txt>}

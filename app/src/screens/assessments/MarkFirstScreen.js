@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { z } from 'zod';
 import { checkFirstDate, firstFields, noteForFirst } from '#core/assessments/firsts.js';
 import { findSkill } from '#core/assessments/history.js';
@@ -11,6 +11,7 @@ import { useRuledForm } from '../../components/form/useRuledForm';
 import { Missing } from '../../components/Missing';
 import { ForBaby, KeepsBaby } from '../../components/NeedsBaby';
 import { useAssessments } from '../../services/assessments';
+import { dropFile } from '../../services/device/storage/heldFiles';
 import { toast } from '../../services/messages';
 import { useNoteWrites } from '../../services/notes';
 import { useAccount } from '../../services/session';
@@ -26,17 +27,26 @@ function FirstForm({ baby, skill, date }) {
   const { uploads } = useAccount();
   const notes = useNoteWrites();
   const [isPicking, setPicking] = useState(false);
+  const isSaved = useRef(false);
   const form = useRuledForm({
     schema,
     check: (fields) => checkFirstDate(fields.date, baby, today()),
     defaultValues: { date: date ?? today(), media: { added: [], removedKeys: [] } },
     async onSubmit(fields) {
+      isSaved.current = true;
       const noteIds = [await notes.log(baby, noteForFirst(skill, fields.date, Date.now(), deviceClock))];
       await uploads.add(fields.media.added.map((item) => ({ ...item, babyId: baby.id, purpose: 'note', noteIds })));
       navigation.goBack();
       toast('Saved to the Feed and the diary');
     },
   });
+  const { getValues } = form;
+  useEffect(
+    () => () => {
+      if (!isSaved.current) for (const { fileName } of getValues('media').added) dropFile(fileName);
+    },
+    [getValues],
+  );
   return (
     <FormScreen form={{ ...form, busy: form.busy || isPicking }} title={TITLE}>
       <ForBaby baby={baby} />

@@ -3,6 +3,6 @@ export const assessmentScreens = {
   TakeAssessment: { path: 'assessment', early: true, load: () => import('./TakeAssessmentScreen') },
   AssessmentResult: { path: 'assessment-result', early: true, load: () => import('./ResultScreen') },
   PlayPlan: { path: 'play-plan', early: true, load: () => import('./PlayPlanScreen') },
-  MarkFirst: { path: 'first', early: true, load: () => import('./MarkFirstScreen') },
-  FirstsTimeline: { path: 'firsts', early: true, load: () => import('./FirstsTimelineScreen') },
+  MarkFirst: { path: 'first', load: () => import('./MarkFirstScreen') },
+  FirstsTimeline: { path: 'firsts', load: () => import('./FirstsTimelineScreen') },
 };

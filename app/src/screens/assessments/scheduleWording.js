@@ -19,6 +19,6 @@ export function describeSchedule(schedule, baby) {
   const recheckIsSooner = recheckOn && (!next || recheckOn < nextOn);
   return {
     title: 'Coming up',
-    detail: recheckIsSooner ? `Take it again on ${showDate(recheckOn)}.` : describeOpening(schedule),
+    detail: recheckIsSooner ? `The next one is due on ${showDate(recheckOn)}.` : describeOpening(schedule),
   };
 }

@@ -51,10 +51,6 @@ const REASONS = {
     const sign = set.warningSigns.find((each) => each.id === id);
     return { title: sign.text, detail: sign.sameDay ? urgentAdvice(sign) : 'You noticed this.' };
   },
-  lostSkill: (id, result) => ({
-    title: `No longer seen: ${skillIn(result, id).label}`,
-    detail: 'This was a “yes” before. A skill that goes away is always worth asking about.',
-  }),
   keySkill(id, result) {
     const skill = skillIn(result, id);
     const note = result.set.keySkills?.find(({ skills }) => skills.includes(id))?.note;
@@ -72,8 +68,19 @@ const REASONS = {
   }),
 };
 
-/** Why a result has its next step: a `{ title, detail }` for each reason. */
-export const describeReasons = (result) => result.reasons.map(({ kind, id }) => REASONS[kind](id, result));
+const describeLost = (labels) => ({
+  title: `No longer seen: ${labels.join('; ')}`,
+  detail: 'The answer was “yes” before. A skill that goes away is always worth asking about.',
+});
+
+/** Why a result has its next step, each `{ title, detail }`. Lost skills are named together. */
+export function describeReasons(result) {
+  const lost = result.reasons.filter(({ kind }) => kind === 'lostSkill');
+  return result.reasons.flatMap((reason) => {
+    if (reason === lost[0]) return describeLost(lost.map(({ id }) => skillIn(result, id).label));
+    return lost.includes(reason) ? [] : REASONS[reason.kind](reason.id, result);
+  });
+}
 
 /** What to do about a result. Dates and other assessments are named by today's `schedule`, as the buttons are. */
 export function explainNextStep(result, baby, schedule) {
