@@ -1,14 +1,14 @@
 // What goes with a baby, a family or an author. Each function erases one batch, and resolves to true if more remain.
-import { ROWS_PER_BATCH } from '../../platform/database/bulk.js';
+import { ERASED_PER_BATCH } from '../../platform/database/bulk.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
 import { deleteRows } from '../../platform/records/writes.js';
 
 const kindsOf = ({ app }) => Object.values(app.kinds);
-const batchOf = ({ db }, table, filter) => db(table).where(filter).limit(ROWS_PER_BATCH);
+const batchOf = ({ db }, table, filter) => db(table).where(filter).limit(ERASED_PER_BATCH);
 
 async function eraseRows(write, { table, key }, filter) {
   const keys = batchOf(write, table, filter).select(key);
-  return (await write.db(table).whereIn(key, keys).delete()) >= ROWS_PER_BATCH;
+  return (await write.db(table).whereIn(key, keys).delete()) >= ERASED_PER_BATCH;
 }
 
 async function eraseRecords(write, kind, filter) {
@@ -18,14 +18,14 @@ async function eraseRecords(write, kind, filter) {
     if (await eraseRows(write, dependent, (theirs) => theirs.whereIn(dependent.column, ids))) return true;
   }
   await deleteRows(write, kind, rows);
-  return rows.length === ROWS_PER_BATCH;
+  return rows.length === ERASED_PER_BATCH;
 }
 
 async function unattributeRecords(write, kind, filter) {
   const rows = await batchOf(write, kind.table, filter);
   for (const { id } of rows) await kind.rows.update(write.db, { id, [kind.author.column]: null });
   await write.changed(kind, rows);
-  return rows.length === ROWS_PER_BATCH;
+  return rows.length === ERASED_PER_BATCH;
 }
 
 async function baby(write, babyId) {

@@ -2,14 +2,13 @@
 import { DAY_MS, toIso } from '#core/localTime.js';
 import { RuleError } from '#core/RuleError.js';
 import { gone } from '../../platform/http/errors.js';
-import { inBatches } from '../../platform/database/bulk.js';
+import { ERASED_PER_BATCH, inBatches } from '../../platform/database/bulk.js';
 import { defineKind } from '../../platform/records/kinds.js';
 import { deleteRows, updateRow } from '../../platform/records/writes.js';
 import { findMedia, findNoteUses, loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';
 import { filesOf } from './storedFiles.js';
 
 const ABANDONED_AFTER_DAYS = 30;
-const ITEMS_PER_BATCH = 100;
 // The kind of use by a note that a file was uploaded for, and is not yet attached to.
 const PROMISED = 'promised';
 
@@ -68,10 +67,10 @@ export async function releaseMedia(write, filter) {
  * This takes one batch, and resolves to true if more remain.
  */
 export async function releaseMediaOfBaby(write, { id: babyId }) {
-  const batchOf = (table, column) => write.db(table).where({ babyId }).limit(ITEMS_PER_BATCH).pluck(column);
+  const batchOf = (table, column) => write.db(table).where({ babyId }).limit(ERASED_PER_BATCH).pluck(column);
   const used = await batchOf('mediaUses', 'mediaId');
   if (used.length) await releaseMedia(write, (uses) => uses.where({ babyId }).whereIn('mediaId', used));
-  if (used.length === ITEMS_PER_BATCH) return true;
+  if (used.length === ERASED_PER_BATCH) return true;
   const ids = await batchOf('media', 'id');
   if (!ids.length) return false;
   await deleteRows(write, mediaKind, await write.db('media').whereIn('id', ids).whereNotExists(isUsed(write.db)));
@@ -79,7 +78,7 @@ export async function releaseMediaOfBaby(write, { id: babyId }) {
     const use = await write.db('mediaUses').where({ mediaId: row.id, kind: 'note' }).first();
     await updateRow(write, mediaKind, row, { babyId: use?.babyId ?? null, purpose: 'note' });
   }
-  return ids.length === ITEMS_PER_BATCH;
+  return ids.length === ERASED_PER_BATCH;
 }
 
 /** Deletes profile and recipe photos that were picked in a form that was never saved. */

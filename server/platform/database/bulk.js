@@ -3,6 +3,8 @@ import { prepared } from './prepared.js';
 
 /** Few enough rows for one statement, and for one write that nobody should have to wait for. */
 export const ROWS_PER_BATCH = 200;
+/** Fewer, since a deletion visits every index at scattered places, and takes photos along. */
+export const ERASED_PER_BATCH = 50;
 
 export const inBatches = (items) =>
   Array.from({ length: Math.ceil(items.length / ROWS_PER_BATCH) }, (_, batch) =>

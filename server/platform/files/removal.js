@@ -10,7 +10,7 @@ import { writeState } from '../database/state.js';
 import { inTransaction } from '../database/transaction.js';
 import { unlessGone } from './disk.js';
 
-const REMOVED_AT_ONCE = 200;
+const REMOVED_AT_ONCE = 100;
 const HOLD_PREFIX = 'filesHeldUntil.';
 const HOLD_MS = 30 * MINUTE_MS;
 

@@ -9,6 +9,7 @@ export async function up(db) {
     table.text('subject').notNullable();
     table.primary(['familyId', 'subjectId', 'subject']);
   });
+  await db.schema.alterTable('media', (table) => table.index(['uploaderId', 'familyId'], 'media_by_uploader'));
   // Earlier releases left what they deleted readable in the file.
   if (await db('content').first('id'))
     await db('state').insert({ name: 'rebuildAfter', value: '1970-01-01T00:00:00.000Z' });
