@@ -39,9 +39,9 @@ export const loggedTotal = ({ totals }, name) => (totals[KNOWN_BY[name]] > 0 ? t
 
 /** `{ average, dayCount }` over the days with a logged total, or null. Today is unfinished, so it counts only if alone. */
 export function dailyAverage(days, name, today) {
-  // The end of the night before does not make a day a logged one.
-  const hasOwnNotes = ({ date, notes }) => notes.some(({ localDate }) => localDate === date);
-  const logged = days.filter((day) => hasOwnNotes(day) && loggedTotal(day, name) !== null);
+  // The end of the night before does not make a day a logged one: a sleep must begin on it.
+  const sign = name === 'sleepMinutes' ? 'longestSleepMinutes' : name;
+  const logged = days.filter((day) => loggedTotal(day, sign) !== null);
   const finished = logged.filter(({ date }) => date < today);
   const counted = finished.length ? finished : logged;
   if (!counted.length) return null;

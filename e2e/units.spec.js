@@ -49,6 +49,28 @@ test('editing in other units leaves an untouched value exact', async ({ newFamil
     .toMatchObject({ weightKg: 7.5, heightCm: 66, headCm: 42 });
 });
 
+test('a bottle can be typed as 6 oz or as 1,000 ml', async ({ newFamily, openPhone }) => {
+  const { owner, baby } = await newFamily();
+  const details = { method: 'bottle', amountMl: 90 };
+  const { id } = await owner.api.post('/notes', {
+    babyId: baby.id,
+    category: 'feeding',
+    occurredAt: time,
+    timeZone: 'UTC',
+    details,
+  });
+  for (const [locale, unit, typed, amountMl] of [
+    ['en-US', 'oz', '6 oz', 177.4],
+    ['en-GB', 'ml', '1,000', 1000],
+  ]) {
+    const page = await openPhone(owner, { path: `/app/records/note?noteId=${id}`, locale });
+    await field(page, `Amount (${unit})`).fill(typed);
+    await tap(page, /^Save/);
+    await expect(byTestId(page, 'feed')).toContainText(typed.replace(',', ''));
+    await expect.poll(() => owner.api.get(`/notes/${id}`)).toMatchObject({ details: { amountMl } });
+  }
+});
+
 test('a unit chosen in Me outlasts a restart, and reaches the diary', async ({ newFamily, openPhone }) => {
   const { owner, baby } = await newFamily();
   await logDay(owner, baby, '2024-07-08');

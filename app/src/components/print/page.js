@@ -15,6 +15,7 @@ const STYLE = `
   tr, .columns > * { break-inside: avoid }
   td, th { padding: 1.5pt 6pt 1.5pt 0; border-top: 0.5pt solid silver; text-align: left; vertical-align: top }
   td { max-width: 80mm }
+  thead + tbody td:first-child { white-space: nowrap }
   .columns { display: grid; grid-template-columns: 1fr 1fr; column-gap: 18pt }
   .pairs td:last-child { text-align: right; white-space: nowrap }
   footer { margin-top: 10pt; font-size: 8pt }`;

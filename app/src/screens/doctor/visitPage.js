@@ -18,7 +18,9 @@ function averages(days, { today, units }) {
       figures.map(({ label }) => label),
       [figures.map(({ show, average }) => strong(show(average, units))), figures.map(describeBasis)],
     ),
-    paragraph('A day with nothing of a kind logged is left out of that average. Overlapping sleeps count once.'),
+    paragraph(
+      'A day with nothing of a kind logged is left out of that average. So is today. Overlapping sleeps count once.',
+    ),
   ];
 }
 
