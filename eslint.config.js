@@ -29,7 +29,6 @@ export default [
     },
   },
   { ignores: ['**/*.test.js'], rules: restrict() },
-  { files: ['app/src/screens/records/DiaryCalendar.js'], rules: { 'no-restricted-imports': 'off' } },
   { ignores: ['app/src/**', 'core/**'], languageOptions: { globals: globals.node } },
   { files: ['e2e/**', 'bench/**'], languageOptions: { globals: globals.browser } },
   { files: ['server/**'], rules: forbid('^(\\.\\./)+app/', 'The server shares code with the app only through core.') },
