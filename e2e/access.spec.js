@@ -18,12 +18,7 @@ const SETTINGS = {
 const TABS = ['Home', 'Records', 'Tools', 'Album', 'Me'];
 // Node would take the app's files for CommonJS.
 const importSource = (file) => import(`data:text/javascript;base64,${readFileSync(file, 'base64')}`);
-const SCREENS = new URL('../app/src/screens/', import.meta.url);
-const routeFiles = readdirSync(SCREENS, { recursive: true }).filter((file) => file.endsWith('routes.js'));
-const routeLists = (await Promise.all(routeFiles.map((file) => importSource(new URL(file, SCREENS))))).flatMap(
-  Object.values,
-);
-const PUSHED = Object.assign({}, ...routeLists);
+const { PUSHED_SCREENS: PUSHED } = await importSource(new URL('../app/src/navigation/screens.js', import.meta.url));
 const addressOf = (screen) => (PUSHED[screen] ? `/app/home/${PUSHED[screen].path}` : `/app/${screen.toLowerCase()}`);
 
 const lookAt = (page, setting) => async (name, sign) => {

@@ -1,5 +1,5 @@
 // Each file in e2e/tours walks through some screens and states. `visit(screen, params, sign)` opens a tab or a screen
-// of a routes.js and inspects it once the text `sign` shows; `look(name, sign)` inspects what is on show.
+// of navigation/screens.js and inspects it once the text `sign` shows; `look(name, sign)` inspects what is on show.
 import { readdirSync } from 'node:fs';
 import path from 'node:path';
 

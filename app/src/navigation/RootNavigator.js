@@ -10,9 +10,9 @@ import { STACK_OPTIONS } from './options';
 import { TabsNavigator } from './TabsNavigator';
 
 const ROOT_SCREENS = {
-  SignIn: lazyScreen(() => import('../screens/onboarding/SignInScreen')),
-  Welcome: lazyScreen(() => import('../screens/onboarding/CreateOrJoinScreen')),
-  FirstBaby: lazyScreen(() => import('../screens/me/BabyProfileScreen')),
+  SignIn: lazyScreen('SignIn'),
+  Welcome: lazyScreen('AnotherFamily'),
+  FirstBaby: lazyScreen('BabyProfile'),
   Tabs: TabsNavigator,
 };
 

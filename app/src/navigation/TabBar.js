@@ -8,7 +8,7 @@ import { radius, TAB_BAR_HEIGHT } from '../constants/theme';
 import { MiniPlayer } from '../screens/listen/MiniPlayer';
 import { themed } from '../utils/themed';
 import { PUSHED_SCREENS } from './screens';
-import { TABS } from './tabs';
+import { TAB_ICONS } from './tabs';
 
 const Tab = memo(function Tab({ name, routeKey, isOpen, navigation }) {
   const styles = useStyles();
@@ -21,7 +21,7 @@ const Tab = memo(function Tab({ name, routeKey, isOpen, navigation }) {
   return (
     <Tap role="tab" label={name} aria-selected={isOpen} style={styles.tab} onPress={open}>
       <View style={[styles.disc, isOpen && styles.openDisc]}>
-        <Icon name={TABS[name].icon} color={color} />
+        <Icon name={TAB_ICONS[name]} color={color} />
       </View>
       <Txt variant="caption" color={color} maxFontSizeMultiplier={1.2}>
         {name}

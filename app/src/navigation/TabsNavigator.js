@@ -7,16 +7,16 @@ import { lazyScreen } from './lazyScreen';
 import { NO_HEADER, STACK_OPTIONS } from './options';
 import { PUSHED_SCREENS } from './screens';
 import { TabBar } from './TabBar';
-import { firstScreenOf, TAB_NAMES, TABS } from './tabs';
+import { firstScreenOf, TAB_NAMES } from './tabs';
 import { useWarmUp } from './useWarmUp';
 
 const FIRST_SCREENS = Object.fromEntries(
-  Object.entries(TABS).map(([name, { load }]) => [name, load ? lazyScreen(load) : HomeScreen]),
+  TAB_NAMES.map((name) => [name, name === 'Home' ? HomeScreen : lazyScreen(name)]),
 );
-const pushed = Object.entries(PUSHED_SCREENS).map(([name, { load, early }]) => ({
+const pushed = Object.entries(PUSHED_SCREENS).map(([name, { early }]) => ({
   name,
   early,
-  component: lazyScreen(load),
+  component: lazyScreen(name),
 }));
 const LIKELIEST_SCREENS = [
   ...Object.values(FIRST_SCREENS),

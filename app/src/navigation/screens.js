@@ -1,34 +1,43 @@
-// Every screen that can be pushed, in any tab: `Name: { path, load }`. Its params become the query of
-// its web address, so they are short strings and never users' text. `early` loads it soon after the start.
-// `fullScreen` hides the tab bar.
-import { albumScreens } from '../screens/album/routes';
-import { assessmentScreens } from '../screens/assessments/routes';
-import { foodScreens } from '../screens/foods/routes';
-import { growthScreens } from '../screens/growth/routes';
-import { historyScreens } from '../screens/history/routes';
-import { homeScreens } from '../screens/home/routes';
-import { listenScreens } from '../screens/listen/routes';
-import { meScreens } from '../screens/me/routes';
-import { newsScreens } from '../screens/news/routes';
-import { planScreens } from '../screens/plans/routes';
-import { recipeScreens } from '../screens/recipes/routes';
-import { recordScreens } from '../screens/records/routes';
-import { reminderScreens } from '../screens/reminders/routes';
-import { vaccineScreens } from '../screens/vaccines/routes';
-
+// The screens of screens/index.js that can be pushed, in any tab. A screen's params become the query of its web address,
+// so they are short strings and never users' text. `early` readies it soon after the start; `fullScreen` hides the tab bar.
 export const PUSHED_SCREENS = {
-  ...recordScreens,
-  ...homeScreens,
-  ...albumScreens,
-  ...meScreens,
-  ...historyScreens,
-  ...assessmentScreens,
-  ...growthScreens,
-  ...vaccineScreens,
-  ...planScreens,
-  ...reminderScreens,
-  ...foodScreens,
-  ...recipeScreens,
-  ...newsScreens,
-  ...listenScreens,
+  MediaViewer: { path: 'view', fullScreen: true },
+  Assessments: { path: 'assessments', early: true },
+  TakeAssessment: { path: 'assessment', early: true },
+  AssessmentResult: { path: 'assessment-result', early: true },
+  PlayPlan: { path: 'play-plan', early: true },
+  MarkFirst: { path: 'first' },
+  FirstsTimeline: { path: 'firsts' },
+  Foods: { path: 'foods', early: true },
+  Growth: { path: 'growth', early: true },
+  MeasurementEditor: { path: 'measurement' },
+  Import: { path: 'import' },
+  Export: { path: 'export' },
+  HomeTiles: { path: 'tiles' },
+  TimerEnd: { path: 'timer-end', early: true },
+  Listen: { path: 'listen', early: true },
+  BabyProfile: { path: 'baby' },
+  Names: { path: 'names' },
+  Invitation: { path: 'invitation' },
+  Password: { path: 'password' },
+  RecoveryCode: { path: 'recovery-code' },
+  AnotherFamily: { path: 'another-family' },
+  News: { path: 'news', early: true },
+  Article: { path: 'article' },
+  Plans: { path: 'plans', early: true },
+  Plan: { path: 'plan' },
+  PlanEditor: { path: 'plan-editor' },
+  Recipes: { path: 'recipes', early: true },
+  Recipe: { path: 'recipe' },
+  RecipeEditor: { path: 'edit-recipe' },
+  NoteEditor: { path: 'note', early: true },
+  DiaryDay: { path: 'day', early: true },
+  ForTheDoctor: { path: 'doctor' },
+  Units: { path: 'units' },
+  NotSent: { path: 'not-sent' },
+  NotificationSettings: { path: 'notifications' },
+  Vaccines: { path: 'vaccines', early: true },
+  Vaccine: { path: 'vaccine', early: true },
+  Dose: { path: 'dose', early: true },
+  CatchUp: { path: 'catch-up' },
 };

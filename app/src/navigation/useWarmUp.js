@@ -16,7 +16,7 @@ export function useWarmUp(screens, tabCount) {
 
   useEffect(() => {
     const timer = setTimeout(async () => {
-      for (const screen of screens) await screen.preload?.().catch(() => {});
+      for (const screen of screens) await screen.preload?.();
       setReadyTabs(1);
       keepStorage();
       await prefetchReference(account);

@@ -1,3 +1,0 @@
-export const albumScreens = {
-  MediaViewer: { path: 'view', fullScreen: true, load: () => import('./MediaViewerScreen') },
-};

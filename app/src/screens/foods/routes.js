@@ -1,3 +1,0 @@
-export const foodScreens = {
-  Foods: { path: 'foods', early: true, load: () => import('./FoodsScreen') },
-};

@@ -1,4 +1,0 @@
-export const historyScreens = {
-  Import: { path: 'import', load: () => import('./ImportScreen') },
-  Export: { path: 'export', load: () => import('./ExportScreen') },
-};

@@ -1,3 +1,0 @@
-export const listenScreens = {
-  Listen: { path: 'listen', early: true, load: () => import('./ListenScreen') },
-};

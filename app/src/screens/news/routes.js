@@ -1,4 +1,0 @@
-export const newsScreens = {
-  News: { path: 'news', early: true, load: () => import('./NewsScreen') },
-  Article: { path: 'article', load: () => import('./ArticleScreen') },
-};

@@ -1,3 +1,0 @@
-export const reminderScreens = {
-  NotificationSettings: { path: 'notifications', load: () => import('./NotificationSettingsScreen') },
-};
