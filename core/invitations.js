@@ -1,7 +1,6 @@
 // An invitation is a link that carries the server and the code: https://host/app/join/CODE.
-import { object } from './fields.js';
 import { LIMITS } from './limits.js';
-import { originOf, pastedText } from './serverAddress.js';
+import { originOf } from './serverAddress.js';
 import { codeForm } from './text.js';
 
 const CODE = `([a-z\\d]{${LIMITS.inviteCodeLength}})\\b`;
@@ -17,19 +16,5 @@ export function readInvitation(text) {
   return server ? { server, code: codeForm(code) } : null;
 }
 
-/** A code as it is typed, or a whole invitation as it is pasted. */
-export const inviteCode = pastedText('Invite code')
-  .transform((text) => readInvitation(text)?.code ?? codeForm(NAMED_CODE.exec(text)?.[1] ?? text))
-  .refine(
-    (code) => code.length === LIMITS.inviteCodeLength,
-    `An invite code has ${LIMITS.inviteCodeLength} characters. You can also paste the whole invitation.`,
-  );
-
-export const inviteFields = object({ code: inviteCode });
-
-export const serverFields = object({
-  address: pastedText('An invitation or address').refine(
-    (text) => readInvitation(text) ?? originOf(text),
-    'Paste the whole invitation, or type an address like baby.example.org.',
-  ),
-});
+/** The code in a whole invitation as it is pasted, or a code as it is typed. */
+export const readInviteCode = (text) => readInvitation(text)?.code ?? codeForm(NAMED_CODE.exec(text)?.[1] ?? text);

@@ -2,7 +2,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
 import { parse } from './fields.js';
-import { invitationLink, inviteCode, readInvitation } from './invitations.js';
+import { inviteCode } from './families.js';
+import { invitationLink, readInvitation } from './invitations.js';
 import { isLoopback, isUnencrypted, originOf } from './serverAddress.js';
 import { holds } from './testing/property.js';
 

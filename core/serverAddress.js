@@ -1,11 +1,9 @@
-import { requiredText } from './fields.js';
 import { searchForm } from './text.js';
 
 // No user name before an @, so the host that is shown is the host that is called.
 const ADDRESS = /^(?:(https?):\/\/)?(\[[\da-f:]+\]|[a-z\d](?:[\w.-]*[a-z\d])?)(?::(\d{1,5}))?(?:[/?#]\S*)?$/;
 const HOME_HOST = /^([\d.]+|\[.*|[^.]+|.*\.(local|lan|home\.arpa))$/;
 const USUAL_PORTS = { http: '80', https: '443' };
-const MOST_CHARACTERS = 1000;
 
 /** "https://host:port" for an address as people type it, or null. Only a home network's names default to http://. */
 export function originOf(typed) {
@@ -21,6 +19,3 @@ export const hostOf = (origin) => origin.replace(/^\w+:\/\//, '');
 export const isLoopback = (address) => /^(::1|(localhost|127(\.\d+){3}|\[::1\])(:\d+)?)$/i.test(hostOf(address));
 
 export const isUnencrypted = (origin) => origin.startsWith('http:') && !isLoopback(origin);
-
-/** A box that a whole message may be pasted into. */
-export const pastedText = (label) => requiredText(label, MOST_CHARACTERS);

@@ -1,35 +1,30 @@
-import { useEffect } from 'react';
-import { create } from 'zustand';
 import { CrashBoundary } from '../components/CrashBoundary';
 import { Screen } from '../components/Screen';
 import { Loaded } from '../components/states';
+import { lazyModule } from '../utils/lazyModule';
 
-const useScreenCode = create(() => ({ modules: null, error: null }));
+const { load, useModule } = lazyModule(() => import('../screens'));
 
-async function loadScreenCode() {
-  useScreenCode.setState({ error: null });
-  await import('../screens').then(
-    ({ SCREEN_MODULES }) => useScreenCode.setState({ modules: SCREEN_MODULES }),
-    (error) => useScreenCode.setState({ error }),
-  );
-}
-
-function AwaitingCode({ navigation, route }) {
-  const error = useScreenCode((code) => code.error);
-  useEffect(() => void loadScreenCode(), []);
-  return (
-    <Screen title={error && 'Not loaded'} root={navigation.getState().routes[0].key === route.key}>
-      <Loaded status={{ error, retry: loadScreenCode }} />
-    </Screen>
-  );
-}
-
-/** A screen of screens/index.js. React.lazy is not used: Suspense holds its fallback for 300 ms. */
+/** A screen of screens/index.js. */
 export function lazyScreen(name) {
+  const screenIn = (module) => module?.SCREEN_MODULES[name]().default;
+
   function LazyScreen(props) {
-    const Named = useScreenCode((code) => code.modules)?.[name]().default;
-    return <CrashBoundary>{Named ? <Named {...props} /> : <AwaitingCode {...props} />}</CrashBoundary>;
+    const { module, error } = useModule();
+    const Named = screenIn(module);
+    if (Named) {
+      return (
+        <CrashBoundary>
+          <Named {...props} />
+        </CrashBoundary>
+      );
+    }
+    const root = props.navigation.getState().routes[0].key === props.route.key;
+    return (
+      <Screen title={error && 'Not loaded'} root={root}>
+        <Loaded status={{ error, retry: load }} />
+      </Screen>
+    );
   }
-  const preload = () => loadScreenCode().then(() => useScreenCode.getState().modules?.[name]());
-  return Object.assign(LazyScreen, { preload });
+  return Object.assign(LazyScreen, { preload: () => load().then(screenIn) });
 }

@@ -3,7 +3,7 @@ import formBody from '@fastify/formbody';
 import { Eta } from 'eta';
 import { displayName, knownPassword, password, username } from '#core/accounts.js';
 import { blankable, object, parse, requiredText } from '#core/fields.js';
-import { inviteCode } from '#core/invitations.js';
+import { inviteCode } from '#core/families.js';
 import { LIMITS } from '#core/limits.js';
 import { RuleError } from '#core/RuleError.js';
 import { anyone } from '../../platform/http/access.js';

@@ -1,6 +1,5 @@
-import { familyFields } from '#core/families.js';
+import { familyFields, inviteFields } from '#core/families.js';
 import { parse, uuid } from '#core/fields.js';
-import { inviteFields } from '#core/invitations.js';
 import { anyone, membersOf, ownerOf, signedIn } from '../../platform/http/access.js';
 import { conflict, forbidden, notFound } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';

@@ -9,12 +9,16 @@ import { pageStyles, Screen } from '../../components/Screen';
 import { Loaded } from '../../components/states';
 import { useFamily } from '../../context/FamilyContext';
 import { useReference } from '../../services/reference';
+import { lazyModule } from '../../utils/lazyModule';
 import { useToday } from '../../utils/useNow';
 import { FoodResults } from './FoodResults';
-import { StageSheet } from './StageSheet';
 import { isMothersStage, STAGE_LABELS } from './wording';
 
+// Its gestures and animation are as large as all the other screens together.
+const { useModule: useSheetCode } = lazyModule(() => import('./StageSheet'));
+
 export default function FoodsScreen() {
+  const StageSheet = useSheetCode().module?.StageSheet;
   const { baby } = useFamily();
   const today = useToday();
   const foods = useReference('/foods');
@@ -64,7 +68,9 @@ export default function FoodsScreen() {
           <Loaded status={foods} />
         </View>
       )}
-      {isChoosing && <StageSheet stages={stages} value={stage} onChoose={choose} onClose={() => setChoosing(false)} />}
+      {isChoosing && StageSheet && (
+        <StageSheet stages={stages} value={stage} onChoose={choose} onClose={() => setChoosing(false)} />
+      )}
     </Screen>
   );
 }

@@ -1,5 +1,5 @@
-import { familyFields } from '#core/families.js';
-import { inviteFields, readInvitation } from '#core/invitations.js';
+import { familyFields, inviteFields } from '#core/families.js';
+import { readInvitation } from '#core/invitations.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { TextField } from '../../components/form/fields';

@@ -1,4 +1,4 @@
-import { serverFields } from '#core/invitations.js';
+import { serverFields } from '#core/families.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { TextField } from '../../components/form/fields';
