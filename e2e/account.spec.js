@@ -2,16 +2,12 @@ import { expect, test } from './support/fixtures.js';
 import { newUsername, PASSWORD } from './support/people.js';
 import { answerDialog, button, byTestId, field, follow, signIn, tap, text } from './support/screen.js';
 
-/** Sends the form again while its first answer is on its way, and resolves to the recovery code that is shown. */
+/** As in a double tap, the server takes both but the browser shows only the second answer. Resolves to its code. */
 async function doubleTap(page, name) {
-  const stored = new Promise((resolve) =>
-    page.route('**/auth/authorize?*', (route) => route.fetch().then(resolve), { times: 1 }),
-  );
-  await page.exposeFunction(name, () => stored.then(() => {}));
-  await button(page, name).evaluate((element, firstIsStored) => {
-    window[firstIsStored]().then(() => element.click());
-    element.click();
-  }, name);
+  const dropAnswer = (route) => route.fetch().then(() => route.fulfill({ status: 204 }));
+  await page.route(/\/auth\/authorize/, dropAnswer, { times: 1 });
+  await Promise.all([page.waitForResponse(/\/auth\/authorize/), tap(page, name)]);
+  await tap(page, name);
   return page.locator('code').innerText();
 }
 

@@ -95,9 +95,10 @@ test('a name that nobody could see is refused', async () => {
 });
 
 test('the records that a later birth date would pass are counted', async () => {
-  const { owner, baby } = await newFamily();
+  const { owner, baby } = await newFamily({ birthDate: '2024-01-09' });
   for (const day of ['09', '10', '19', '20'])
     await owner.post('/notes', aNote(baby, { occurredAt: `2024-01-${day}T10:00:00Z` }));
+  await owner.patch(`/babies/${baby.id}`, { birthDate: '2024-01-10' });
   await owner.post('/measurements', { babyId: baby.id, date: '2024-01-10', weightKg: 3.4 });
   const passed = async (birthDate) =>
     (await owner.get(`/babies/${baby.id}/records-before?birthDate=${birthDate}`)).items;
