@@ -45,7 +45,8 @@ const KEY_SKILLS = [
 /** The outcome of the stage for `months` on a date, with everything "yes" but one key skill. */
 async function outcomeWithout(id, months, date, child = baby) {
   const set = sets.find((each) => coversAge(each, months)) ?? sets[0];
-  const notYet = set.keySkills.find((key) => key.id === id).skills;
+  const { skills, provenBy = [] } = set.keySkills.find((key) => key.id === id);
+  const notYet = [...skills, ...provenBy];
   const result = await owner.post('/assessment-results', aResult(child, set, { notYet, date }));
   await owner.delete(`/assessment-results/${result.id}`);
   return { nextStep: result.nextStep, isNamed: result.reasons.some(({ kind }) => kind === 'keySkill') };
@@ -73,4 +74,9 @@ test('a key skill goes by corrected age, on a stage below the child’s too', as
   const early = await owner.post('/babies', { familyId: family.id, name: 'Leo', sex: 'm', ...dates });
   const isNamedOn = async (date) => (await outcomeWithout('walks-alone', 15, date, early)).isNamed;
   assert.deepEqual([await isNamedOn('2025-09-19'), await isNamedOn('2025-09-20')], [false, true]);
+});
+
+test('a one-year-old who points, and does not wave, uses gestures', async () => {
+  const sent = aResult(baby, sets[4], { notYet: ['goodbye-wave'], date: '2021-02-10' });
+  assert.equal((await owner.post('/assessment-results', sent)).nextStep, 'keepPlaying');
 });
