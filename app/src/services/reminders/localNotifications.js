@@ -3,7 +3,7 @@ const KEY = 'parenting.notifications';
 /** The local NotificationService: a stored list, from which `fireDue` shows whatever `now()` has passed. */
 export function createLocalNotifications({ now, storage, exclusively, show }) {
   const read = async () => JSON.parse(await storage.getItem(KEY)) ?? [];
-  const write = (pending) => storage.setItem(KEY, JSON.stringify(pending));
+  const write = (pending) => (pending.length ? storage.setItem(KEY, JSON.stringify(pending)) : storage.removeItem(KEY));
   const replace = (id, ...replacements) =>
     exclusively(KEY, async () => write([...(await read()).filter((other) => other.id !== id), ...replacements]));
 

@@ -25,7 +25,7 @@ export function createScheduler({ notifications, storage, exclusively, now }) {
         handed.push(reminder);
       }
     } finally {
-      await storage.setItem(KEY, JSON.stringify(handed));
+      await (handed.length ? storage.setItem(KEY, JSON.stringify(handed)) : storage.removeItem(KEY));
     }
   }
 
