@@ -77,6 +77,6 @@ test('a key skill goes by corrected age, on a stage below the child’s too', as
 });
 
 test('a one-year-old who points, and does not wave, uses gestures', async () => {
-  const sent = aResult(baby, sets[4], { notYet: ['goodbye-wave'], date: '2021-02-10' });
+  const sent = aResult(baby, sets[4], { notYet: ['goodbye-wave'], date: addMonths(baby.birthDate, 12) });
   assert.equal((await owner.post('/assessment-results', sent)).nextStep, 'keepPlaying');
 });
