@@ -1,11 +1,14 @@
 # The food list. Model-written; no specialist has reviewed it.
 # The deciding verdicts follow the bodies in `sources`, taking the stricter where they differ.
+# "(general rule)" marks a food judged from that body's rules on salt, sugar, choking, allergens or cooking.
 # The other verdicts, the aliases and the serving tips are model-labelled or general guidance.
 # Each food covers the six stages exactly once. `24m+` is judged for ages two to five.
+# An alias is the same food, or one that the name shows to be covered.
 
 - id: honey
   name: Honey
-  aliases: [raw honey, manuka honey, honey water, 蜂蜜, 蜂蜜水]
+  aliases: [raw honey, manuka honey, honey water, honeycomb, 蜂蜜, 蜂蜜水, 蜜糖]
+  forms: { raw: honey }
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -23,7 +26,7 @@
 
 - id: salt
   name: Salt
-  aliases: [table salt, sea salt, 盐, 食盐]
+  aliases: [table salt, sea salt, kosher salt, 盐, 食盐, 海盐, 食用盐]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -37,8 +40,8 @@
       reason: Young children need very little salt, and bread and cheese already supply some. Add the smallest pinch or none, and use herbs for flavour.
 
 - id: sugar
-  name: Sugar
-  aliases: [brown sugar, rock sugar, syrup, maple syrup, 糖, 白糖, 红糖, 冰糖]
+  name: Sugar and syrups
+  aliases: [brown sugar, rock sugar, syrup, maple syrup, white sugar, caster sugar, icing sugar, golden syrup, corn syrup, agave, molasses, treacle, 糖, 白糖, 红糖, 冰糖, 砂糖, 白砂糖, 糖浆]
   sources: [US CDC, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -52,8 +55,8 @@
       reason: A little is all right from age two. Keep it occasional and at mealtimes, which is kinder to teeth.
 
 - id: soy-sauce
-  name: Soy sauce
-  aliases: [soya sauce, oyster sauce, fish sauce, 酱油, 生抽, 老抽, 蚝油]
+  name: Soy, oyster and fish sauces
+  aliases: [soya sauce, oyster sauce, fish sauce, tamari, 酱油, 生抽, 老抽, 蚝油, 鱼露, 豉油]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -67,8 +70,8 @@
       reason: Use only a few drops, as these sauces are very salty. Soy sauce contains soya and wheat, and oyster and fish sauces contain seafood, all common allergens.
 
 - id: stock-cubes
-  name: Stock cubes
-  aliases: [bouillon, gravy, chicken powder, 浓汤宝, 鸡精]
+  name: Stock cubes, bought stock and gravy
+  aliases: [stock, stock cube, bouillon, gravy, chicken powder, broth, chicken stock, beef stock, vegetable stock, chicken broth, beef broth, vegetable broth, 浓汤宝, 鸡精, 鸡粉]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -83,7 +86,7 @@
 
 - id: pickled-vegetables
   name: Pickled vegetables
-  aliases: [pickles, preserved mustard, 咸菜, 榨菜, 泡菜, 酸菜]
+  aliases: [pickles, preserved mustard, gherkin, kimchi, sauerkraut, pickled onion, 咸菜, 榨菜, 泡菜, 酸菜, 腌菜, 酱菜]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -98,7 +101,8 @@
 
 - id: cows-milk-as-a-drink
   name: Cow's milk as a drink
-  aliases: [milk, whole milk, full-fat milk, cows milk, 牛奶, 纯牛奶, 全脂牛奶]
+  aliases: [milk, whole milk, full-fat milk, cows milk, cow milk, fresh milk, pasteurised milk, pasteurized milk, UHT milk, 牛奶, 纯牛奶, 全脂牛奶, 鲜奶, 鲜牛奶]
+  forms: { raw: unpasteurised-milk, ingredient: cows-milk-in-cooking }
   sources: [US CDC, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -112,8 +116,8 @@
       reason: Pasteurised whole milk is a good drink from age one, unless your child is allergic to it. Stop at about 500 ml a day to leave room for foods with iron.
 
 - id: cows-milk-in-cooking
-  name: Cow's milk in cooking
-  aliases: [milk in food, white sauce, 牛奶入菜]
+  name: Cow's milk in cooking and sauces
+  aliases: [milk in food, white sauce, milk in cooking, cheese sauce, bechamel, 牛奶入菜]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -128,7 +132,7 @@
 
 - id: reduced-fat-milk
   name: Reduced-fat milk
-  aliases: [semi-skimmed milk, skimmed milk, skim milk, low-fat milk, 低脂牛奶, 脱脂牛奶]
+  aliases: [semi-skimmed milk, skimmed milk, skim milk, low-fat milk, 2% milk, 1% milk, nonfat milk, fat-free milk, 低脂牛奶, 脱脂牛奶]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -145,8 +149,9 @@
       reason: "Semi-skimmed is fine from two for a child who eats and grows well. Advice on skimmed milk differs: the US allows it from two, while the UK waits until five."
 
 - id: goats-milk-as-a-drink
-  name: Goat's milk as a drink
+  name: Goat's or sheep's milk as a drink
   aliases: [goat milk, sheep's milk, 羊奶]
+  forms: { raw: unpasteurised-milk }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -160,8 +165,8 @@
       reason: Pasteurised, full-fat goat's or sheep's milk can be a drink from age one. It is not a safe swap for a child with a cow's milk allergy, as the proteins are alike.
 
 - id: unpasteurised-milk
-  name: Unpasteurised milk
-  aliases: [raw milk, unpasteurized milk, 生牛奶, 生鲜乳, 现挤奶]
+  name: Unpasteurised milk, cream and yoghurt
+  aliases: [unpasteurised milk, raw milk, unpasteurized milk, 生牛奶, 生鲜乳, 现挤奶]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -176,7 +181,8 @@
 
 - id: plain-yoghurt
   name: Plain yoghurt
-  aliases: [yogurt, yoghurt, Greek yogurt, 酸奶, 原味酸奶]
+  aliases: [yogurt, yoghurt, Greek yogurt, Greek yoghurt, natural yoghurt, natural yogurt, whole milk yogurt, whole milk yoghurt, 酸奶, 原味酸奶, 无糖酸奶]
+  forms: { raw: unpasteurised-milk }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -191,7 +197,8 @@
 
 - id: hard-cheese
   name: Hard cheese
-  aliases: [cheese, cheddar, parmesan, gruyere, 奶酪, 芝士, 硬质奶酪]
+  aliases: [cheese, cheddar, parmesan, gruyere, Swiss cheese, emmental, edam, gouda, red Leicester, Monterey Jack, 奶酪, 芝士, 硬质奶酪, 切达奶酪]
+  forms: { raw: unpasteurised-cheese }
   sources: [NHS, UK Food Standards Agency]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -206,7 +213,8 @@
 
 - id: pasteurised-soft-cheese
   name: Pasteurised soft cheese
-  aliases: [cream cheese, cottage cheese, ricotta, mozzarella, 奶油奶酪, 马苏里拉]
+  aliases: [cream cheese, cottage cheese, ricotta, mozzarella, mascarpone, paneer, mozzarella cheese, ricotta cheese, 奶油奶酪, 马苏里拉]
+  forms: { raw: unpasteurised-cheese }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -220,8 +228,8 @@
       reason: Pasteurised soft cheese is good on toast or stirred into pasta. Shred mozzarella finely rather than serving balls or chunks.
 
 - id: mould-ripened-soft-cheese
-  name: Mould-ripened soft cheese
-  aliases: [brie, camembert, chevre, mold-ripened cheese, 布里奶酪, 卡门贝尔奶酪]
+  name: Mould-ripened and soft goat's cheese
+  aliases: [brie, camembert, chevre, mold-ripened cheese, mould-ripened soft cheese, goat's cheese, brie cheese, 布里奶酪, 卡门贝尔奶酪]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy]
@@ -236,7 +244,7 @@
 
 - id: soft-blue-cheese
   name: Soft blue cheese
-  aliases: [blue cheese, roquefort, gorgonzola, Danish blue, 蓝纹奶酪]
+  aliases: [blue cheese, roquefort, gorgonzola, Danish blue, 蓝纹奶酪, 蓝纹芝士]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy]
@@ -266,7 +274,7 @@
 
 - id: ice-cream
   name: Ice cream
-  aliases: [gelato, 冰淇淋, 雪糕]
+  aliases: [gelato, 冰淇淋, 雪糕, 冰激凌]
   sources: [US CDC, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -281,7 +289,8 @@
 
 - id: egg-fully-cooked
   name: Egg, fully cooked
-  aliases: [egg, hard-boiled egg, egg yolk, steamed egg, 鸡蛋, 蛋黄, 蒸蛋, 鸡蛋羹]
+  aliases: [egg, hard-boiled egg, egg yolk, steamed egg, yolk, egg white, omelette, omelet, duck egg, 鸡蛋, 蛋黄, 蒸蛋, 鸡蛋羹, 蛋, 蛋羹, 蛋清, 水煮蛋, 炒鸡蛋, 鸭蛋, 鸡蛋黄, 蛋白]
+  forms: { raw: egg-raw-or-runny, whole: egg-fully-cooked }
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -289,14 +298,14 @@
       reason: Eggs are a good source of protein. Cook them until both the white and the yolk have set.
     - stages: [6-8m, 9-11m]
       verdict: caution
-      reason: Egg is a common allergen, but putting it off may make allergy more likely, so start with a little, cooked firm and mashed, and keep offering it if all is well. Ask a doctor first if your baby has severe eczema or a food allergy.
+      reason: Egg is a common allergen, but putting it off may make allergy more likely, so start with a little, cooked firm and mashed, and keep offering it if all is well. Ask a doctor first if your baby has eczema or a food allergy, or allergies run in the family.
     - stages: [12-23m, 24m+]
       verdict: suitable
       reason: Boiled, scrambled or steamed egg is a nourishing everyday food for a child with no egg allergy. Cook it until nothing is runny.
 
 - id: egg-raw-or-runny
-  name: Egg, raw or runny
-  aliases: [raw egg, runny egg, soft-boiled egg, home-made mayonnaise, tiramisu, 生鸡蛋, 溏心蛋, 温泉蛋]
+  name: Raw or runny egg, and dishes made with it
+  aliases: [raw egg, runny egg, soft-boiled egg, home-made mayonnaise, tiramisu, poached egg, dippy egg, sunny side up, over easy, hollandaise, mousse, eggnog, eggs Benedict, 生鸡蛋, 溏心蛋, 温泉蛋, 提拉米苏, 糖心蛋]
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy]
@@ -311,7 +320,7 @@
 
 - id: salted-duck-egg
   name: Salted duck egg
-  aliases: [salted egg, 咸鸭蛋, 咸蛋]
+  aliases: [salted egg, 咸鸭蛋, 咸蛋, 咸蛋黄]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -325,8 +334,9 @@
       reason: One egg can hold more salt than a young child should have in a day. Give only a rare, fully cooked taste, and none with an egg allergy.
 
 - id: chicken
-  name: Chicken
-  aliases: [turkey, duck, poultry, 鸡肉, 鸭肉, 火鸡]
+  name: Chicken, turkey and duck
+  aliases: [chicken, turkey, duck, poultry, 鸡肉, 鸭肉, 火鸡, 鸡, 鸭]
+  forms: { raw: raw-or-rare-meat }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -340,8 +350,9 @@
       reason: Serve it cooked through, off the bone and shredded or finely chopped. Check for small bones and gristle.
 
 - id: beef-and-lamb
-  name: Beef and lamb
-  aliases: [beef, lamb, mutton, mince, 牛肉, 羊肉]
+  name: Beef and lamb, well cooked
+  aliases: [beef, lamb, mutton, veal, brisket, 牛肉, 羊肉, 牛腩]
+  forms: { raw: raw-or-rare-meat }
   sources: [Hong Kong health authorities, NHS, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -355,8 +366,9 @@
       reason: Beef and lamb help keep up a young child's iron. Serve them well cooked and minced or shredded, as chewy chunks can choke.
 
 - id: pork
-  name: Pork
-  aliases: [lean pork, pork mince, 猪肉, 瘦肉]
+  name: Pork, well cooked
+  aliases: [lean pork, pork mince, pork chop, pork loin, 猪肉, 瘦肉, 猪里脊, 猪瘦肉]
+  forms: { raw: raw-or-rare-meat }
   sources: [Hong Kong health authorities, NHS, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -371,7 +383,7 @@
 
 - id: raw-or-rare-meat
   name: Raw or rare meat
-  aliases: [rare steak, steak tartare, undercooked meat, 生肉, 半熟牛排]
+  aliases: [rare steak, steak tartare, undercooked meat, raw meat, rare meat, raw mince, medium rare steak, medium steak, carpaccio, 生肉, 半熟牛排, 三分熟牛排, 五分熟牛排, 七分熟牛排]
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -386,7 +398,8 @@
 
 - id: liver
   name: Liver
-  aliases: [pork liver, chicken liver, liver sausage, 肝, 猪肝, 鸡肝, 鹅肝]
+  aliases: [pork liver, chicken liver, beef liver, lamb liver, 肝, 猪肝, 鸡肝, 鹅肝, 鸭肝, 牛肝]
+  forms: { raw: raw-or-rare-meat }
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -400,8 +413,8 @@
       reason: Liver is full of iron, but its vitamin A can build up in a small body. Offer a small amount, cooked through and mashed or minced, only once every week or two.
 
 - id: pate
-  name: Pâté
-  aliases: [pate, meat spread, 肝酱, 肉酱冻]
+  name: Pâté and liver sausage
+  aliases: [pate, meat spread, liver sausage, liverwurst, liver pate, chicken liver pate, foie gras, 肝酱, 肉酱冻, 鹅肝酱]
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -419,7 +432,7 @@
 
 - id: cured-meat-uncooked
   name: Cured meat, uncooked
-  aliases: [salami, prosciutto, Parma ham, chorizo, pepperoni, 萨拉米, 生火腿]
+  aliases: [cured meat, salami, prosciutto, Parma ham, chorizo, pepperoni, serrano ham, raw ham, 萨拉米, 生火腿]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -436,8 +449,9 @@
       reason: Offer cured meat only rarely, as it is very salty. Cook it until steaming hot and chop it finely.
 
 - id: ham-and-bacon
-  name: Ham and bacon
-  aliases: [ham, bacon, deli meat, luncheon meat, 火腿, 培根, 午餐肉, 腊肉]
+  name: Ham, bacon and deli meat
+  aliases: [ham, bacon, deli meat, luncheon meat, gammon, Spam, lunch meat, cold cuts, corned beef, pastrami, deli turkey, sliced turkey, turkey slices, sliced chicken, chicken slices, sliced beef, turkey breast slices, sliced turkey breast, sliced roast beef, 火腿, 培根, 午餐肉, 腊肉, 咸肉]
+  forms: { raw: raw-or-rare-meat }
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -455,7 +469,8 @@
 
 - id: sausage
   name: Sausage
-  aliases: [hot dog, frankfurter, Chinese sausage, 香肠, 火腿肠, 腊肠, 热狗]
+  aliases: [hot dog, frankfurter, Chinese sausage, pork sausage, chicken sausage, chipolata, wiener, black pudding, 香肠, 火腿肠, 腊肠, 热狗, 烤肠]
+  forms: { raw: raw-or-rare-meat }
   sources: [NHS, Hong Kong health authorities, UK Food Standards Agency, US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -472,8 +487,8 @@
       reason: A round slice of sausage can seal a child's airway, so remove the skin and cut it lengthwise into thin strips. Cook it through and serve it seldom, as it is salty.
 
 - id: fish-balls-and-meatballs
-  name: Fish balls and meatballs
-  aliases: [fish ball, meatball, siu mai, 鱼丸, 鱼蛋, 肉丸, 烧卖]
+  name: Fish balls, meatballs and siu mai
+  aliases: [fish ball, meatball, siu mai, 鱼丸, 鱼蛋, 肉丸, 烧卖, 丸子, 牛肉丸, 虾丸]
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -485,7 +500,8 @@
 
 - id: oily-fish
   name: Oily fish
-  aliases: [salmon, sardine, trout, herring, Atlantic mackerel, 三文鱼, 鲑鱼, 沙丁鱼, 鳟鱼, 青花鱼]
+  aliases: [salmon, sardine, trout, herring, Atlantic mackerel, mackerel, pilchard, 三文鱼, 鲑鱼, 沙丁鱼, 鳟鱼, 青花鱼, 鲭鱼]
+  forms: { raw: raw-fish }
   sources: [US FDA, US EPA, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -499,8 +515,9 @@
       reason: One or two small servings a week give your child omega-3 fats and vitamin D. Cook it through and take out all the bones.
 
 - id: white-fish
-  name: White fish
-  aliases: [fish, cod, haddock, pollock, tilapia, sole, 鱼, 鳕鱼, 罗非鱼, 比目鱼]
+  name: White fish, low in mercury
+  aliases: [white fish, fish, cod, haddock, pollock, tilapia, sole, plaice, hake, coley, flounder, catfish, 鱼, 鳕鱼, 罗非鱼, 比目鱼, 鱼肉, 鱼泥, 龙利鱼, 鲶鱼]
+  forms: { raw: raw-fish }
   sources: [US FDA, US EPA, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -516,6 +533,7 @@
 - id: carp
   name: Carp
   aliases: [grass carp, crucian carp, 鲤鱼, 草鱼, 鲫鱼]
+  forms: { raw: raw-fish }
   sources: [US FDA, US EPA, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -530,7 +548,8 @@
 
 - id: mid-mercury-fish
   name: Mid-mercury fish
-  aliases: [grouper, halibut, snapper, sablefish, black cod, Chilean sea bass, Spanish mackerel, 石斑鱼, 银鳕鱼, 鲷鱼, 鲅鱼]
+  aliases: [grouper, halibut, snapper, sablefish, black cod, Chilean sea bass, Spanish mackerel, monkfish, mahi mahi, 石斑鱼, 银鳕鱼, 鲷鱼, 鲅鱼, 马鲛鱼]
+  forms: { raw: raw-fish }
   sources: [US FDA, US EPA]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -538,11 +557,12 @@
       reason: Grouper, halibut, snapper and black cod hold a moderate amount of mercury. If you have a serving, make it your only fish that week.
     - stages: [6-8m, 9-11m, 12-23m, 24m+]
       verdict: caution
-      reason: These fish hold more mercury than cod or salmon, which are better for young children. If you serve one, keep it small, rare, cooked and boned, and remember that fish is a common allergen.
+      reason: These fish hold more mercury than cod or salmon, which are better for young children. Serve one only seldom, in a small amount, cooked through and boned. Fish is a common allergen.
 
 - id: canned-light-tuna
   name: Canned light tuna
-  aliases: [tuna, tinned tuna, skipjack, 金枪鱼罐头, 吞拿鱼罐头]
+  aliases: [tuna, tinned tuna, skipjack, canned tuna, tuna fish, 金枪鱼罐头, 吞拿鱼罐头]
+  forms: { raw: raw-fish }
   sources: [US FDA, US EPA, NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -556,8 +576,9 @@
       reason: US advice counts light tuna as low in mercury, while Hong Kong advises other fish for the very young, so offer it only occasionally. Choose a can with no added salt, and start small, as fish is a common allergen.
 
 - id: albacore-and-yellowfin-tuna
-  name: Albacore and yellowfin tuna
-  aliases: [tuna steak, albacore, white tuna, yellowfin, 金枪鱼, 长鳍金枪鱼, 黄鳍金枪鱼]
+  name: Fresh tuna, albacore and yellowfin
+  aliases: [fresh tuna, tuna steak, albacore, white tuna, yellowfin, albacore tuna, yellowfin tuna, tuna fillet, grilled tuna, 金枪鱼, 长鳍金枪鱼, 黄鳍金枪鱼, 吞拿鱼]
+  forms: { raw: raw-fish }
   sources: [US FDA, US EPA, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -610,8 +631,8 @@
       reason: King mackerel, bigeye and bluefin tuna, orange roughy, tilefish and alfonsino hold too much mercury for a growing brain. Small Atlantic mackerel is a different, low-mercury fish.
 
 - id: raw-fish
-  name: Raw fish
-  aliases: [sashimi, sushi, ceviche, 生鱼片, 刺身, 寿司, 鱼生]
+  name: Raw fish, as in sashimi and sushi
+  aliases: [sashimi, sushi, ceviche, poke, seared tuna, salmon sashimi, 生鱼片, 刺身, 寿司, 鱼生, 三文鱼刺身]
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy]
@@ -625,8 +646,8 @@
       reason: Young children are easily made ill by the bacteria and parasites in raw fish. Cook fish until it is opaque and flakes.
 
 - id: cold-smoked-fish
-  name: Cold-smoked fish
-  aliases: [smoked salmon, lox, gravlax, 烟熏三文鱼]
+  name: Cold-smoked or cured fish
+  aliases: [smoked salmon, lox, gravlax, smoked fish, smoked trout, 烟熏三文鱼]
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -652,8 +673,9 @@
       reason: Eating Chinese-style salted fish in early childhood is linked to cancer at the back of the nose later in life. It is also far too salty, so use fresh fish.
 
 - id: prawns-and-crab-cooked
-  name: Prawns and crab, cooked
-  aliases: [prawn, shrimp, crab, lobster, 虾, 虾仁, 螃蟹, 龙虾]
+  name: Prawns, crab and lobster, cooked
+  aliases: [prawn, shrimp, crab, lobster, king prawn, crayfish, langoustine, 虾, 虾仁, 螃蟹, 龙虾, 蟹, 大闸蟹, 小龙虾, 基围虾]
+  forms: { raw: raw-shellfish }
   sources: [NHS, US FDA, US EPA]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -667,8 +689,9 @@
       reason: Serve them cooked through, shelled and chopped small, as a whole prawn is springy. Leave them out if your child has a shellfish allergy.
 
 - id: clams-and-mussels-cooked
-  name: Clams and mussels, cooked
-  aliases: [shellfish, clam, mussel, scallop, 蛤蜊, 青口, 扇贝, 贝类]
+  name: Clams, mussels and other shellfish, cooked
+  aliases: [clam, shellfish, mussel, scallop, cockle, 蛤蜊, 青口, 扇贝, 贝类, 花蛤, 蛏子]
+  forms: { raw: raw-shellfish }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -683,7 +706,7 @@
 
 - id: raw-shellfish
   name: Raw shellfish
-  aliases: [raw oyster, oyster, drunken shrimp, marinated raw crab, 生蚝, 牡蛎, 醉虾, 醉蟹, 生腌]
+  aliases: [raw oyster, drunken shrimp, marinated raw crab, drunken prawn, 生蚝, 醉虾, 醉蟹, 生腌]
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -697,8 +720,9 @@
       reason: Raw or lightly cooked shellfish can give a young child severe food poisoning. Serve it only cooked through and minced.
 
 - id: whole-nuts
-  name: Whole nuts
-  aliases: [nuts, peanuts, almonds, walnuts, cashews, pistachios, 坚果, 花生, 核桃, 腰果, 开心果, 巴旦木]
+  name: Whole or chopped nuts
+  aliases: [nuts, almonds, walnuts, cashews, pistachios, hazelnuts, pecans, Brazil nuts, macadamias, pine nuts, cashew nuts, tree nuts, 坚果, 核桃, 腰果, 开心果, 巴旦木, 杏仁, 榛子, 松子, 碧根果]
+  forms: { raw: whole-nuts, whole: whole-nuts, ground: ground-tree-nuts }
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -709,8 +733,8 @@
       reason: Whole and chopped nuts are easily breathed into a small airway, so wait until age five. Offer them finely ground or as thinned smooth nut butter.
 
 - id: peanut-butter
-  name: Peanut butter
-  aliases: [smooth peanut butter, peanut powder, 花生酱, 花生粉]
+  name: Smooth peanut butter and ground peanuts
+  aliases: [smooth peanut butter, peanut powder, peanut butter, peanut flour, 花生酱, 花生粉]
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -718,14 +742,14 @@
       reason: Peanut butter is fine unless you have a peanut allergy. Eating it does not make your baby more likely to have one.
     - stages: [6-8m, 9-11m]
       verdict: caution
-      reason: "Peanut is a common allergen: stir a little smooth peanut butter into a familiar purée, never give it neat from a spoon, and offer it regularly if all is well. Ask a doctor first if your baby has eczema or a food allergy."
+      reason: "Peanut is a common allergen: stir a little smooth peanut butter into a familiar purée, never give it neat from a spoon, and offer it regularly if all is well. Ask a doctor first if your baby has eczema or a food allergy, or allergies run in the family."
     - stages: [12-23m, 24m+]
       verdict: caution
-      reason: A sticky spoonful can choke, so use smooth peanut butter, spread thinly or stirred into food. If peanut is new and your child has eczema or a food allergy, ask a doctor first.
+      reason: A sticky spoonful can choke, so use smooth peanut butter, spread thinly or stirred into food. If peanut is new and your child has eczema or a food allergy, or allergies run in the family, ask a doctor first.
 
 - id: ground-tree-nuts
-  name: Ground tree nuts
-  aliases: [ground almonds, almond butter, walnut powder, nut butter, 坚果粉, 核桃粉, 坚果酱]
+  name: Ground tree nuts and nut butters
+  aliases: [ground tree nuts, ground almonds, almond butter, walnut powder, nut butter, cashew butter, almond flour, 坚果粉, 核桃粉, 坚果酱, 杏仁粉, 核桃泥, 核桃酱]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -739,8 +763,9 @@
       reason: Keep nuts finely ground or thinly spread, as pieces and thick dollops can choke. Each new kind is a possible allergen, so begin with a small taste.
 
 - id: sesame-paste
-  name: Sesame paste
-  aliases: [sesame, tahini, ground sesame, 芝麻, 芝麻酱, 芝麻粉]
+  name: Sesame, ground or as paste
+  aliases: [sesame, tahini, ground sesame, sesame paste, 芝麻, 芝麻酱, 芝麻粉, 黑芝麻粉, 麻酱]
+  forms: { whole: whole-seeds }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -755,7 +780,8 @@
 
 - id: whole-seeds
   name: Whole seeds
-  aliases: [sunflower seeds, pumpkin seeds, melon seeds, 瓜子, 葵花籽, 南瓜子]
+  aliases: [sunflower seeds, pumpkin seeds, melon seeds, seeds, 瓜子, 葵花籽, 南瓜子, 西瓜子, 南瓜籽]
+  forms: { raw: whole-seeds, whole: whole-seeds, ground: ground-seeds }
   sources: [UK Food Standards Agency, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -778,8 +804,8 @@
       reason: The toxin in ginkgo seeds can cause vomiting and fits, and children are the most sensitive to it. Official advice is to limit them; as they can also choke, we suggest leaving them out.
 
 - id: tofu
-  name: Tofu
-  aliases: [bean curd, soy, soya, 豆腐, 豆花]
+  name: Tofu and soya
+  aliases: [tofu, bean curd, soy, soya, silken tofu, firm tofu, tempeh, 豆腐, 豆花, 嫩豆腐, 豆腐脑]
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -793,8 +819,8 @@
       reason: Soft pieces of cooked tofu are an easy source of protein and iron. Leave it out if your child has a soya allergy.
 
 - id: soy-and-oat-drinks
-  name: Soy and oat drinks
-  aliases: [soy milk, soya milk, oat milk, almond milk, 豆浆, 豆奶, 燕麦奶]
+  name: Soya, oat and nut drinks
+  aliases: [soy milk, soya milk, oat milk, almond milk, cashew milk, plant milk, 豆浆, 豆奶, 燕麦奶, 杏仁奶]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -821,7 +847,8 @@
 
 - id: lentils-and-beans
   name: Lentils and beans
-  aliases: [lentils, chickpeas, kidney beans, red beans, mung beans, 小扁豆, 鹰嘴豆, 红腰豆, 红豆, 绿豆]
+  aliases: [lentils, chickpeas, kidney beans, red beans, mung beans, beans, red lentils, black beans, butter beans, lima beans, pinto beans, white beans, cannellini beans, garbanzo beans, split peas, dal, dhal, pulses, 小扁豆, 鹰嘴豆, 红腰豆, 红豆, 绿豆]
+  forms: { raw: raw-beans, whole: small-round-foods }
   sources: [NHS, Hong Kong health authorities, New Zealand Ministry for Primary Industries, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -836,7 +863,8 @@
 
 - id: green-beans
   name: Green beans
-  aliases: [string beans, French beans, 四季豆, 豆角]
+  aliases: [string beans, French beans, runner beans, 四季豆, 豆角, 豇豆, 扁豆]
+  forms: { raw: raw-beans }
   sources: [Hong Kong health authorities, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -849,6 +877,7 @@
 - id: broad-beans
   name: Broad beans
   aliases: [fava beans, 蚕豆]
+  forms: { raw: raw-beans }
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -862,8 +891,9 @@
       reason: Never give broad beans to a child with G6PD deficiency, as they can make red blood cells break down; ask your doctor if you are unsure. For other children, cook them soft, skin them and mash them.
 
 - id: peas-and-sweetcorn
-  name: Peas and sweetcorn
-  aliases: [peas, sweetcorn, corn, edamame, 豌豆, 玉米, 毛豆]
+  name: Peas, sweetcorn and edamame
+  aliases: [peas, sweetcorn, corn, edamame, garden peas, green peas, frozen peas, maize, 豌豆, 玉米, 毛豆, 青豆, 玉米粒]
+  forms: { whole: peas-and-sweetcorn }
   sources: [University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -878,7 +908,7 @@
 
 - id: infant-rice-cereal
   name: Infant rice cereal
-  aliases: [baby rice, rice cereal, 婴儿米粉, 米糊]
+  aliases: [baby rice, rice cereal, 婴儿米粉, 米糊, 米粉, 高铁米粉]
   sources: [US FDA, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -893,7 +923,7 @@
 
 - id: rice-and-congee
   name: Rice and congee
-  aliases: [rice, congee, rice porridge, 米饭, 大米, 粥, 稀饭]
+  aliases: [rice, congee, rice porridge, white rice, brown rice, basmati rice, 米饭, 大米, 粥, 稀饭, 白粥, 大米粥, 糙米, 软饭]
   sources: [Hong Kong health authorities, US FDA]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -908,7 +938,7 @@
 
 - id: oats
   name: Oats
-  aliases: [oatmeal, porridge, 燕麦, 燕麦粥]
+  aliases: [oatmeal, porridge, rolled oats, porridge oats, 燕麦, 燕麦粥, 燕麦片]
   sources: [Hong Kong health authorities, US FDA]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -919,8 +949,8 @@
       reason: Cook oats into a soft porridge, smooth at first and thicker as your child grows. Mashed fruit is all the sweetening it needs.
 
 - id: millet
-  name: Millet
-  aliases: [millet porridge, quinoa, 小米, 小米粥, 藜麦]
+  name: Millet and quinoa
+  aliases: [millet, millet porridge, quinoa, 小米, 小米粥, 藜麦]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -931,8 +961,9 @@
       reason: Rinse millet or quinoa and simmer until very soft. Serve it thick, since thin porridge fills a small stomach with mostly water.
 
 - id: noodles-and-pasta
-  name: Noodles and pasta
-  aliases: [noodles, pasta, wheat, gluten, 面条, 意大利面, 小麦]
+  name: Noodles, pasta and other wheat foods
+  aliases: [noodles, pasta, wheat, gluten, spaghetti, macaroni, penne, fusilli, udon, egg noodles, couscous, semolina, bulgur, cream of wheat, flour, wheat flour, 面条, 意大利面, 小麦, 面, 意面, 挂面, 面粉, 面片]
+  forms: { raw: raw-dough }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -946,8 +977,8 @@
       reason: Soft noodles and pasta, cut short, are good for practising self-feeding. Check the label, as some dried noodles are salty.
 
 - id: bread
-  name: Bread
-  aliases: [toast, steamed bun, mantou, 面包, 吐司, 馒头]
+  name: Bread and plain steamed buns
+  aliases: [bread, toast, steamed bun, mantou, white bread, brown bread, sourdough, pitta, pita, bagel, tortilla, chapati, naan, crumpet, English muffin, breadcrumbs, 面包, 吐司, 馒头, 花卷, 全麦面包]
   sources: [Hong Kong health authorities, NHS, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -961,8 +992,8 @@
       reason: Serve bread or steamed bun in thin strips or small pieces. Choose kinds without nut pieces, whole seeds or sweet fillings.
 
 - id: glutinous-rice-sweets
-  name: Glutinous rice sweets
-  aliases: [tangyuan, mochi, rice cake, nian gao, sticky rice dumpling, 汤圆, 元宵, 年糕, 麻薯, 糍粑]
+  name: Sticky rice, and sweets made from it
+  aliases: [sticky rice, tangyuan, mochi, nian gao, sticky rice dumpling, glutinous rice, sticky rice cake, tteok, zongzi, 汤圆, 元宵, 年糕, 麻薯, 糍粑, 糯米, 糯米饭, 粽子, 青团]
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -973,8 +1004,8 @@
       reason: Glutinous rice forms a sticky lump that can block the airway and is very hard to dislodge. Wait until age five, even at festivals.
 
 - id: raw-dough
-  name: Raw dough
-  aliases: [cookie dough, cake batter, raw flour, 生面团, 生面糊]
+  name: Raw dough, batter and flour
+  aliases: [raw dough, cookie dough, cake batter, raw flour, 生面团, 生面糊]
   sources: [US CDC]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -986,7 +1017,8 @@
 
 - id: potato
   name: Potato
-  aliases: [mashed potato, 土豆, 马铃薯]
+  aliases: [mashed potato, jacket potato, new potato, 土豆, 马铃薯, 洋芋]
+  forms: { raw: green-potato }
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -998,7 +1030,7 @@
 
 - id: sweet-potato-and-yam
   name: Sweet potato and yam
-  aliases: [sweet potato, yam, Chinese yam, 红薯, 地瓜, 山药]
+  aliases: [sweet potato, yam, Chinese yam, 红薯, 地瓜, 山药, 番薯, 紫薯, 淮山]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1009,8 +1041,9 @@
       reason: Peel and steam until it squashes between your fingers. Mash it with a little water, or cut soft sticks for small hands.
 
 - id: pumpkin
-  name: Pumpkin
-  aliases: [squash, butternut squash, 南瓜]
+  name: Pumpkin and butternut squash
+  aliases: [pumpkin, squash, butternut squash, butternut, acorn squash, 南瓜]
+  forms: { raw: hard-raw-vegetables }
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1021,8 +1054,8 @@
       reason: Remove the skin and seeds, then steam until very soft. It makes a smooth mash or an easy finger food.
 
 - id: winter-melon
-  name: Winter melon
-  aliases: [wax gourd, hairy gourd, chayote, 冬瓜, 节瓜, 佛手瓜]
+  name: Winter melon and other gourds
+  aliases: [winter melon, wax gourd, hairy gourd, chayote, luffa, 冬瓜, 节瓜, 佛手瓜, 丝瓜]
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1034,7 +1067,8 @@
 
 - id: carrot-cooked
   name: Carrot, cooked
-  aliases: [carrot, 胡萝卜]
+  aliases: [carrot, 胡萝卜, 红萝卜]
+  forms: { raw: hard-raw-vegetables, whole: hard-raw-vegetables }
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1046,22 +1080,23 @@
 
 - id: hard-raw-vegetables
   name: Hard raw vegetables
-  aliases: [raw carrot, celery, cucumber, 生胡萝卜, 芹菜, 黄瓜]
+  aliases: [raw carrot, carrot sticks, baby carrots, celery sticks, crudites, 生胡萝卜]
   sources: [Hong Kong health authorities, American Academy of Pediatrics]
   verdicts:
     - stages: [pregnancy, breastfeeding]
       verdict: suitable
-      reason: Raw carrot, celery and cucumber are fine once all the soil has been washed off.
+      reason: Raw vegetables such as carrot and celery are fine once all the soil has been washed off.
     - stages: [6-8m, 9-11m]
       verdict: caution
       reason: A baby can bite off a hard piece but cannot chew it. Steam these vegetables until soft, or mash them.
     - stages: [12-23m, 24m+]
       verdict: caution
-      reason: Hard chunks and round slices can still choke. Grate them or cut very narrow sticks, pull the strings off celery, and stay close while your child eats.
+      reason: Hard chunks and round slices can still choke. Grate them or cut very narrow sticks, and stay close while your child eats.
 
 - id: broccoli-and-cauliflower
   name: Broccoli and cauliflower
-  aliases: [broccoli, cauliflower, 西兰花, 花菜, 菜花]
+  aliases: [broccoli, cauliflower, 西兰花, 花菜, 菜花, 西蓝花, 花椰菜]
+  forms: { raw: hard-raw-vegetables }
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1072,8 +1107,8 @@
       reason: Steam florets until even the stalk is soft. Mash them, or let your child hold one by the stem.
 
 - id: spinach-and-amaranth
-  name: Spinach and amaranth
-  aliases: [spinach, Chinese spinach, amaranth, beetroot, 菠菜, 苋菜, 甜菜根]
+  name: Spinach, chard and amaranth
+  aliases: [spinach, Chinese spinach, amaranth, chard, Swiss chard, 菠菜, 苋菜]
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1087,8 +1122,8 @@
       reason: Cook them until soft and chop them well. They are best eaten freshly cooked.
 
 - id: bok-choy
-  name: Bok choy
-  aliases: [pak choi, choy sum, Chinese cabbage, Shanghai greens, 小白菜, 青菜, 上海青, 菜心, 白菜]
+  name: Bok choy and other Chinese greens
+  aliases: [bok choy, pak choi, choy sum, Chinese cabbage, Shanghai greens, pak choy, napa cabbage, Chinese leaf, gai lan, Chinese broccoli, water spinach, 小白菜, 青菜, 上海青, 菜心, 白菜, 大白菜, 娃娃菜, 油菜, 芥蓝, 空心菜, 茼蒿]
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1103,7 +1138,8 @@
 
 - id: tomato
   name: Tomato
-  aliases: [large tomato, 番茄, 西红柿]
+  aliases: [large tomato, tinned tomatoes, canned tomatoes, passata, 番茄, 西红柿]
+  forms: { raw: tomato, whole: small-round-foods }
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1115,7 +1151,8 @@
 
 - id: cherry-tomatoes
   name: Cherry tomatoes
-  aliases: [grape tomatoes, 圣女果, 小番茄]
+  aliases: [grape tomatoes, baby tomatoes, baby plum tomatoes, 圣女果, 小番茄, 小西红柿]
+  forms: { raw: cherry-tomatoes, whole: small-round-foods }
   sources: [Hong Kong health authorities, UK Food Standards Agency]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1127,7 +1164,7 @@
 
 - id: raw-sprouts
   name: Raw sprouts
-  aliases: [bean sprouts, alfalfa sprouts, 豆芽, 生豆芽, 苜蓿芽]
+  aliases: [alfalfa sprouts, alfalfa, 生豆芽, 苜蓿芽]
   sources: [US CDC, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -1141,8 +1178,9 @@
       reason: Raw or lightly cooked sprouts can carry salmonella and E. coli. They are fine for your child when cooked right through and finely chopped.
 
 - id: enoki-mushrooms
-  name: Enoki mushrooms
-  aliases: [enoki, golden needle mushroom, 金针菇]
+  name: Enoki mushrooms, cooked
+  aliases: [enoki, enoki mushrooms, golden needle mushroom, 金针菇]
+  forms: { raw: raw-enoki }
   sources: [US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -1157,7 +1195,7 @@
 
 - id: mushrooms-cultivated
   name: Mushrooms, cultivated
-  aliases: [mushroom, shiitake, button mushroom, 蘑菇, 香菇]
+  aliases: [mushroom, shiitake, button mushroom, oyster mushroom, chestnut mushroom, shiitake mushroom, portobello, 蘑菇, 香菇, 平菇, 口蘑, 杏鲍菇, 茶树菇]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1169,7 +1207,7 @@
 
 - id: wild-mushrooms
   name: Wild mushrooms
-  aliases: [foraged mushrooms, 野生菌, 野蘑菇]
+  aliases: [foraged mushrooms, 野生菌, 野蘑菇, 野生蘑菇]
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1181,7 +1219,8 @@
 
 - id: bamboo-shoots-and-cassava
   name: Bamboo shoots and cassava
-  aliases: [bamboo shoots, cassava, 竹笋, 木薯]
+  aliases: [bamboo shoots, cassava, 竹笋, 木薯, 笋, 春笋, 冬笋]
+  forms: { raw: raw-beans }
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1192,8 +1231,8 @@
       reason: These contain a natural source of cyanide until they are peeled, sliced and thoroughly boiled. Discard the water, mince them finely and serve only a little.
 
 - id: kelp
-  name: Kelp
-  aliases: [kombu, brown seaweed, 海带, 昆布]
+  name: Kelp and other brown seaweed
+  aliases: [kelp, kombu, brown seaweed, wakame, 海带, 昆布, 裙带菜]
   sources: [Food Standards Australia New Zealand]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1206,6 +1245,7 @@
 - id: banana
   name: Banana
   aliases: [香蕉]
+  forms: { raw: banana, dried: raisins-and-dried-fruit }
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1218,6 +1258,7 @@
 - id: avocado
   name: Avocado
   aliases: [牛油果, 鳄梨]
+  forms: { raw: avocado }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1229,7 +1270,8 @@
 
 - id: apple
   name: Apple
-  aliases: [apple puree, 苹果, 苹果泥]
+  aliases: [苹果]
+  forms: { raw: apple, whole: apple, dried: raisins-and-dried-fruit }
   sources: [Hong Kong health authorities, UK Food Standards Agency]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1243,8 +1285,9 @@
       reason: Chunks of raw apple are a common cause of choking. Serve it grated, cooked or in very thin slices.
 
 - id: pear-and-peach
-  name: Pear and peach
-  aliases: [pear, peach, nectarine, 梨, 桃子]
+  name: Pear, peach and nectarine
+  aliases: [pear, peach, nectarine, 梨, 桃子, 桃, 梨子, 雪梨, 油桃, 水蜜桃]
+  forms: { dried: raisins-and-dried-fruit }
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1255,8 +1298,9 @@
       reason: Take off the skin and remove the core or stone. Serve very ripe fruit mashed or sliced, and steam crisp kinds until soft.
 
 - id: orange-and-kiwi
-  name: Orange and kiwi
-  aliases: [orange, mandarin, tangerine, kiwi, 橙子, 橘子, 猕猴桃]
+  name: Orange, mandarin and kiwi
+  aliases: [orange, mandarin, tangerine, kiwi, satsuma, clementine, kiwi fruit, 橙子, 橘子, 猕猴桃, 橙, 桔子, 柑橘, 砂糖橘, 奇异果]
+  forms: { raw: orange-and-kiwi }
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1268,19 +1312,21 @@
 
 - id: mango
   name: Mango
-  aliases: [ripe papaya, 芒果, 木瓜]
+  aliases: [芒果]
+  forms: { dried: raisins-and-dried-fruit }
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
       verdict: suitable
-      reason: Mango and fully ripe papaya are good sources of vitamin C. Wash them before peeling.
+      reason: Mango is a good source of vitamin C. Wash it before peeling.
     - stages: [6-8m, 9-11m, 12-23m, 24m+]
       verdict: suitable
-      reason: Choose soft, ripe fruit and remove the skin and the stone or seeds. Mash it or cut thin strips, as cubes are slippery.
+      reason: Choose a soft, ripe mango and remove the skin and stone. Mash it or cut thin strips, as cubes are slippery.
 
 - id: melon
   name: Melon
-  aliases: [watermelon, cantaloupe, 西瓜, 哈密瓜, 甜瓜]
+  aliases: [watermelon, cantaloupe, honeydew, honeydew melon, 西瓜, 哈密瓜, 甜瓜, 香瓜, 蜜瓜]
+  forms: { raw: melon }
   sources: [Hong Kong health authorities, US CDC, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1292,7 +1338,8 @@
 
 - id: grapes
   name: Grapes
-  aliases: [grape, 葡萄, 提子]
+  aliases: [grape, green grapes, red grapes, seedless grapes, 葡萄, 提子]
+  forms: { raw: grapes, whole: small-round-foods, dried: raisins-and-dried-fruit }
   sources: [Hong Kong health authorities, UK Food Standards Agency, American Academy of Pediatrics]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1304,7 +1351,8 @@
 
 - id: berries
   name: Berries
-  aliases: [blueberries, strawberries, 蓝莓, 草莓]
+  aliases: [blueberries, strawberries, raspberries, blackberries, cranberries, blackcurrants, mulberries, 蓝莓, 草莓, 树莓, 黑莓, 桑葚]
+  forms: { raw: berries, whole: small-round-foods, dried: raisins-and-dried-fruit }
   sources: [Hong Kong health authorities, UK Food Standards Agency]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1317,6 +1365,7 @@
 - id: cherries
   name: Cherries
   aliases: [cherry, 樱桃, 车厘子]
+  forms: { raw: cherries, whole: small-round-foods, dried: raisins-and-dried-fruit }
   sources: [Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1327,8 +1376,9 @@
       reason: Both the round fruit and its stone can choke. Remove the stone and cut each cherry into quarters, or mash it for a baby.
 
 - id: lychee
-  name: Lychee
-  aliases: [litchi, longan, 荔枝, 龙眼, 桂圆]
+  name: Lychee and longan
+  aliases: [lychee, litchi, longan, 荔枝, 龙眼, 桂圆]
+  forms: { raw: lychee, whole: small-round-foods }
   sources: [The Lancet Global Health, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1340,7 +1390,8 @@
 
 - id: raisins-and-dried-fruit
   name: Raisins and dried fruit
-  aliases: [raisins, sultanas, dried dates, jujube, 葡萄干, 红枣, 果干]
+  aliases: [raisins, sultanas, dried dates, jujube, dried fruit, currants, dates, red dates, goji berries, 葡萄干, 红枣, 果干, 枣, 大枣, 枸杞]
+  forms: { whole: raisins-and-dried-fruit }
   sources: [UK Food Standards Agency, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1367,7 +1418,7 @@
 
 - id: hard-or-sticky-sweets
   name: Hard or sticky sweets
-  aliases: [candy, boiled sweets, lollipop, toffee, gummies, chewing gum, 糖果, 硬糖, 棒棒糖, 软糖, 口香糖]
+  aliases: [candy, boiled sweets, lollipop, toffee, gummies, chewing gum, sweets, hard candy, lolly, caramel, jelly beans, gummy bears, fruit snacks, gum, mints, 糖果, 硬糖, 棒棒糖, 软糖, 口香糖, 奶糖, 薄荷糖]
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1390,8 +1441,8 @@
       reason: A marshmallow turns sticky in the mouth and can mould to the airway. Keep them away until age five.
 
 - id: jelly-cups
-  name: Jelly cups
-  aliases: [konjac jelly, mini-cup jelly, jelly cubes, 果冻, 蒟蒻果冻]
+  name: Jelly cups and cubes
+  aliases: [jelly cups, jelly, konjac jelly, mini-cup jelly, jelly cubes, Jell-O, 果冻, 蒟蒻果冻]
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1415,7 +1466,7 @@
 
 - id: crisps-and-salty-snacks
   name: Crisps and salty snacks
-  aliases: [crisps, potato chips, crackers, pretzels, 薯片, 咸饼干]
+  aliases: [crisps, potato chips, crackers, pretzels, tortilla chips, corn chips, prawn crackers, rice crackers, 薯片, 咸饼干, 虾条, 锅巴]
   sources: [NHS, University of Illinois Extension]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1429,8 +1480,8 @@
       reason: Salty snacks are best kept rare, and hard crisps and pretzels can still choke. Choose a low-salt cracker that softens quickly, eaten sitting down.
 
 - id: cakes-and-biscuits
-  name: Cakes and biscuits
-  aliases: [cake, biscuits, cookies, muffins, 蛋糕, 饼干, 月饼]
+  name: Cakes, biscuits and sweet pastries
+  aliases: [cake, biscuits, cookies, muffins, banana bread, carrot cake, cupcake, cheesecake, brownie, doughnut, donut, pastry, scone, flapjack, apple pie, pumpkin pie, mince pie, graham crackers, mooncake, egg tart, digestives, 蛋糕, 饼干, 月饼, 蛋挞, 曲奇, 鸡蛋糕, 蛋黄酥]
   sources: [US CDC]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1444,8 +1495,8 @@
       reason: A small piece now and then is fine, ideally after a meal. Avoid kinds with nut pieces or hard decorations.
 
 - id: chocolate
-  name: Chocolate
-  aliases: [cocoa, hot chocolate, 巧克力, 可可]
+  name: Chocolate and cocoa
+  aliases: [chocolate, cocoa, hot chocolate, milk chocolate, dark chocolate, chocolate chips, chocolate spread, Nutella, cocoa powder, 巧克力, 可可, 可可粉]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -1463,7 +1514,7 @@
 
 - id: water
   name: Water
-  aliases: [drinking water, 水, 白开水]
+  aliases: [drinking water, tap water, 水, 白开水, 温水, 开水, 清水]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1477,8 +1528,9 @@
       reason: Water is the best drink between meals and does no harm to teeth. Offer it in an open cup through the day.
 
 - id: fruit-juice
-  name: Fruit juice
-  aliases: [juice, orange juice, apple juice, smoothie, 果汁, 橙汁, 苹果汁]
+  name: Juice and smoothies
+  aliases: [juice, orange juice, apple juice, smoothie, fruit juice, pear juice, prune juice, grape juice, carrot juice, 果汁, 橙汁, 苹果汁, 梨汁, 西梅汁, 葡萄汁, 西瓜汁, 胡萝卜汁]
+  forms: { raw: unpasteurised-juice }
   sources: [American Academy of Pediatrics, US CDC]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1493,7 +1545,7 @@
 
 - id: unpasteurised-juice
   name: Unpasteurised juice
-  aliases: [raw juice, unpasteurized juice, 未杀菌果汁, 鲜榨果汁]
+  aliases: [raw juice, unpasteurized juice, fresh juice, freshly squeezed juice, fresh orange juice, apple cider, 未杀菌果汁, 鲜榨果汁]
   sources: [US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -1508,7 +1560,7 @@
 
 - id: fizzy-and-sweet-drinks
   name: Fizzy and sweet drinks
-  aliases: [cola, soda, soft drink, flavoured milk, 可乐, 汽水, 含糖饮料, 乳饮料]
+  aliases: [cola, soda, soft drink, flavoured milk, fizzy drink, Coke, lemonade, orange squash, fruit squash, cordial, ginger ale, ginger beer, root beer, milkshake, chocolate milk, strawberry milk, flavored milk, Yakult, 可乐, 汽水, 含糖饮料, 乳饮料, 雪碧, 饮料, 养乐多, 乳酸菌饮料]
   sources: [US CDC, NHS]
   verdicts:
     - stages: [pregnancy]
@@ -1523,7 +1575,7 @@
 
 - id: slush-drinks
   name: Slush drinks
-  aliases: [slushie, slushy, 冰沙饮料]
+  aliases: [slush, slushie, slushy, 冰沙饮料]
   sources: [UK Food Standards Agency]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -1534,8 +1586,8 @@
       reason: Many slushes contain glycerol, which can make a young child's blood sugar drop and cause collapse. Give none before age seven.
 
 - id: coffee
-  name: Coffee
-  aliases: [caffeine, latte, espresso, 咖啡, 咖啡因]
+  name: Coffee and caffeine
+  aliases: [coffee, caffeine, latte, espresso, cappuccino, americano, 咖啡, 咖啡因, 拿铁]
   sources: [NHS, US CDC, American Academy of Pediatrics]
   verdicts:
     - stages: [pregnancy]
@@ -1550,7 +1602,7 @@
 
 - id: tea
   name: Tea
-  aliases: [green tea, black tea, oolong, 茶, 绿茶, 红茶, 乌龙茶]
+  aliases: [green tea, black tea, oolong, matcha, iced tea, 茶, 绿茶, 红茶, 乌龙茶, 抹茶, 普洱茶]
   sources: [NHS, US CDC, American Academy of Pediatrics]
   verdicts:
     - stages: [pregnancy]
@@ -1564,8 +1616,8 @@
       reason: Tea contains caffeine and makes it harder to absorb iron from food. It is not a drink for young children, even when weak.
 
 - id: bubble-tea
-  name: Bubble tea
-  aliases: [milk tea, boba, tapioca pearls, 奶茶, 珍珠奶茶]
+  name: Bubble tea and milk tea
+  aliases: [bubble tea, milk tea, boba, tapioca pearls, 奶茶, 珍珠奶茶]
   sources: [NHS, US CDC, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]
@@ -1580,7 +1632,7 @@
 
 - id: energy-drinks
   name: Energy drinks
-  aliases: [energy drink, 能量饮料, 功能饮料]
+  aliases: [energy drink, Red Bull, 能量饮料, 功能饮料, 红牛]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -1595,7 +1647,7 @@
 
 - id: alcohol
   name: Alcohol
-  aliases: [wine, beer, spirits, rice wine, baijiu, 酒, 啤酒, 葡萄酒, 白酒, 黄酒, 米酒]
+  aliases: [wine, beer, spirits, rice wine, baijiu, red wine, white wine, cider, champagne, prosecco, vodka, gin, whisky, whiskey, rum, brandy, cooking wine, 酒, 啤酒, 葡萄酒, 白酒, 黄酒, 米酒, 红酒, 料酒]
   sources: [Hong Kong health authorities, NHS]
   verdicts:
     - stages: [pregnancy]
@@ -1622,3 +1674,1451 @@
     - stages: [6-8m, 9-11m, 12-23m, 24m+]
       verdict: avoid
       reason: It tastes mild and sweet but contains alcohol, even after heating. Do not give it to babies or children.
+
+- id: whole-peanuts
+  name: Whole or chopped peanuts
+  aliases: [peanuts, monkey nuts, crunchy peanut butter, chunky peanut butter, 花生, 花生米, 花生碎]
+  forms: { raw: whole-peanuts, whole: whole-peanuts, ground: peanut-butter }
+  sources: [NHS, Hong Kong health authorities]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Peanuts are fine unless you are allergic to them. Going without does not protect your baby from allergy.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Whole peanuts, and the pieces in crunchy peanut butter, can be breathed in, so wait until age five. Offer them finely ground, or as thinned smooth peanut butter.
+
+- id: raw-enoki
+  name: Enoki mushrooms, raw
+  sources: [US CDC]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: avoid
+      reason: Raw enoki have caused outbreaks of listeria, which can harm a pregnancy. Cook them right through.
+    - stages: [breastfeeding]
+      verdict: caution
+      reason: Raw enoki can give you food poisoning. Cook them right through.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Raw enoki can carry listeria. Cook them right through and cut them into tiny pieces.
+
+- id: apple-cooked
+  name: Apple, cooked or puréed
+  aliases: [apple puree, pureed apple, applesauce, stewed apple, cooked apple, steamed apple, 苹果泥, 蒸苹果]
+  sources: [Hong Kong health authorities (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Cooked apple is fine. Choose jars with no added sugar.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Peel and core the apple, cook it until soft and mash it, leaving no firm pieces. Choose jars with no added sugar.
+
+- id: breast-milk
+  name: Breast milk
+  aliases: [expressed milk, expressed breast milk, mother's milk, human milk, 母乳, 人奶]
+  fromBirth: true
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Breastfeeding, and doing so while pregnant, is fine for most mothers. Ask your doctor about any medicine that you take.
+    - stages: [6-8m, 9-11m]
+      verdict: suitable
+      reason: Breast milk is all the food a baby needs for about six months, and stays the main drink until the first birthday. Ask about daily vitamin D drops.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: Carry on for as long as you both like, alongside family meals.
+
+- id: infant-formula
+  name: Infant formula
+  aliases: [formula, formula milk, baby milk, infant milk, first infant milk, formula powder, goat milk formula, 奶粉, 配方奶, 配方奶粉, 一段奶粉, 羊奶粉]
+  fromBirth: true
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Formula is safe for an adult, though ordinary pasteurised milk does the same job.
+    - stages: [6-8m, 9-11m]
+      verdict: suitable
+      reason: First infant formula suits the whole first year. Make each bottle fresh with water of at least 70°C, in the exact amounts on the tin. A baby with a milk allergy needs a prescribed kind, and ordinary milk powder is not formula.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: Formula is safe but no longer needed after the first birthday, when whole milk can take its place.
+
+- id: follow-on-formula
+  name: Follow-on formula
+  aliases: [follow-on milk, stage 2 formula, 二段奶粉]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: It is safe for an adult, though ordinary pasteurised milk does the same job.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Follow-on formula is safe from six months, and never before. It has no advantage over first infant formula, or over whole milk from age one.
+
+- id: milk-powder
+  name: Ordinary milk powder and toddler milk
+  aliases: [milk powder, powdered milk, dried milk, toddler milk, toddler formula, growing-up milk, 成人奶粉, 全脂奶粉, 三段奶粉]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Milk powder is heat-treated and fine for you.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: These are not infant formula, and must not replace it or breast milk before the first birthday.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: Plain whole milk is the better choice. If you use a powder, pick a full-fat one with no added sugar.
+
+- id: condensed-milk
+  name: Condensed milk
+  aliases: [sweetened condensed milk, 炼乳, 炼奶]
+  sources: [US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Condensed milk is heat-treated and safe, though very sweet.
+    - stages: [6-8m, 9-11m, 12-23m]
+      verdict: avoid
+      reason: It is about half sugar, and never a stand-in for your child's usual milk. Leave added sugar out until age two.
+    - stages: [24m+]
+      verdict: caution
+      reason: Keep it to a rare spoonful in a pudding, as it is about half sugar.
+
+- id: vitamin-d-drops
+  name: Vitamin D drops
+  aliases: [vitamin D, vitamin D3, 维生素D, 维生素D3, 维D]
+  fromBirth: true
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: The usual advice is 10 micrograms (400 IU) a day. In pregnancy, choose a kind with no vitamin A.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: The usual amount is 10 micrograms (400 IU) a day, from birth. Follow the label, give only one product that contains it, and ask whether a formula-fed baby needs it.
+
+- id: cod-liver-oil
+  name: Cod liver oil
+  aliases: [fish liver oil, 鱼肝油]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: avoid
+      reason: It is high in vitamin A, which can harm your baby's development. Choose a supplement made for pregnancy.
+    - stages: [breastfeeding]
+      verdict: caution
+      reason: It is high in vitamin A, so keep to the dose on the label and take no other source with it.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Its vitamins A and D build up in a small body. Give it only on a doctor's advice, and never with other vitamin drops.
+
+- id: infant-cereal
+  name: Infant cereal
+  aliases: [baby cereal, baby porridge, baby oatmeal, multigrain cereal, 婴儿麦片, 婴儿麦粉]
+  sources: [US FDA (general rule), NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Infant cereal is safe for you, though ordinary grains do as well.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: Choose one with added iron and no sugar, vary the grain, and serve it by spoon, never in a bottle. Check the label for wheat and milk, which are common allergens.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: Unsweetened cereal with added iron is still fine, alongside family foods with more texture.
+
+- id: baby-puffs
+  name: Puffs and melting snacks for babies
+  aliases: [puffs, melty sticks, melty puffs, corn puffs, teething wafers, yogurt melts, 星星泡芙, 婴儿泡芙, 溶豆]
+  sources: [NHS (general rule), US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are safe for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Choose ones that melt in the mouth and have no added salt or sugar, and offer them only while your child is sitting with you. Check the label for milk, wheat and peanut.
+
+- id: rusks
+  name: Rusks and teething biscuits
+  aliases: [rusks, teething biscuits, 磨牙棒, 磨牙饼干]
+  sources: [US CDC (general rule), NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are safe for you.
+    - stages: [6-8m, 9-11m, 12-23m]
+      verdict: avoid
+      reason: Nearly all rusks contain added sugar, and a hard piece can break off and choke. Offer a chilled teething ring instead.
+    - stages: [24m+]
+      verdict: caution
+      reason: Most are as sweet as a biscuit, so keep them occasional.
+
+- id: puffed-rice-cakes
+  name: Puffed rice cakes
+  aliases: [rice cake, corn cakes, 米饼]
+  sources: [NHS (general rule), US FDA (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Rice cakes are fine for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Choose thin, plain ones with no salt, sugar or honey, and stay close, as dry pieces can catch in the throat. Chewy rice cakes, such as mochi and nian gao, are a different food and unsafe under five.
+
+- id: breakfast-cereal
+  name: Breakfast cereal, plain
+  aliases: [breakfast cereal, cereal, Weetabix, Cheerios, cornflakes, shredded wheat, 麦片]
+  sources: [NHS (general rule), US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Cereal is fine, and fortified kinds add iron and folic acid.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: "Read the label: many cereals have added sugar, salt or honey, and honey is unsafe before one. Choose a plain kind and soften it with milk. Wheat and milk are common allergens."
+
+- id: granola
+  name: Granola and muesli
+  aliases: [granola, muesli, granola bar, cereal bar, trail mix, 坚果麦片]
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Granola and muesli are fine unless you are allergic to their nuts.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Hard clusters, nuts and seeds can choke a child under five, and many kinds hold honey or sugar. Offer porridge instead.
+
+- id: pancakes
+  name: Pancakes and waffles
+  aliases: [pancakes, waffles, crepes, French toast, eggy bread, 松饼, 鸡蛋饼]
+  forms: { raw: raw-dough }
+  sources: [NHS (general rule), US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine when cooked right through.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Make them without sugar or salt, cook them through and cut strips; leave off syrup and honey. Bought ones are usually sweetened. Egg, milk and wheat are common allergens.
+
+- id: barley-and-rye
+  name: Barley and rye
+  aliases: [barley, pearl barley, rye, 大麦, 黑麦]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These grains are fine unless you have coeliac disease.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: Cook until very soft and mash the grains. Like wheat they contain gluten, so start with a little.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: Serve them cooked very soft, in soups and stews.
+
+- id: cornmeal
+  name: Cornmeal and cornflour
+  aliases: [cornmeal, polenta, grits, cornflour, cornstarch, 玉米面, 玉米糊, 玉米淀粉]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine once cooked.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Cook until smooth and soft, without salt, and serve with a food that is rich in iron.
+
+- id: rice-noodles
+  name: Rice noodles
+  aliases: [rice vermicelli, 米线, 河粉]
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Rice noodles are fine. Keep fresh ones chilled, and eat them on the day you buy them.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Long, slippery strands can be swallowed unchewed. Cook them very soft, snip them short and leave out the salty soup.
+
+- id: dumplings
+  name: Dumplings and filled buns
+  aliases: [dumplings, wonton, jiaozi, gyoza, baozi, 饺子, 水饺, 馄饨, 包子, 小笼包]
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Dumplings are fine when the filling is cooked right through.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Bought ones are too salty for a baby under one, so make them without salt or soy sauce. Cook them through, then cut up the skin and break up the filling, which can choke as a ball. Wheat is a common allergen.
+
+- id: butter
+  name: Butter and ghee
+  aliases: [butter, unsalted butter, ghee, 黄油, 无盐黄油]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Butter made from pasteurised milk is fine.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: Use a little unsalted butter in cooking or on toast. It comes from milk, a common allergen, so start small.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: A little butter is fine for a child with no milk allergy. Unsalted is best.
+
+- id: cream
+  name: Cream
+  aliases: [double cream, single cream, heavy cream, sour cream, creme fraiche, 奶油, 淡奶油]
+  forms: { raw: unpasteurised-milk }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Pasteurised cream is fine for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: A spoonful of pasteurised, unsweetened cream can go into food, but it is not a drink. Milk is a common allergen, and whipped cream is usually sweetened.
+
+- id: salty-cheese
+  name: Feta, halloumi and processed cheese
+  aliases: [feta, feta cheese, halloumi, processed cheese, American cheese, cheese spread, string cheese, cheese stick, 奶酪棒, 芝士片]
+  forms: { raw: unpasteurised-cheese }
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine when the label says pasteurised.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: These cheeses are too salty for a baby under one. Offer ricotta, or a little grated mild cheddar.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: They are salty, so offer a little, pasteurised, now and then. Crumble or shred them, as rubbery sticks and cubes can choke.
+
+- id: sweet-puddings
+  name: Sweetened yoghurt and puddings
+  aliases: [flavoured yoghurt, flavored yogurt, fruit yoghurt, fruit yogurt, strawberry yoghurt, strawberry yogurt, frozen yogurt, fromage frais, custard, pudding, rice pudding, 布丁, 风味酸奶, 双皮奶, 芝麻糊, 黑芝麻糊]
+  sources: [US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine when made with pasteurised milk and cooked egg.
+    - stages: [6-8m, 9-11m, 12-23m]
+      verdict: avoid
+      reason: Most have added sugar, which is best left out until age two. Stir mashed fruit into plain yoghurt instead.
+    - stages: [24m+]
+      verdict: caution
+      reason: A small pot is fine now and then, with a meal.
+
+- id: ice-lollies
+  name: Ice lollies and sorbet
+  aliases: [ice lolly, popsicle, ice pop, sorbet, 冰棍, 冰棒]
+  sources: [US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine as a treat.
+    - stages: [6-8m, 9-11m, 12-23m]
+      verdict: avoid
+      reason: Bought ones are mostly sugar and water. Leave added sugar out until age two.
+    - stages: [24m+]
+      verdict: caution
+      reason: One now and then is fine, eaten sitting down.
+
+- id: jam
+  name: Jam and marmalade
+  aliases: [jam, marmalade, strawberry jam, grape jelly, fruit preserves, 果酱]
+  sources: [US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Jam is fine, though it is mostly sugar.
+    - stages: [6-8m, 9-11m, 12-23m]
+      verdict: avoid
+      reason: Jam is about half added sugar, which is best left out until age two. Spread mashed fruit instead.
+    - stages: [24m+]
+      verdict: caution
+      reason: A thin scrape is fine now and then, with a meal.
+
+- id: cooking-oil
+  name: Cooking oil
+  aliases: [oil, olive oil, extra virgin olive oil, vegetable oil, rapeseed oil, canola oil, sunflower oil, corn oil, coconut oil, avocado oil, 油, 食用油, 植物油, 橄榄油, 菜籽油, 玉米油, 葵花籽油, 山茶油, 亚麻籽油]
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Vegetable oils are fine for cooking and dressings.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: A teaspoon or so in a meal adds the energy that a small child needs.
+
+- id: nut-and-sesame-oil
+  name: Sesame, peanut and nut oils
+  aliases: [sesame oil, peanut oil, groundnut oil, walnut oil, 香油, 麻油, 芝麻油, 花生油, 核桃油]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These oils are fine unless you are allergic to what they are pressed from.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: Unrefined oils still carry sesame, peanut or nut allergens. Start with a few drops and no other new food.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: A little is fine for a child with no allergy to sesame, peanut or that nut.
+
+- id: margarine
+  name: Margarine
+  aliases: [vegetable spread, 人造黄油]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Margarine is fine for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Use a thin scrape of a kind that is low in salt. Check the label for milk and soya, which are common allergens.
+
+- id: vinegar
+  name: Vinegar
+  aliases: [rice vinegar, balsamic vinegar, cider vinegar, apple cider vinegar, wine vinegar, red wine vinegar, white wine vinegar, rice wine vinegar, 醋, 米醋, 陈醋]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Vinegar is fine in cooking and dressings.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: A few drops in a dish are fine, but never as a drink. Dark and seasoned vinegars often hold salt and sugar.
+
+- id: table-sauces
+  name: Ketchup and other salty sauces and pastes
+  aliases: [ketchup, tomato ketchup, brown sauce, barbecue sauce, BBQ sauce, mustard, hoisin sauce, teriyaki sauce, Worcestershire sauce, salad dressing, pesto, miso, Marmite, yeast extract, tomato sauce, pasta sauce, 番茄酱, 豆瓣酱, 甜面酱, 味噌, 腐乳, 豆腐乳]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine as seasoning. Most are salty, so a little is enough.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: They are too salty for a baby under one, and many are sugary too. Flavour food with herbs or plain tomato.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: Keep to a small dab, as they are salty. Check the label for allergens such as soya, nuts and fish.
+
+- id: msg
+  name: MSG
+  aliases: [monosodium glutamate, 味精]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: MSG is fine as a seasoning. Count it with your salt.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: Like salt, it adds sodium that a baby's kidneys handle badly. Add none before the first birthday.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: It adds sodium, as salt does, so use very little or none.
+
+- id: mayonnaise
+  name: Mayonnaise from a jar
+  aliases: [mayonnaise, mayo, salad cream, 蛋黄酱, 沙拉酱]
+  forms: { raw: egg-raw-or-runny }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: caution
+      reason: Mayonnaise from a jar is made with pasteurised egg and is fine. Home-made and restaurant kinds may hold raw egg, so leave those.
+    - stages: [breastfeeding]
+      verdict: suitable
+      reason: Mayonnaise from a jar is made with pasteurised egg and is fine.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: Bought kinds are salty, and home-made ones hold raw egg. Use plain yoghurt instead.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: A thin spread from a jar is fine for a child with no egg allergy. Never use a kind made with raw egg.
+
+- id: herbs
+  name: Kitchen herbs
+  aliases: [herbs, basil, parsley, coriander, cilantro, dill, mint, oregano, thyme, rosemary, chives, bay leaf, 香菜, 罗勒, 薄荷]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Washed herbs are fine in the amounts used in cooking. This does not cover teas, oils or remedies.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Washed and finely chopped herbs add flavour without salt. Take out woody stems and bay leaves. This does not cover teas, oils or remedies.
+
+- id: mild-spices
+  name: Mild ground spices
+  aliases: [cinnamon, cumin, turmeric, paprika, black pepper, white pepper, 肉桂粉, 孜然, 胡椒, 胡椒粉, 黑胡椒, 姜黄]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Spices are fine in the amounts used in cooking. This does not cover supplements.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: A pinch of ground spice, mixed into food, adds flavour without salt. Check blends for salt, and take out whole spices.
+
+- id: chilli
+  name: Chilli and spicy food
+  aliases: [chilli, chili, chilli pepper, chili pepper, hot pepper, jalapeno, cayenne, spicy food, curry, curry powder, 辣椒, 辣椒粉, 小米椒, 小米辣, 咖喱]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Spicy food does not harm your baby, though it can worsen heartburn.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Heat hurts a small mouth, so keep to mild spices and take out your child's share before adding chilli or salt. Bought sauces and pastes are too salty under one.
+
+- id: raising-agents
+  name: Baking powder, baking soda and yeast
+  aliases: [baking powder, baking soda, bicarbonate of soda, yeast, 泡打粉, 小苏打, 酵母]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine in baked food.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: They are fine in the small amounts that go into baked or steamed food, and never by themselves. Baking powder and soda add sodium, as salt does.
+
+- id: onion
+  name: Onion and leek, cooked
+  aliases: [onion, leek, red onion, spring onion, green onion, scallion, shallot, 洋葱, 葱, 大葱, 小葱, 葱花]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Onions and leeks are fine. Rinse the soil from between the layers.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Chop finely and cook until soft. They add sweetness to a dish without sugar or salt.
+
+- id: garlic
+  name: Garlic
+  aliases: [garlic clove, 蒜, 大蒜, 蒜蓉]
+  forms: { whole: small-round-foods }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Garlic is fine. It may flavour your milk, which does a baby no harm.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Crush a little and cook it into a dish. Never leave a clove whole.
+
+- id: ginger
+  name: Ginger
+  aliases: [fresh ginger, root ginger, ginger root, 姜, 生姜]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Ginger is fine in food. Ask a pharmacist before taking it as a supplement.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Grate a little into a dish as it cooks, or take the slices out before serving.
+
+- id: sweet-pepper
+  name: Sweet pepper, cooked
+  aliases: [sweet pepper, pepper, bell pepper, red pepper, green pepper, yellow pepper, capsicum, 甜椒, 彩椒, 青椒, 柿子椒]
+  forms: { raw: hard-raw-vegetables, ground: mild-spices }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Sweet peppers are rich in vitamin C. Wash them first.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Remove the seeds, cook until soft and slip off the skin. Mash it or cut strips. Raw pepper is hard enough to choke a baby.
+
+- id: courgette
+  name: Courgette (zucchini)
+  aliases: [courgette, zucchini, summer squash, 西葫芦]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Courgette is fine. Throw away any that tastes very bitter.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Steam until soft, then mash it or cut sticks. Taste it first, and throw away any that is very bitter.
+
+- id: aubergine
+  name: Aubergine (eggplant)
+  aliases: [aubergine, eggplant, brinjal, 茄子]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Cooked aubergine is fine for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Cook until it collapses, take off the chewy skin, and mash or chop the flesh.
+
+- id: cabbage
+  name: Cabbage, cooked
+  aliases: [cabbage, red cabbage, white cabbage, savoy cabbage, 卷心菜, 包菜, 圆白菜, 紫甘蓝]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Cabbage is fine once washed, and gives you folate and fibre.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Cut out the core, cook the leaves until soft and chop them finely. Serve it freshly cooked.
+
+- id: kale
+  name: Kale and spring greens
+  aliases: [kale, spring greens, collard greens, 羽衣甘蓝]
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These greens give you folate and calcium. Wash them well.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: Strip out the stalks, cook the leaves until soft and mince them. Serve at once, as nitrate in leafy greens can turn to nitrite when they are stored.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: Strip out the stalks, cook the leaves until soft and chop them small.
+
+- id: brussels-sprouts
+  name: Brussels sprouts
+  aliases: [抱子甘蓝]
+  forms: { raw: hard-raw-vegetables, whole: small-round-foods }
+  sources: [UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Brussels sprouts are rich in folate. Wash them before cooking.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: A whole sprout is round enough to choke. Cook until soft, then mash or quarter it.
+
+- id: lettuce
+  name: Lettuce and salad leaves
+  aliases: [lettuce, salad leaves, green salad, romaine, iceberg lettuce, rocket, arugula, watercress, 生菜, 油麦菜, 芝麻菜]
+  forms: { raw: lettuce }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Salad leaves are fine once well washed. Keep them chilled and eat them fresh.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: A leaf can stick at the back of the throat. Wash it well and shred it finely, or cook and chop it for a baby.
+
+- id: cucumber
+  name: Cucumber
+  aliases: [cucumber sticks, 黄瓜, 青瓜]
+  forms: { raw: cucumber }
+  sources: [Hong Kong health authorities, American Academy of Pediatrics]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Cucumber is fine once washed.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: A baby can bite off a firm piece but cannot chew it. Peel it, then grate it or steam it soft.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: Cut narrow sticks, never rounds or chunks, and stay close while your child eats.
+
+- id: celery
+  name: Celery
+  aliases: [芹菜, 西芹]
+  forms: { raw: hard-raw-vegetables }
+  sources: [Hong Kong health authorities, American Academy of Pediatrics]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Celery is fine once the soil is washed off.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Raw celery is hard and stringy enough to choke. Pull off the strings, slice it finely and cook it until soft.
+
+- id: beetroot
+  name: Beetroot
+  aliases: [beet, 甜菜根, 甜菜, 红菜头]
+  forms: { raw: hard-raw-vegetables }
+  sources: [Hong Kong health authorities]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Beetroot is a good source of folate. Scrub off the soil.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: Beetroot is high in nitrate, so cook it fresh, mash a small amount and keep no leftovers. It can turn wee and poo pink for a day.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: Cook it soft, then mash or grate it. Choose fresh rather than pickled. It can turn wee and poo pink for a day.
+
+- id: root-vegetables
+  name: Parsnip, swede and turnip, cooked
+  aliases: [parsnip, swede, rutabaga, turnip, 欧防风, 芜菁]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These roots are fine once scrubbed or peeled.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Peel and cook until they squash easily, then mash them or cut sticks.
+
+- id: radish
+  name: Radish and daikon
+  aliases: [radish, daikon, mooli, 萝卜, 白萝卜]
+  forms: { raw: hard-raw-vegetables, whole: small-round-foods }
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Radishes are fine once scrubbed.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Raw radish is hard enough to choke. Cook it until soft, then mash it or cut thin sticks.
+
+- id: asparagus
+  name: Asparagus
+  aliases: [芦笋]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Asparagus is rich in folate. Wash it before cooking.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Snap off the woody end and cook until soft. Chop it finely, or split the spear lengthwise.
+
+- id: okra
+  name: Okra
+  aliases: [秋葵]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Okra is fine once washed and cooked.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Trim off the stalk, cook until very soft and chop finely.
+
+- id: taro
+  name: Taro
+  aliases: [芋头, 芋艿]
+  forms: { raw: raw-beans }
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Taro is fine when cooked right through. Raw, it stings the mouth.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Raw taro stings the mouth and throat, so cook it right through. It is dense and sticky, so mash it thin with water or milk.
+
+- id: lotus-root
+  name: Lotus root and water chestnut
+  aliases: [lotus root, water chestnut, 藕, 莲藕, 荸荠, 马蹄]
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Peel and cook them, as plants grown in ponds can carry parasites when raw.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: They stay crunchy when cooked, so pieces can choke. Always cook them, and grate or mince them finely.
+
+- id: bitter-melon
+  name: Bitter melon
+  aliases: [bitter gourd, 苦瓜]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: An ordinary cooked serving is fine. Little is known about its juice or extracts, so ask your doctor about those.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Remove all the seeds and their red coats, which can make a child ill. Cook a little of the flesh until soft and chop it finely.
+
+- id: garlic-chives
+  name: Chinese chives
+  aliases: [garlic chives, 韭菜, 韭黄]
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Chinese chives are fine once washed and cooked.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: The long fibres are hard to chew. Cook them soft and mince them into other food.
+
+- id: bean-sprouts-cooked
+  name: Bean sprouts, cooked
+  aliases: [bean sprouts, mung bean sprouts, 豆芽, 绿豆芽, 黄豆芽]
+  forms: { raw: raw-sprouts }
+  sources: [US CDC, Hong Kong health authorities]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: caution
+      reason: Bean sprouts are fine only when cooked until steaming hot. Leave raw or barely warmed ones, as in salads and on noodle soup.
+    - stages: [breastfeeding]
+      verdict: suitable
+      reason: Bean sprouts are fine when cooked until steaming hot.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Cook them right through, as raw sprouts carry bacteria, and chop them finely.
+
+- id: vegetables
+  name: Vegetables, in general
+  aliases: [vegetables, veg, veggies, mixed vegetables, 蔬菜, 菜泥]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Wash off all the soil, and cook sprouts and beans right through.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Most vegetables suit from six months when cooked soft, without salt. Hard, round or stringy ones can choke, so look up each by name.
+
+- id: green-potato
+  name: Potato, raw, green or sprouted
+  aliases: [green potato, sprouted potato, sprouting potato, 发芽土豆, 发芽的土豆]
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: avoid
+      reason: Green and sprouted potatoes hold a toxin that cooking does not remove. Throw them away, and cook sound ones before eating.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Green and sprouted potatoes hold a toxin that cooking does not remove, and raw potato is hard enough to choke. Use sound ones, cooked soft.
+
+- id: raw-beans
+  name: Beans, bamboo shoots, cassava and taro, raw or undercooked
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding, 6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Until they are thoroughly cooked, these hold natural toxins that can cause vomiting or worse. Boil them until soft all through.
+
+- id: nori
+  name: Nori and other dried seaweed
+  aliases: [nori, seaweed, laver, seaweed snacks, 紫菜, 海苔]
+  sources: [Food Standards Australia New Zealand (general rule), NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: Nori is fine in ordinary amounts. Brown kinds such as kelp are far higher in iodine, so keep those to once a week.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Sheets can stick to the roof of the mouth, and snack kinds are too salty under one. Crumble a little plain nori into moist food now and then.
+
+- id: olives
+  name: Olives
+  aliases: [橄榄]
+  forms: { whole: small-round-foods }
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Olives are fine, though salty.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: Olives are cured in brine and too salty for a baby under one.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: They are salty, and round enough to choke. Rinse, stone and finely chop a few.
+
+- id: fruit
+  name: Fruit, in general
+  aliases: [fruit, fresh fruit, 水果, 果泥]
+  forms: { raw: fruit }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Fruit is fine once washed. Chill it within two hours of cutting.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Most fruit suits from six months when ripe and soft, with no pips or stones. Hard or small round kinds can choke, so look up each by name.
+
+- id: papaya
+  name: Papaya, ripe
+  aliases: [papaya, 木瓜]
+  forms: { dried: raisins-and-dried-fruit }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: caution
+      reason: Fully ripe papaya is fine. Green or half-ripe papaya is usually advised against in pregnancy.
+    - stages: [breastfeeding]
+      verdict: suitable
+      reason: Ripe papaya is a good source of vitamin C.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Choose a soft, fully ripe one and remove the skin and every seed. Mash it or cut thin strips.
+
+- id: lemon
+  name: Lemon and lime
+  aliases: [lemon, lime, lemon juice, lime juice, lemon zest, 柠檬, 青柠, 柠檬汁]
+  forms: { raw: lemon }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Lemon and lime are fine. Wash the skin if you use it.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: A squeeze in food adds flavour without salt. Take out the pips, and do not give it to suck or drink, as acid wears teeth.
+
+- id: grapefruit
+  name: Grapefruit and pomelo
+  aliases: [grapefruit, pomelo, 柚子, 西柚, 葡萄柚]
+  forms: { raw: grapefruit }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: They are fine as food, but change how some medicines work, including some for blood pressure. Ask a pharmacist if you take any.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Remove the peel, pips and membranes, and break up the flesh. Ask a pharmacist first if your child takes a regular medicine.
+
+- id: pineapple
+  name: Pineapple
+  aliases: [菠萝, 凤梨]
+  forms: { raw: pineapple, dried: raisins-and-dried-fruit }
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Pineapple is fine in ordinary amounts, and does not bring on labour.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Chunks are firm and fibrous enough to choke. Cut away the skin and core of a ripe one, then chop it finely or cut thin strips.
+
+- id: plum
+  name: Plum and apricot
+  aliases: [plum, apricot, 李子, 杏, 杏子]
+  forms: { raw: plum, whole: small-round-foods, dried: raisins-and-dried-fruit }
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Plums and apricots are fine once washed. Never eat the kernel inside the stone.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: The stone, and a small fruit left whole, can choke. Stone and peel very ripe fruit, then mash or quarter it; cook firm ones soft.
+
+- id: prunes
+  name: Prunes
+  aliases: [西梅, 西梅干]
+  forms: { whole: prunes }
+  sources: [UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Prunes add fibre and help with constipation.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: A whole prune is sticky enough to choke. Remove the stone, soften it and purée or finely chop it. A spoonful or two is plenty, as prunes loosen poo.
+
+- id: dragon-fruit
+  name: Dragon fruit
+  aliases: [pitaya, 火龙果]
+  forms: { raw: dragon-fruit }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Dragon fruit is fine. Wash it before cutting.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Peel ripe fruit and mash it or cut thin strips. The red kind can turn wee and poo pink for a day.
+
+- id: fig
+  name: Fig, fresh
+  aliases: [fig, fresh fig, 无花果]
+  forms: { raw: fig, dried: raisins-and-dried-fruit }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Figs are fine once washed.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Take the stalk off a soft, ripe fig, then mash the flesh or cut it small.
+
+- id: persimmon
+  name: Persimmon
+  aliases: [sharon fruit, 柿子]
+  forms: { raw: persimmon, dried: raisins-and-dried-fruit }
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Ripe persimmon is fine in ordinary amounts.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Firm pieces can choke. Offer a little fully ripe, soft flesh, without the skin or seeds.
+
+- id: pomegranate
+  name: Pomegranate
+  aliases: [pomegranate seeds, 石榴]
+  forms: { raw: pomegranate }
+  sources: [UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Pomegranate is fine for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: The small, firm seeds can be breathed in. Crush them flat and stir them into soft food.
+
+- id: coconut
+  name: Coconut, and coconut milk in cooking
+  aliases: [coconut, desiccated coconut, coconut milk, coconut cream, 椰子, 椰蓉, 椰浆, 椰奶]
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Coconut and coconut milk are fine for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Unsweetened coconut milk or finely ground coconut can go into food. Hard pieces can choke, and coconut milk must not replace your child's usual milk.
+
+- id: tinned-fruit
+  name: Tinned fruit
+  aliases: [canned fruit, tinned peaches, canned peaches, fruit cocktail, 水果罐头, 黄桃罐头]
+  sources: [US CDC (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Tinned fruit is fine. Kinds in juice have less sugar than those in syrup.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Choose fruit in juice or water, as syrup is added sugar. Drain it, and mash or finely chop the slippery pieces.
+
+- id: small-round-foods
+  name: Whole grapes and other small, round foods
+  aliases: [melon balls, roasted chickpeas, frozen grapes]
+  sources: [Hong Kong health authorities, UK Food Standards Agency]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Their shape is no risk to an adult. Look up the food itself for anything else.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Anything small, round and firm can seal a young child's airway. Until age five, quarter it lengthwise, squash it or chop it finely, and remove any stone.
+
+- id: chestnuts
+  name: Chestnuts
+  aliases: [栗子, 板栗]
+  forms: { whole: small-round-foods }
+  sources: [Hong Kong health authorities (general rule), NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Cooked chestnuts are fine unless you are allergic to them.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Never give them whole or in pieces under five. Cook them soft and mash them thin with water or milk, starting with a small taste.
+
+- id: ground-seeds
+  name: Ground or soaked seeds
+  aliases: [chia, chia seeds, flax, flaxseed, linseed, hemp seeds, 奇亚籽, 亚麻籽]
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Seeds add fibre, and are fine in ordinary amounts.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Grind seeds, or soak chia until soft, and stir a teaspoon at most into moist food. Never give them dry, and start small in case of allergy.
+
+- id: sesame-seeds
+  name: Sesame seeds
+  aliases: [黑芝麻, 白芝麻]
+  forms: { ground: sesame-paste }
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Sesame is fine unless you are allergic to it.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Grind the seeds and stir them into moist food. Sesame is a common allergen, so start with a little and no other new food.
+
+- id: hummus
+  name: Hummus
+  aliases: [houmous, humous, 鹰嘴豆泥]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Hummus is fine when fresh, kept chilled and in date, unless you are allergic to sesame.
+    - stages: [6-8m, 9-11m]
+      verdict: caution
+      reason: Make it smooth and without salt, as bought kinds are salty. It contains sesame, a common allergen, so start with a little and no other new food.
+    - stages: [12-23m, 24m+]
+      verdict: suitable
+      reason: Spread it thinly or use it as a dip, for a child with no sesame allergy. Choose a kind that is low in salt.
+
+- id: soya-beans
+  name: Soya beans
+  aliases: [soybeans, 黄豆, 大豆, 黑豆]
+  forms: { raw: raw-beans, whole: small-round-foods }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Soya beans are fine when soaked and boiled until soft.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Boil them until soft and mash them, as a whole bean can choke. Soya is a common allergen, so start with a little.
+
+- id: quail-egg
+  name: Quail egg
+  aliases: [鹌鹑蛋]
+  forms: { raw: egg-raw-or-runny, whole: small-round-foods }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Quail eggs are fine when the white and yolk are firm.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: A whole one is just the size to block the airway. Cook it firm, then mash or quarter it. Egg is a common allergen.
+
+- id: fried-egg
+  name: Fried egg
+  aliases: [煎蛋, 煎鸡蛋, 荷包蛋]
+  forms: { raw: egg-raw-or-runny }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: A fried egg often has a runny yolk, which can carry salmonella. Turn it and cook until firm.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Turn it and cook until the yolk is firm, without salt, then cut it small. Egg is a common allergen.
+
+- id: meat
+  name: Meat and mince, well cooked
+  aliases: [meat, red meat, mince, minced meat, ground meat, meat puree, 肉, 肉泥, 肉末]
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Fresh meat is fine when cooked until no pink or blood remains. Liver and cured meats have their own entries.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Fresh meat is a good source of iron. Cook it right through without salt, remove the bones, and blend, mince or shred it.
+
+- id: steak
+  name: Steak and roast beef, well done
+  aliases: [steak, beef steak, well-done steak, roast beef, 牛排, 全熟牛排]
+  forms: { raw: raw-or-rare-meat }
+  sources: [NHS (general rule), University of Illinois Extension (general rule)]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: caution
+      reason: Steak and roast beef are often served pink. Have them only well done, with no pink or blood, because of toxoplasmosis.
+    - stages: [breastfeeding]
+      verdict: suitable
+      reason: Steak and roast beef are fine, and safest when cooked through.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Chunks of beef are too chewy and can choke. Cook it right through without salt, then mince or finely shred it.
+
+- id: ribs
+  name: Ribs and other meat on the bone
+  aliases: [ribs, pork ribs, spare ribs, chicken wings, drumstick, chicken drumstick, lamb chop, 排骨, 鸡翅]
+  forms: { raw: raw-or-rare-meat }
+  sources: [Hong Kong health authorities (general rule), NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Cook it until there is no pink next to the bone.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Splinters and gristle can choke. Cook it through without salty or honeyed sauce, take the meat off the bone and shred it.
+
+- id: salty-meats
+  name: Jerky, meat floss and other salty cooked meats
+  aliases: [jerky, beef jerky, meat floss, pork floss, char siu, roast duck, Peking duck, 肉松, 牛肉干, 肉干, 叉烧, 烤鸭, 红烧肉, 卤肉]
+  sources: [NHS (general rule), US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: caution
+      reason: Have roast and braised meats freshly cooked and steaming hot. Jerky is dried rather than cooked, so it may carry germs.
+    - stages: [breastfeeding]
+      verdict: suitable
+      reason: These are fine now and then, though salty.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: They are too salty for a baby under one, and often sweetened with sugar or honey. Offer plain minced meat.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: They are salty and often sweet, so offer a little, finely chopped, and seldom. Leave out jerky, which is too tough to chew.
+
+- id: fast-food
+  name: Burgers, nuggets, pizza and other fast food
+  aliases: [burger, fast food, hamburger, cheeseburger, beef burger, nuggets, chicken nuggets, fried chicken, fish fingers, fish sticks, fish and chips, pizza, youtiao, 汉堡, 炸鸡, 披萨, 比萨, 油条]
+  forms: { raw: raw-or-rare-meat }
+  sources: [NHS (general rule), US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are safe when cooked right through and served hot. They are salty, so keep them occasional.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: Bought kinds are too salty for a baby under one. Make your own without salt, or offer plain meat or fish.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: They are salty, so keep them occasional. Cook them through and cut them small. Most hold wheat, and many milk, egg or fish.
+
+- id: chips
+  name: Chips and fries
+  aliases: [chips, fries, French fries, hash browns, 薯条]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Chips are safe for you, though salty and fatty.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: Bought chips are too salty for a baby, and crisp ends can choke. Offer soft, unsalted potato wedges.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: Offer a few soft, unsalted ones now and then.
+
+- id: salty-ready-foods
+  name: Instant noodles, tinned soup and baked beans
+  aliases: [instant noodles, ramen, tinned soup, canned soup, baked beans, 方便面, 泡面]
+  sources: [NHS (general rule), US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are safe when heated through, though salty.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: They are too salty for a baby under one, and some have added sugar. Offer plain noodles, or mashed unsalted beans.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: Choose kinds with less salt and sugar, leave out seasoning sachets, and keep portions small.
+
+- id: home-made-soup
+  name: Soup and stock, home-made without salt
+  aliases: [soup, home-made stock, unsalted stock, unsalted chicken stock, unsalted vegetable stock, home-made chicken stock, unsalted broth, bone broth, chicken soup, 汤, 鸡汤, 骨头汤, 排骨汤, 高汤]
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Soup is fine. Most of its goodness is in the meat and vegetables, so eat those too.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Make it without salt or stock cubes; bought soup is too salty under one. Broth fills a small stomach with little food, so serve it thick, with the meat and vegetables mashed in.
+
+- id: oysters-cooked
+  name: Oysters, cooked
+  aliases: [oysters, 牡蛎, 蚝, 海蛎, 熟生蚝, 烤生蚝, 蒸生蚝]
+  forms: { raw: raw-shellfish }
+  sources: [NHS]
+  verdicts:
+    - stages: [pregnancy]
+      verdict: caution
+      reason: Oysters are fine only when cooked right through. They are often served raw or barely grilled, and those are to be avoided.
+    - stages: [breastfeeding]
+      verdict: caution
+      reason: Have them cooked right through. Raw oysters are a frequent cause of food poisoning.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Never give them raw or lightly cooked. Cook them right through and mince them. Shellfish is a common allergen, so keep the first taste small.
+
+- id: squid
+  name: Squid and octopus, cooked
+  aliases: [squid, calamari, octopus, cuttlefish, 鱿鱼, 章鱼, 墨鱼]
+  forms: { raw: raw-shellfish }
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: They are low in mercury, and fine when cooked right through.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Rings and pieces are rubbery enough to choke, so cook them through and mince them very finely. They count as shellfish, a common allergen.
+
+- id: sea-bass
+  name: Sea bass, bream, hairtail and croaker
+  aliases: [sea bass, bass, sea bream, bream, hairtail, croaker, 鲈鱼, 带鱼, 黄花鱼, 黄鱼]
+  forms: { raw: raw-fish }
+  sources: [NHS (general rule), US FDA (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: Have them cooked through, and no more than two portions a week, as they can hold traces of mercury and other pollutants.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Cook it through, check every flake for bones, and take turns with cod or salmon. Fish is a common allergen, so keep the first taste small.
+
+- id: salty-seafood
+  name: Anchovies, dried shrimp and other salty seafood
+  aliases: [anchovies, dried shrimp, crab sticks, imitation crab, surimi, smoked mackerel, kippers, 虾皮, 虾米, 蟹棒, 蟹肉棒]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: Have them cooked until steaming hot, or from a tin. They are salty, so a little is enough.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: They are too salty for a baby under one, even ground as a seasoning. Use fresh fish or prawn.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: They are salty, so use a little, cooked and minced. Fish and shellfish are common allergens.
+
+- id: stilton
+  name: Stilton
+  aliases: [stilton cheese]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Stilton counts as a hard cheese, so UK advice allows it, unlike soft blue cheeses.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Blue-veined cheese is salty and is not advised for young children. Offer a mild pasteurised cheese.
+
+- id: home-made-formula
+  name: Home-made formula
+  aliases: [home-made infant formula, 自制配方奶]
+  sources: [US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: Do not make formula for your baby from a recipe. Ask your doctor or midwife if you cannot get infant formula.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: avoid
+      reason: Home-made recipes lack nutrients that a baby needs, and can carry germs. Use breast milk or a bought infant formula.
+
+- id: baby-food
+  name: Baby food in jars and pouches
+  aliases: [baby food, pouch, baby food pouch, fruit pouch, 辅食泥]
+  sources: [NHS (general rule), US CDC (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are safe for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Choose ones with no added sugar or salt, and check the age and allergens on the label. Serve from a spoon, as sucking from a pouch harms teeth.
+
+- id: breadsticks
+  name: Breadsticks and oatcakes
+  aliases: [breadsticks, oatcakes]
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These are fine for you.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Choose a kind with no added salt or seeds. Hard pieces can choke, so soften them for a baby and stay close. Wheat is a common allergen.
+
+- id: family-dishes
+  name: Home-cooked family dishes
+  aliases: [shepherd's pie, cottage pie, fish pie, fish cakes, lasagne, lasagna, bolognese, spaghetti bolognese, macaroni cheese, mac and cheese, quiche, stew, casserole, risotto, fried rice, egg fried rice, 炒饭, 蛋炒饭, 番茄炒蛋, 西红柿炒鸡蛋]
+  sources: [NHS (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: These are fine when any meat, fish and egg is cooked right through. Look up any ingredient that you are unsure of.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: Take out your child's share before adding salt, stock, soy sauce, honey or wine, then mash or chop it. Bought versions are too salty under one. Try each allergen in it by itself first.
+
+- id: hotpot
+  name: Hotpot and barbecue
+  aliases: [hotpot, barbecue, BBQ, 火锅, 麻辣烫, 烧烤]
+  sources: [NHS (general rule), Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: caution
+      reason: Cook every piece right through, and keep separate chopsticks or tongs for raw meat.
+    - stages: [6-8m, 9-11m]
+      verdict: avoid
+      reason: The broths and marinades are too salty for a baby. Cook a plain share separately.
+    - stages: [12-23m, 24m+]
+      verdict: caution
+      reason: Cook a plain share right through, take it off any skewer and cut it small. Keep your child well away from the pot or grill.
+
+- id: pea-pods
+  name: Mangetout and sugar snap peas
+  aliases: [mangetout, snow peas, snap peas, sugar snap peas, sugar snaps, 荷兰豆]
+  forms: { raw: hard-raw-vegetables }
+  sources: [NHS (general rule), UK Food Standards Agency (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: They are fine once washed.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: The pods are stringy and the peas can pop out whole. Pull off the strings, cook until soft and chop finely.
+
+- id: celtuce
+  name: Celtuce, cooked
+  aliases: [celtuce, stem lettuce, 莴笋]
+  forms: { raw: hard-raw-vegetables }
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Celtuce is fine once peeled and washed.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: suitable
+      reason: Peel the stem thickly and cook it until soft, then mash it or cut thin sticks.
+
+- id: small-stone-fruit
+  name: Loquat, fresh jujube and other small fruit with stones
+  aliases: [loquat, fresh jujube, bayberry, mangosteen, 枇杷, 冬枣, 鲜枣, 杨梅, 山竹]
+  forms: { raw: small-stone-fruit, whole: small-round-foods }
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: These fruits are fine once washed.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: The fruit and its stones can both choke. Remove every stone, then chop the flesh finely, and cook crisp kinds soft for a baby.
+
+- id: durian
+  name: Durian
+  aliases: [榴莲]
+  forms: { raw: durian }
+  sources: [Hong Kong health authorities (general rule)]
+  verdicts:
+    - stages: [pregnancy, breastfeeding]
+      verdict: suitable
+      reason: Durian is fine in ordinary amounts. It is very sweet, so go gently if you have diabetes.
+    - stages: [6-8m, 9-11m, 12-23m, 24m+]
+      verdict: caution
+      reason: The flesh is thick and sticky. Remove the seed, and mash a little of it thin.

@@ -33,7 +33,7 @@
     - Blend until smooth, using as much of the cooking liquid as you need.
     - Cool a few spoonfuls to lukewarm and serve. Beef is a good first source of iron.
     - Chill the rest within an hour for up to two days, or freeze it in cubes for a month. Reheat once, until steaming, and cool before serving.
-  foodIds: [beef-and-lamb, sweet-potato-and-yam, water]
+  foodIds: [beef-and-lamb, sweet-potato-and-yam, water, cooking-oil]
 
 - id: pork-yam-puree
   title: Pork and Chinese yam purée
@@ -65,7 +65,7 @@
     - Mash it with the peeled banana until no lumps remain.
     - Loosen with your baby's usual milk, a little at a time.
     - Serve straight away, with your baby sitting upright. This one does not keep.
-  foodIds: [avocado, banana]
+  foodIds: [avocado, banana, breast-milk, infant-formula]
 
 - id: pear-oat-porridge
   title: Pear and oat porridge
@@ -92,12 +92,12 @@
     - 50 g potato, with no green parts or sprouts
     - 2 tablespoons breast milk or prepared infant formula
   steps:
-    - Egg is a common allergen. Try it early in the day, once both vegetables are familiar, and ask a doctor first if your baby has severe eczema or a food allergy.
+    - Egg is a common allergen. Try it early in the day, once both vegetables are familiar, and ask a doctor first if your baby has eczema or a food allergy, or allergies run in the family.
     - Boil the egg for 12 minutes, until the white and yolk are firm. Cool and shell it.
     - Peel and dice the potato. Steam it with the broccoli for 15 minutes, then mash smooth with your baby's usual milk.
     - Press some white and yolk through a sieve. Stir a quarter of a teaspoon into a lukewarm spoonful of mash, and give more on later days if all is well.
-    - Watch your baby for two hours. Stop and call a doctor for a rash or vomiting; call an ambulance for a swollen tongue, trouble breathing or floppiness.
-  foodIds: [egg-fully-cooked, broccoli-and-cauliflower, potato]
+    - Watch your baby for two hours. Stop and call a doctor for a rash or vomiting; call an ambulance for swollen lips, tongue or throat, wheezing, a hoarse cry, or turning pale and limp.
+  foodIds: [egg-fully-cooked, broccoli-and-cauliflower, potato, breast-milk, infant-formula]
 
 - id: peanut-banana-oats
   title: Banana oats with a first taste of peanut
@@ -109,11 +109,11 @@
     - ¼ ripe banana
     - 1 teaspoon smooth peanut butter, with no added salt or sugar
   steps:
-    - Peanut is a common allergen. Ask a doctor first if your baby has eczema or a food allergy, and wait until oats and banana are familiar.
+    - Peanut is a common allergen. Ask a doctor first if your baby has eczema or a food allergy, or allergies run in the family. Wait until oats and banana are familiar.
     - Simmer the oats in the water for 5 minutes. Mash in the banana until smooth.
     - Thin the peanut butter with a tablespoon of hot water and stir it in completely. Never give it neat, as it can choke.
     - Cool to lukewarm. The first time, offer the tip of a spoon and wait 10 minutes before giving a little more.
-    - Watch your baby for two hours. Stop and call a doctor for a rash or vomiting; call an ambulance for a swollen tongue, trouble breathing or floppiness.
+    - Watch your baby for two hours. Stop and call a doctor for a rash or vomiting; call an ambulance for swollen lips, tongue or throat, wheezing, a hoarse cry, or turning pale and limp.
     - If all is well, keep peanut in your baby's meals every week, freshly mixed each time.
   foodIds: [oats, water, banana, peanut-butter]
 
@@ -150,7 +150,7 @@
     - Add the tomato and simmer for 15 minutes more, until the lentils have fallen apart. Add a splash of water if they stick.
     - Stir in the oil and mash well, leaving no whole pieces. Serve lukewarm.
     - Chill the rest within an hour for up to two days, or freeze it for a month. Reheat once, until steaming, and cool before serving.
-  foodIds: [lentils-and-beans, carrot-cooked, tomato, water]
+  foodIds: [lentils-and-beans, carrot-cooked, tomato, water, cooking-oil]
 
 - id: apple-yoghurt
   title: Soft apple with yoghurt
@@ -167,7 +167,7 @@
     - Swirl a tablespoon of apple through the yoghurt and serve.
     - Yoghurt contains milk, a common allergen. If it is new, start with one small spoonful and no other new food.
     - The spare apple keeps for two days, covered, in the fridge.
-  foodIds: [apple, water, plain-yoghurt]
+  foodIds: [apple, water, plain-yoghurt, mild-spices]
 
 - id: steamed-egg-custard
   title: Silky steamed egg
@@ -181,7 +181,7 @@
     - Cover with a plate and steam over a medium heat for 12 to 15 minutes.
     - Cut into the centre. It should be hot and fully set; if any egg is runny, steam it for longer.
     - Break it up to let the heat out and serve lukewarm, freshly made. Half may be plenty.
-    - Egg is a common allergen. If it is new, start with a small taste and no other new food, and ask a doctor first if your baby has severe eczema or a food allergy.
+    - Egg is a common allergen. If it is new, start with a small taste and no other new food, and ask a doctor first if your baby has eczema or a food allergy, or allergies run in the family.
   foodIds: [egg-fully-cooked, water]
 
 - id: salmon-pea-mash
@@ -217,7 +217,7 @@
     - Mash to small, soft lumps. Tofu holds its heat, so stir and test it before serving.
     - Tofu is made from soya, a common allergen. If it is new, start with a teaspoon and no other new food.
     - Chill the rest within an hour and use it the next day. Reheat once, until steaming, and cool before serving.
-  foodIds: [tofu, pumpkin, water]
+  foodIds: [tofu, pumpkin, water, cooking-oil]
 
 - id: cod-bok-choy-congee
   title: Cod and bok choy congee
@@ -253,7 +253,7 @@
     - Beat the egg and trickle it in, stirring. Simmer for 2 minutes more, until all the egg is firm.
     - Cool to lukewarm and serve freshly made, with more noodles than soup.
     - Egg and wheat are common allergens. Try each one separately, in a small amount, before serving them together.
-  foodIds: [noodles-and-pasta, tomato, egg-fully-cooked, water]
+  foodIds: [noodles-and-pasta, tomato, egg-fully-cooked, water, cooking-oil]
 
 - id: banana-oat-pancakes
   title: Banana and oat pancake fingers
@@ -270,7 +270,7 @@
     - Cool and cut into finger-wide strips. Stay with your baby while they eat.
     - Egg is a common allergen, so try a little plain, well-cooked egg before making these.
     - Spare pancakes keep for two days in the fridge. Reheat once, until hot through, and cool before serving.
-  foodIds: [banana, egg-fully-cooked, oats]
+  foodIds: [banana, egg-fully-cooked, oats, cooking-oil]
 
 - id: broccoli-cheese-pasta
   title: Broccoli and cheese pasta stars
@@ -306,7 +306,7 @@
     - Add the rice, melon and water. Cover and simmer gently for 25 minutes, until the pork is cooked through and the rice is very soft.
     - Mash lightly, adding a little boiled water if it is sticky, and serve lukewarm.
     - Chill the rest within an hour and use it within a day. Reheat once, until steaming, and cool before serving.
-  foodIds: [rice-and-congee, pork, winter-melon, mushrooms-cultivated, water]
+  foodIds: [rice-and-congee, pork, winter-melon, mushrooms-cultivated, water, cooking-oil]
 
 - id: little-cottage-pie
   title: Little cottage pies
@@ -326,7 +326,7 @@
     - Divide between three ramekins, top with the mash and bake for 15 minutes, until bubbling.
     - Spoon one onto a plate and let it cool, as the middle stays hot. It contains milk, a common allergen.
     - Chill the others within an hour for up to two days, or freeze them for a month and thaw in the fridge. Reheat once, until steaming.
-  foodIds: [beef-and-lamb, potato, carrot-cooked, tomato, water, cows-milk-in-cooking]
+  foodIds: [beef-and-lamb, potato, carrot-cooked, tomato, water, cows-milk-in-cooking, onion]
 
 - id: prawn-tofu-steamed-egg
   title: Steamed egg with prawn and tofu
@@ -360,7 +360,7 @@
     - Cook in the oil over a low heat for 3 minutes, then turn and cook for 2 more, until firm all through.
     - Cool, cut into finger-wide strips and serve freshly made.
     - Egg and the milk in cheese are common allergens. Serve this once your child has had each one separately.
-  foodIds: [egg-fully-cooked, spinach-and-amaranth, hard-cheese]
+  foodIds: [egg-fully-cooked, spinach-and-amaranth, hard-cheese, cooking-oil]
 
 - id: sesame-chicken-noodles
   title: Sesame noodles with shredded chicken
@@ -398,7 +398,7 @@
     - Crush with a fork so that no chickpea is left whole.
     - Cool a portion to lukewarm and stir in the yoghurt. It contains milk, a common allergen, and can be left out.
     - Chill the rest within an hour for up to two days. Reheat once, until steaming, and cool before serving.
-  foodIds: [lentils-and-beans, sweet-potato-and-yam, tomato, water, plain-yoghurt]
+  foodIds: [lentils-and-beans, sweet-potato-and-yam, tomato, water, plain-yoghurt, cooking-oil, mild-spices]
 
 - id: vegetable-egg-fried-rice
   title: Soft egg fried rice
@@ -417,7 +417,7 @@
     - Add the rice, vegetables and water. Stir for 3 minutes, until steaming hot and still moist.
     - Serve lukewarm. It contains egg, a common allergen.
     - Keep no leftovers, as this rice has already been heated twice.
-  foodIds: [rice-and-congee, egg-fully-cooked, carrot-cooked, peas-and-sweetcorn, water]
+  foodIds: [rice-and-congee, egg-fully-cooked, carrot-cooked, peas-and-sweetcorn, water, cooking-oil]
 
 - id: family-bolognese
   title: Family pasta bolognese
@@ -438,7 +438,7 @@
     - Boil the pasta in unsalted water until soft. It contains wheat, a common allergen, and sometimes egg.
     - Mix with 3 tablespoons of sauce, cut up any large pieces and serve warm.
     - Chill spare sauce within an hour for up to two days, or freeze it for a month. Reheat once, until steaming.
-  foodIds: [beef-and-lamb, tomato, carrot-cooked, mushrooms-cultivated, noodles-and-pasta]
+  foodIds: [beef-and-lamb, tomato, carrot-cooked, mushrooms-cultivated, noodles-and-pasta, cooking-oil, onion]
 
 - id: tomato-braised-beef-rice
   title: Tomato braised beef with rice
@@ -457,7 +457,7 @@
     - Peel and dice the potato, add it and cook for 25 minutes more, until the beef falls apart.
     - Remove the ginger. Shred and chop your child's beef finely, as chunks can choke, and serve it warm over the rice with plenty of sauce.
     - Chill spare stew in a shallow dish within two hours and use it within two days. Reheat once, until steaming.
-  foodIds: [beef-and-lamb, tomato, potato, water, rice-and-congee]
+  foodIds: [beef-and-lamb, tomato, potato, water, rice-and-congee, ginger]
 
 - id: berry-almond-baked-oats
   title: Blueberry and almond baked oats

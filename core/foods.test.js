@@ -1,7 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import fc from 'fast-check';
-import { MILK_ONLY_STAGE, searchFoods, stageAtAge, verdictAt } from './foods.js';
+import { MILK_ONLY_STAGE, stageAtAge, verdictAt } from './foods.js';
+import { searchFoods } from './foodSearch.js';
 import { holds } from './testing/property.js';
 
 const foods = Object.entries({
@@ -55,9 +56,15 @@ test('an exact match is kept apart from foods that only share a word', () => {
 
 test('a near miss is only a suggestion, and another food is no match at all', () => {
   for (const typed of ['hony', 'hnoey', 'hon']) assert.deepEqual(found(typed), [[], [], ['Honey']], typed);
-  for (const typed of ['eggplant', 'honeydew melon', 'raw tomato', '?', '']) {
+  for (const typed of ['eggplant', 'honeydew melon', 'money', '鸭蛋', '?', '']) {
     assert.deepEqual(found(typed), [[], [], []], typed);
   }
+});
+
+test('a preparation finds its food, but a form that the list does not cover is no exact answer', () => {
+  for (const typed of ['mashed tomatoes', 'Tomato purée']) assert.deepEqual(found(typed), [['Tomato'], [], []]);
+  for (const typed of ['raw tomato', 'whole tomato', 'tomato pie'])
+    assert.deepEqual(found(typed), [[], [], ['Tomato']]);
 });
 
 test('whatever is typed, no food comes twice and no suggestion comes with a match', () => {

@@ -1,5 +1,7 @@
 import { z } from 'zod';
 import { blankable, decimal, object, oneOf, requiredText, text } from './fields.js';
+import { SOLIDS_FROM_MONTHS, stageAvoidedFrom } from './foods.js';
+import { inKnownForms, readFoods } from './foodWords.js';
 import { countCharacters, tidyText } from './text.js';
 
 export const RECIPE_LIMITS = { titleLength: 80, lines: 40, lineLength: 500, oldestMonths: 72, perFamily: 500 };
@@ -41,9 +43,30 @@ export const recipeFields = object({
 
 export const maySeeRecipe = (viewer, recipe) => recipe.visibility !== 'private' || recipe.authorId === viewer.userId;
 
-export const mayEditRecipe = (viewer, recipe) => recipe.authorId === viewer.userId;
+/** The family's owner may edit a shared recipe, but may not take it away from the family. */
+export const mayChooseAudience = (viewer, recipe) => recipe.authorId === viewer.userId;
 
 export const suitsAge = (recipe, months) => recipe.minAgeMonths <= months;
+
+function foodsInIngredient(foods, line) {
+  const { named, forms } = readFoods(foods, line);
+  // An ingredient that is raw when bought is usually cooked in the steps.
+  return inKnownForms(foods, named, ['ingredient', ...forms.filter((form) => form !== 'raw')]);
+}
+
+/** `{ food, stage }` for each ingredient that is to be avoided at the recipe's age or later. */
+export function foodsToAvoid({ ingredients, minAgeMonths }, foods) {
+  const months = Math.max(minAgeMonths, SOLIDS_FROM_MONTHS);
+  return [...new Set(ingredients.flatMap((line) => foodsInIngredient(foods, line)))]
+    .map((food) => ({ food, stage: stageAvoidedFrom(food, months) }))
+    .filter(({ stage }) => stage);
+}
+
+const LIST_MARKER =
+  /^(step ?\d+\b[.:)]?|第.{1,2}步[:：，、]?|[(（]?\d{1,2}([)）、]|[.．:：](?!\d))|[①-⑳•·]|[-*–](?=\s))\s*(?=\S)/i;
+
+/** A line without the number or bullet that was typed before it, since the list draws its own. */
+export const withoutMarker = (line) => line.replace(LIST_MARKER, '');
 
 /** An official recipe's picture may be a drawing, which is small enough to be its own thumbnail. */
 export const isDrawing = (photoKey) => photoKey.endsWith('.svg');

@@ -57,3 +57,38 @@ test('a private recipe is hidden from the family until its author shares it', as
   await answerDialog(ben, 'Delete');
   for (const page of [ana, ben]) await expect(text(page, 'No recipes here yet')).toBeVisible();
 });
+
+test('a saved recipe shows under its audience, warns of honey, and numbers its steps once', async ({
+  newFamily,
+  openPhone,
+}) => {
+  const { owner, member, family } = await newFamily();
+  const mash = { title: 'Pear mash', minAgeMonths: 6, ingredients: ['1 pear'], steps: ['Mash.'], visibility: 'family' };
+  await member.post('/recipes', { ...mash, familyId: family.id });
+  const page = await openRecipes(openPhone, owner);
+  await choose(page, '6 months');
+  await tap(page, 'New recipe');
+  await field(page, 'Title').fill('Sweet oats');
+  await field(page, 'Minimum age in months').fill('8');
+  await field(page, 'Ingredients').fill('- 20 g oats\n- 100 ml milk\n- 1 tsp honey');
+  await field(page, 'Steps').fill('1. Simmer.\n2. Cool.');
+  await choose(page, 'Only me');
+  await tap(page, 'Save');
+  await expect(byTestId(page, 'recipe')).toContainText([/Sweet oats.*Has a food to avoid/, /Pear mash/]);
+  await expect(text(page, 'Only you can see these')).toBeVisible();
+  await expect(text(page, 'Shared with the family')).toBeVisible();
+
+  await tap(page, /^Sweet oats/);
+  await expect(text(page, /: avoid at/)).toHaveText([/^Honey: avoid at 6–8 months.*botulism/]);
+  await expect(text(page, 'Simmer.', { exact: true })).toBeVisible();
+  await tap(page, 'Back');
+  await choose(page, '6 months');
+  await expect(text(page, 'The age filter hides 1 recipe for older children.')).toBeVisible();
+
+  await tap(page, /^Pear mash/);
+  await tap(page, 'Edit recipe');
+  await field(page, 'Title').fill('Soft pear');
+  await expect(text(page, 'Who can see it')).toHaveCount(0);
+  await tap(page, 'Save');
+  await expect(text(page, 'Soft pear')).toBeVisible();
+});

@@ -1,5 +1,6 @@
-import { list, oneOf, requiredText } from '#core/fields.js';
+import { flag, list, oneOf, requiredText } from '#core/fields.js';
 import { FOOD_STAGES, VERDICTS } from '#core/foods.js';
+import { FOOD_FORMS } from '#core/foodWords.js';
 import { contentId, entry, entryList } from '../../platform/content/schemas.js';
 
 const verdictGroup = entry({
@@ -33,14 +34,22 @@ const foodsFile = entryList(
     id: contentId,
     name: requiredText('The name', 100),
     aliases: optionalNames('The aliases', 'An alias'),
+    forms: entry(Object.fromEntries(FOOD_FORMS.map((form) => [form, contentId.optional()]))).optional(),
+    fromBirth: flag('fromBirth').optional(),
     sources: optionalNames('The sources', 'A source'),
     verdicts: list('The verdicts', verdictGroup, FOOD_STAGES.length).superRefine(coverEachStageOnce),
   }),
 );
 
-export const foodCollection = {
-  name: 'foods',
-  path: 'foods.yaml',
-  read: (folder) =>
-    folder.yaml('foods.yaml', foodsFile)?.value.map((food) => ({ ...food, verdicts: onePerStage(food.verdicts) })),
-};
+function read(folder) {
+  const file = folder.yaml('foods.yaml', foodsFile);
+  const ids = new Set(file?.value.map(({ id }) => id));
+  return file?.value.map((food, index) => {
+    for (const [form, id] of Object.entries(food.forms ?? {})) {
+      if (!ids.has(id)) file.complain([index, 'forms', form], `"${id}" is not in foods.yaml.`);
+    }
+    return { ...food, verdicts: onePerStage(food.verdicts) };
+  });
+}
+
+export const foodCollection = { name: 'foods', path: 'foods.yaml', read };

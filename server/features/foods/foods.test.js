@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { FOOD_STAGES, searchFoods } from '#core/foods.js';
+import { FOOD_STAGES } from '#core/foods.js';
+import { searchFoods } from '#core/foodSearch.js';
 import { assertRefused, startTestServer } from '../../testing/server.js';
 
 const user = await (await startTestServer()).newUser();
@@ -8,7 +9,7 @@ const first = async (query) => (await user.get(`/foods?${query}`)).items[0];
 
 test('every food has a verdict for each stage, and answers first to each of its names', async () => {
   const { items } = await user.get('/foods');
-  assert.ok(items.length > 100);
+  assert.ok(items.length >= 200);
   for (const food of items) {
     assert.deepEqual(
       food.verdicts.map(({ stage }) => stage),
@@ -32,4 +33,13 @@ test('the exact match leads, and a near miss gets no verdict', async () => {
   assert.equal((await first('q=rice')).name, 'Rice and congee');
   const { items, suggestions } = await user.get('/foods?q=hony&stage=6-8m');
   assert.deepEqual([items, suggestions[0]], [[], { id: 'honey', name: 'Honey' }]);
+});
+
+test('a dish gets the warnings of its parts, and no verdict from a suitable one', async () => {
+  const { items, suggestions } = await user.get('/foods?q=honey+carrots&stage=6-8m');
+  assert.deepEqual(
+    items.map(({ id, verdict, exact }) => [id, verdict, exact]),
+    [['honey', 'avoid', false]],
+  );
+  assert.deepEqual(suggestions, [{ id: 'carrot-cooked', name: 'Carrot, cooked' }]);
 });

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { blankable, object, oneOf, parse, text } from '#core/fields.js';
-import { FOOD_STAGES, searchFoods, verdictAt } from '#core/foods.js';
+import { FOOD_STAGES, verdictAt } from '#core/foods.js';
+import { searchFoods } from '#core/foodSearch.js';
 import { LIMITS } from '#core/limits.js';
 import { signedIn } from '../../platform/http/access.js';
 import { wholeList } from '../../platform/http/paging.js';
@@ -21,7 +22,7 @@ async function routes(app) {
     const { current } = await app.content.read(app.db, 'foods');
     const judged = (food) => ({ ...food, ...(stage && verdictAt(food, stage)) });
     if (!q) return wholeList(current.map(judged));
-    const { exact, related, suggestions } = searchFoods(current, q);
+    const { exact, related, suggestions } = searchFoods(current, q, stage);
     const items = [...exact, ...related].map((food) => ({ ...judged(food), exact: exact.includes(food) }));
     return { ...wholeList(items), suggestions };
   });

@@ -1,5 +1,5 @@
 import { parse } from '#core/fields.js';
-import { mayEditRecipe, maySeeRecipe, RECIPE_LIMITS, recipeFields } from '#core/recipes.js';
+import { mayChooseAudience, maySeeRecipe, RECIPE_LIMITS, recipeFields } from '#core/recipes.js';
 import { checkMembership, membersOf, signedIn } from '../../platform/http/access.js';
 import { forbidden } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
@@ -58,8 +58,11 @@ async function addRecipe(write, id, body) {
 
 // Both load the recipe first, so that someone else's private one is "not found", even to the family's owner.
 async function editRecipe(write, { id }, fields) {
-  if (!mayEditRecipe(write.viewer, await loadRecord(write, recipeKind, id))) {
-    throw forbidden('Only the person who wrote this recipe can edit it.');
+  const recipe = await loadRecord(write, recipeKind, id);
+  await requireAuthorOrOwner(write, recipeKind, recipe);
+  const { visibility = recipe.visibility } = fields;
+  if (visibility !== recipe.visibility && !mayChooseAudience(write.viewer, recipe)) {
+    throw forbidden('Only the person who wrote this recipe can make it private.');
   }
   await setPhoto(write, id, fields);
   return columnsOf(fields);

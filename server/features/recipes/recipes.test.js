@@ -60,10 +60,13 @@ test('a private recipe is hidden even from the owner, in lists, by id and in the
   assertRefused(await owner.call('POST', '/recipes', aRecipe(family, { id })), 404, /not found/);
 });
 
-test('only its author edits a recipe, and the owner may also delete a shared one', async () => {
+test('the owner may edit or delete a member’s shared recipe, but not make it private', async () => {
   const { owner, member, family } = await newFamily();
   const [anas, bens] = [await owner.post('/recipes', aRecipe(family)), await member.post('/recipes', aRecipe(family))];
-  assertRefused(await owner.call('PATCH', `/recipes/${bens.id}`, { title: 'Mine' }), 403, /who wrote/);
+  const edited = await owner.patch(`/recipes/${bens.id}`, { title: 'Soft pear', visibility: 'family' });
+  assert.deepEqual([edited.title, edited.authorId], ['Soft pear', member.id]);
+  assertRefused(await owner.call('PATCH', `/recipes/${bens.id}`, { visibility: 'private' }), 403, /who wrote/);
+  assertRefused(await member.call('PATCH', `/recipes/${anas.id}`, { title: 'Mine' }), 403, /Only the person/);
   assertRefused(await member.call('DELETE', `/recipes/${anas.id}`), 403, /Only the person/);
   await owner.delete(`/recipes/${bens.id}`);
   assertRefused(await member.call('GET', `/recipes/${bens.id}`), 410, /deleted/);

@@ -4,10 +4,11 @@ import { Badge } from '../../components/Badge';
 import { Card } from '../../components/Card';
 import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
-import { VERDICT_LOOKS } from './wording';
+import { otherNames, VERDICT_LOOKS } from './wording';
 
 export const FoodCard = memo(function FoodCard({ food, stage }) {
   const { verdict, reason } = verdictAt(food, stage);
+  const also = otherNames(food);
   return (
     <Card gap="s" testID="food">
       <Inline spread wrap>
@@ -15,9 +16,9 @@ export const FoodCard = memo(function FoodCard({ food, stage }) {
         <Badge {...VERDICT_LOOKS[verdict]} />
       </Inline>
       <Txt>{reason}</Txt>
-      {food.aliases.length > 0 && (
+      {Boolean(also) && (
         <Txt variant="caption" color="muted">
-          Also: {food.aliases.join(', ')}
+          Also: {also}
         </Txt>
       )}
       {food.sources.length > 0 && (

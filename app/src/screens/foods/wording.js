@@ -1,4 +1,6 @@
 import { MILK_ONLY_STAGE } from '#core/foods.js';
+import { isChinese } from '#core/foodWords.js';
+import { emergencyNumber } from '../health/wording';
 
 export const STAGE_LABELS = {
   pregnancy: 'Pregnancy',
@@ -17,3 +19,13 @@ export const VERDICT_LOOKS = {
 };
 
 export const isMothersStage = (stage) => stage === 'pregnancy' || stage === 'breastfeeding';
+
+/** A few of a food's other names in each language, leaving out those that its name already shows. */
+export function otherNames({ name, aliases }) {
+  const others = aliases.filter((alias) => !name.toLowerCase().includes(alias.toLowerCase()));
+  const shown = [...others.filter((alias) => !isChinese(alias)).slice(0, 5), ...others.filter(isChinese).slice(0, 3)];
+  return shown.join(', ') + (shown.length < others.length ? ' and more' : '');
+}
+
+export const allergyAdvice = () =>
+  `If the lips, tongue or throat swell, or your child wheezes, turns hoarse or goes pale and limp, call an ambulance (${emergencyNumber()}).`;

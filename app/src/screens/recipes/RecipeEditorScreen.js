@@ -1,5 +1,5 @@
 import { SOLIDS_FROM_MONTHS } from '#core/foods.js';
-import { recipeFields } from '#core/recipes.js';
+import { mayChooseAudience, recipeFields } from '#core/recipes.js';
 import { ChoiceField, TextField } from '../../components/form/fields';
 import { FormScreen } from '../../components/form/FormScreen';
 import { useEditedRecord } from '../../components/form/useEditedRecord';
@@ -15,7 +15,7 @@ const AUDIENCES = [
 ];
 
 function RecipeForm({ recipe, navigation }) {
-  const { family } = useFamily();
+  const { family, viewer } = useFamily();
   const writes = useDirectWrites('recipe');
   const form = useRuledForm({
     schema: recipeFields,
@@ -42,7 +42,9 @@ function RecipeForm({ recipe, navigation }) {
       <TextField form={form} name="ingredients" label="Ingredients" hint="One on each line." multiline />
       <TextField form={form} name="steps" label="Steps" hint="One on each line." multiline />
       <PhotoField form={form} name="photoKey" label="Photo" purpose="recipe" />
-      <ChoiceField form={form} name="visibility" label="Who can see it" options={AUDIENCES} />
+      {(!recipe || mayChooseAudience(viewer, recipe)) && (
+        <ChoiceField form={form} name="visibility" label="Who can see it" options={AUDIENCES} />
+      )}
     </FormScreen>
   );
 }

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
-import { MILK_ONLY_ADVICE, SOLIDS_FROM_MONTHS } from '#core/foods.js';
+import { MILK_ONLY_ADVICE, SOLIDS_FROM_MONTHS, verdictAt } from '#core/foods.js';
 import { mayChange } from '#core/permissions.js';
-import { isDrawing, mayEditRecipe } from '#core/recipes.js';
+import { isDrawing, withoutMarker } from '#core/recipes.js';
 import { Badge, Callout } from '../../components/Badge';
 import { Button, RoundButton } from '../../components/Button';
 import { Card } from '../../components/Card';
@@ -15,7 +15,9 @@ import { useFamily } from '../../context/FamilyContext';
 import { confirm, showingErrors } from '../../services/messages';
 import { useDirectWrites, useRecord } from '../../services/records';
 import { useReference } from '../../services/reference';
+import { allergyAdvice, STAGE_LABELS } from '../foods/wording';
 import { RecipeFacts } from './RecipeFacts';
+import { useFoodsToAvoid } from './useFoodsToAvoid';
 
 function Lines({ title, lines, numbered }) {
   return (
@@ -25,11 +27,22 @@ function Lines({ title, lines, numbered }) {
           <Txt variant="strong" color="coral" style={styles.marker}>
             {numbered ? `${index + 1}.` : '•'}
           </Txt>
-          <Txt selectable>{line}</Txt>
+          <Txt selectable>{withoutMarker(line)}</Txt>
         </Inline>
       ))}
     </Card>
   );
+}
+
+function FoodWarnings({ recipe }) {
+  return useFoodsToAvoid(recipe).map(({ food, stage }) => (
+    <Callout
+      key={food.id}
+      tone="coral"
+      icon="block"
+      text={`${food.name}: avoid at ${STAGE_LABELS[stage]}. ${verdictAt(food, stage).reason}`}
+    />
+  ));
 }
 
 function Picture({ recipe: { photoKey, title } }) {
@@ -69,7 +82,8 @@ export default function RecipeScreen({ route, navigation }) {
       />
     );
   }
-  const edit = mayEditRecipe(viewer, recipe) && (
+  const canChange = !officialId && mayChange(viewer, recipe.authorId);
+  const edit = canChange && (
     <RoundButton icon="edit" label="Edit recipe" onPress={() => navigation.navigate('RecipeEditor', { recipeId })} />
   );
   return (
@@ -78,13 +92,14 @@ export default function RecipeScreen({ route, navigation }) {
       <Card title={recipe.title}>
         <RecipeFacts recipe={recipe} />
         {recipe.minAgeMonths < SOLIDS_FROM_MONTHS && <Callout tone="amber" text={MILK_ONLY_ADVICE} />}
+        <FoodWarnings recipe={recipe} />
       </Card>
       <Lines title="Ingredients" lines={recipe.ingredients} />
       <Lines title="Steps" lines={recipe.steps} numbered />
       <Txt variant="small" center>
-        Offer new foods one at a time, and stay with your baby while they eat.
+        Offer new foods one at a time, and stay with your baby while they eat. {allergyAdvice()}
       </Txt>
-      {!officialId && mayChange(viewer, recipe.authorId) && (
+      {canChange && (
         <Button kind="outlined" tone="coral" icon="delete-outline" title="Delete recipe" onPress={remove} />
       )}
     </Screen>
