@@ -22,3 +22,10 @@ test('the day’s article is never from the future, and differs from the day bef
     if (available > 1) assert.notEqual(articleOfTheDay(library, addDays(today, 1)), article);
   });
 });
+
+test('an article that gives no ages suits everyone, unless it is about pregnancy', () => {
+  const suited = (topic, baby) => Boolean(articleOfTheDay([{ topic, publishDate: '2024-08-01' }], '2024-08-01', baby));
+  const baby = { birthDate: '2024-01-01' };
+  assert.deepEqual([suited('pregnancy'), suited('pregnancy', baby)], [true, false]);
+  assert.deepEqual([suited('tips'), suited('tips', baby)], [true, true]);
+});

@@ -41,3 +41,10 @@ test('an article names its origin and sources, and reads without the server', as
   await expect(text(page, 'Model-written, and not reviewed by a specialist.')).toBeVisible();
   await expect(text(page, 'American Academy of Pediatrics')).toBeVisible();
 });
+
+test('an article that says to call an ambulance gives the number', async ({ newFamily, openPhone }) => {
+  const page = await openPhone((await newFamily()).member);
+  await tap(page, 'All articles');
+  await tap(page, /Rashes and the glass test/);
+  await expect(text(page, /call your emergency number \(\d{3} in /)).toBeVisible();
+});

@@ -1,9 +1,11 @@
 import { REGIONS, TOPICS } from '#core/articles.js';
-import { blankable, calendarDate, list, oneOf, requiredText, text } from '#core/fields.js';
+import { blankable, calendarDate, decimal, list, oneOf, requiredText, text } from '#core/fields.js';
 import { contentId, entry } from '../../platform/content/schemas.js';
 
 const FOLDER = 'articles';
 const MARKDOWN = /\.md$/i;
+
+const months = (label) => decimal(label, (number) => number.min(0, `${label} cannot be under 0.`)).optional();
 
 const frontMatter = entry({
   title: requiredText('The title', 120),
@@ -11,8 +13,13 @@ const frontMatter = entry({
   publishDate: calendarDate('The date'),
   region: oneOf('The region', Object.keys(REGIONS)),
   topic: oneOf('The topic', Object.keys(TOPICS)),
+  ageFromMonths: months('The first age'),
+  ageToMonths: months('The last age'),
   author: blankable(text('The author', 100)),
   sources: list('Sources', requiredText('A source', 300), 20).default([]),
+}).refine(({ ageFromMonths = 0, ageToMonths = Infinity }) => ageFromMonths < ageToMonths, {
+  path: ['ageToMonths'],
+  error: 'The last age must be above the first.',
 });
 
 /** An article's id is its file's name. */

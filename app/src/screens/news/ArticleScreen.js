@@ -6,6 +6,7 @@ import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useReference } from '../../services/reference';
 import { useToday } from '../../utils/useNow';
+import { emergencyNumber } from '../health/wording';
 import { ArticleBody } from './ArticleBody';
 import { ArticleFacts } from './ArticleFacts';
 
@@ -16,6 +17,9 @@ function Article({ article }) {
       <Card gap="s">
         <ArticleFacts article={article} />
         <Txt variant="display">{article.title}</Txt>
+        {/ambulance|emergency/i.test(article.body) && (
+          <Callout icon="call" text={`For an ambulance, call your emergency number (${emergencyNumber()}).`} />
+        )}
         <ArticleBody markdown={article.body} />
       </Card>
       <Card title="About this article" gap="s">
