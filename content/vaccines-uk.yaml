@@ -24,7 +24,10 @@
   free: true
   schedule: everyone
   description: Protects against group B meningococcal disease. Before July 2025, the second dose was at 16 weeks.
-  precautions: A fever is common after the first two doses, so ask the nurse about paracetamol.
+  precautions: >-
+    A fever is common after the first two doses, so ask the nurse about paracetamol: up to three doses, at least 4 hours
+    apart. Under 3 months, 38°C or more is an emergency, unless it is within 48 hours of the vaccine and your baby is
+    otherwise well.
   ageLimits: The booster counts from the first birthday. Routine catch-up ends at 2 years.
   doses:
     - { ageMonths: 2, ageWeeks: 8, beforeMonths: 24 }

@@ -8,8 +8,9 @@ import { pageStyles } from '../../components/Screen';
 import { Blank } from '../../components/states';
 import { Txt } from '../../components/Txt';
 import { space } from '../../constants/theme';
+import { allergyAdvice } from '../health/wording';
 import { FoodCard } from './FoodCard';
-import { allergyAdvice, isMothersStage } from './wording';
+import { isMothersStage } from './wording';
 
 function NoExactMatch({ query, related, suggestions }) {
   if (related.length || suggestions.length) {

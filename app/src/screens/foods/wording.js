@@ -1,6 +1,5 @@
 import { MILK_ONLY_STAGE } from '#core/foods.js';
 import { isChinese } from '#core/foodWords.js';
-import { emergencyNumber } from '../health/wording';
 
 export const STAGE_LABELS = {
   pregnancy: 'Pregnancy',
@@ -26,6 +25,3 @@ export function otherNames({ name, aliases }) {
   const shown = [...others.filter((alias) => !isChinese(alias)).slice(0, 5), ...others.filter(isChinese).slice(0, 3)];
   return shown.join(', ') + (shown.length < others.length ? ' and more' : '');
 }
-
-export const allergyAdvice = () =>
-  `If the lips, tongue or throat swell, or your child wheezes, turns hoarse or goes pale and limp, call an ambulance (${emergencyNumber()}).`;

@@ -8,6 +8,9 @@ import { showTime } from '../../utils/when';
 const EMERGENCY_NUMBERS = { US: '911 in the US', GB: '999 in the UK', CN: '120 in mainland China' };
 export const emergencyNumber = () => EMERGENCY_NUMBERS[getLocales()[0].regionCode] ?? '112 in the EU';
 
+export const allergyAdvice = () =>
+  `If the lips, tongue or throat swell, or your child wheezes, turns hoarse or goes pale and limp, call an ambulance (${emergencyNumber()}).`;
+
 const CALLS = {
   emergency: 'Get emergency care now',
   now: 'Call a doctor now',

@@ -15,7 +15,8 @@ import { useFamily } from '../../context/FamilyContext';
 import { confirm, showingErrors } from '../../services/messages';
 import { useDirectWrites, useRecord } from '../../services/records';
 import { useReference } from '../../services/reference';
-import { allergyAdvice, STAGE_LABELS } from '../foods/wording';
+import { STAGE_LABELS } from '../foods/wording';
+import { allergyAdvice } from '../health/wording';
 import { RecipeFacts } from './RecipeFacts';
 import { useFoodsToAvoid } from './useFoodsToAvoid';
 

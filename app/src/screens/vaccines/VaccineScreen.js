@@ -8,6 +8,7 @@ import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useCatalogue } from '../../services/vaccines';
+import { allergyAdvice } from '../health/wording';
 import { PriceBadge } from './PriceBadge';
 import { ProgrammeNotice } from './ProgrammeNotice';
 import { VaccineChoice } from './VaccineChoice';
@@ -58,7 +59,7 @@ function VaccineFacts({ vaccine, catalogue }) {
       <Card title="Precautions">
         <Txt>{vaccine.precautions}</Txt>
         <Txt variant="small" color="muted">
-          {FOR_EVERY_VACCINE}
+          {FOR_EVERY_VACCINE} {allergyAdvice()}
         </Txt>
       </Card>
       <ProgrammeNotice />
