@@ -43,7 +43,7 @@ async function enter(session) {
     exclusively,
     onRefused: (message) => toast(`Not sent: ${message}`),
     onSignedOut(code) {
-      if (useSession.getState().account?.token === session.token)
+      if (useSession.getState().account?.token === session.token && !account.isSigningOut)
         endSession(account, { erase: code === ACCOUNT_DELETED });
     },
   }).then(withUploads);

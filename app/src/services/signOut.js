@@ -8,6 +8,8 @@ import { OUTBOX } from './sync/outbox';
 import { DRAFTS } from './sync/storedDrafts';
 
 export async function signOut(account) {
+  // Other requests now get a 401, which must not be taken for an expired session.
+  account.isSigningOut = true;
   const isUnheard = await account.http.delete('/auth/session', { timeout: 3000 }).then(() => false, isTemporary);
   await endSession(account, { erase: true });
   if (!isUnheard) return;
