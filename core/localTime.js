@@ -8,8 +8,17 @@ export const DAY_MS = 24 * HOUR_MS;
 
 export const toIso = (instant) => new Date(instant).toISOString();
 
-export const deviceClock = (instant) => 0 - new Date(instant).getTimezoneOffset();
 export const fixedClock = (offsetMinutes) => () => offsetMinutes;
+
+const engineClock = (instant) => 0 - new Date(instant).getTimezoneOffset();
+let clockAfterTravel = null;
+
+export const deviceClock = (instant) => (clockAfterTravel ?? engineClock)(instant);
+
+/** For a device that has left the zone that its engine knows. `null` goes back to the engine's clock. */
+export function setDeviceClock(clock) {
+  clockAfterTravel = clock;
+}
 
 /** What the clock shows at an instant, as "YYYY-MM-DDTHH:mm". */
 export const wallTime = (instant, clock) => toIso(instant + clock(instant) * MINUTE_MS).slice(0, 16);

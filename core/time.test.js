@@ -78,6 +78,6 @@ test('skewed clock: time since is never negative', () => {
 
 test('counting days agrees with date-fns', () =>
   holds(anyDate, fc.integer({ min: -2500, max: 2500 }), (date, days) => {
-    const later = deviceDate(shiftDays(toNoon(date), days));
+    const later = deviceDate(shiftDays(toNoon(date), days).getTime());
     assert.deepEqual([addDays(date, days), daysBetween(date, later)], [later, days]);
   }));

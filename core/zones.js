@@ -1,17 +1,23 @@
 import { format } from 'date-fns-tz/format';
 import { z } from 'zod';
-import { DAY_MS } from './localTime.js';
+import { DAY_MS, fixedClock } from './localTime.js';
 import { remembered } from './remembered.js';
 
 const MOST_REMEMBERED_ZONES = 50;
 
-function offsetAt(zone, instant) {
-  const [, sign, hours, minutes] = /([+-])(\d\d):(\d\d)/.exec(format(instant, 'xxx', { timeZone: zone }));
-  return (sign === '-' ? -1 : 1) * (Number(hours) * 60 + Number(minutes));
+// A phone whose network gave it only an offset reports "GMT+08:00" (Android) or "GMT+0800" (iOS). Intl knows neither.
+const OFFSET_ZONE = /^GMT([+-](?:0\d|1[0-4])):?([0-5]\d)$/i;
+
+function minutesIn(offset) {
+  const [, sign, hours, minutes] = /([+-])(\d\d):?(\d\d)/.exec(offset);
+  return Number(sign + hours) * 60 + Number(sign + minutes);
 }
 
-/** The clock (see localTime.js) of an IANA zone. Intl is slow, so only a day on which clocks change asks it each time. */
+const offsetAt = (zone, instant) => minutesIn(format(instant, 'xxx', { timeZone: zone }));
+
+/** The clock (see localTime.js) of a zone. Intl is slow, so only a day on which clocks change asks it each time. */
 export const zoneClock = remembered((zone) => {
+  if (OFFSET_ZONE.test(zone)) return fixedClock(minutesIn(zone));
   const asDayStarts = remembered((day) => offsetAt(zone, day * DAY_MS));
   return (instant) => {
     const day = Math.floor(instant / DAY_MS);
@@ -25,6 +31,7 @@ const canonicalZones = new Map();
 // Intl formatters are slow to build and are cached by name, so each zone is reduced to one spelling.
 function canonicalZone(name) {
   const key = name.trim().toLowerCase();
+  if (OFFSET_ZONE.test(key)) return key.replace(OFFSET_ZONE, 'GMT$1:$2');
   try {
     if (!canonicalZones.has(key)) {
       canonicalZones.set(key, new Intl.DateTimeFormat('en', { timeZone: key }).resolvedOptions().timeZone);

@@ -1,15 +1,18 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { getCalendars } from 'expo-localization';
 import { Platform, Pressable, Text } from 'react-native';
-import { deviceDate, toNoon } from '#core/calendar.js';
-import { deviceClock, wallTime } from '#core/localTime.js';
+import { deviceDate } from '#core/calendar.js';
+import { deviceClock, instantAt, wallTime } from '#core/localTime.js';
 import { showDate, showHour, uses24Hours } from '../../../utils/when';
 
-// A time is set on a day without a clock change, so that every hour exists.
+const momentAt = (date, time = '12:00') => new Date(instantAt(`${date}T${time}`, deviceClock));
+
+// A time is set on a day without a clock change, so that every hour exists. The year is this one, because Hermes
+// takes a zone's present offset for all of its past, and the system's picker does not.
 const MODES = {
-  date: { toMoment: toNoon, fromMoment: deviceDate, show: showDate },
+  date: { toMoment: momentAt, fromMoment: (moment) => deviceDate(moment.getTime()), show: showDate },
   time: {
-    toMoment: (time) => new Date(2000, 0, 15, ...time.split(':').map(Number)),
+    toMoment: (time) => momentAt(`${new Date().getFullYear()}-01-15`, time),
     fromMoment: (moment) => wallTime(moment.getTime(), deviceClock).slice(11),
     show: showHour,
   },
@@ -27,7 +30,7 @@ export function WhenInput({ mode, label, value, onChange, max, style }) {
   const picker = {
     mode,
     value: value ? toMoment(value) : new Date(),
-    maximumDate: max ? toNoon(max) : undefined,
+    maximumDate: max ? momentAt(max) : undefined,
     onValueChange: (_, moment) => onChange(fromMoment(moment)),
   };
   if (Platform.OS === 'ios' && value)

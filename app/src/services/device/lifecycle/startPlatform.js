@@ -1,1 +1,4 @@
 import 'react-native-gesture-handler';
+import { followTravel } from './travel';
+
+followTravel();
