@@ -2,6 +2,7 @@ import { StyleSheet } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { useDelays } from '../services/records';
 import { filledWith, useColors } from '../utils/themed';
+import { useAnnounced } from '../utils/useAnnounced';
 import { Icon } from './Icon';
 import { useLargeText } from './largeText';
 import { Inline } from './layout';
@@ -31,6 +32,7 @@ export function PendingBadge({ record }) {
 /** A tinted message, such as a warning or a form's error. */
 export function Callout({ text, icon = 'info-outline', tone = 'blue', children, ...props }) {
   const isLarge = useLargeText();
+  useAnnounced(props.role, text);
   return (
     <Inline
       wrap

@@ -1,6 +1,7 @@
 import { StyleSheet } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { filledWith, useColors } from '../utils/themed';
+import { useAnnounced } from '../utils/useAnnounced';
 import { Button } from './Button';
 import { Icon } from './Icon';
 import { useLargeText } from './largeText';
@@ -10,6 +11,7 @@ import { Txt } from './Txt';
 /** A tinted message with a title, and under it any `actions`, each `{ title, onPress }`. */
 export function Notice({ icon, tone, title, text, actions = [], ...props }) {
   const isLarge = useLargeText();
+  useAnnounced(props.role, text ? `${title}. ${text}` : title);
   return (
     <Stack gap="xs" style={[styles.notice, filledWith(useColors().tones[tone].tint)]} {...props}>
       <Inline>

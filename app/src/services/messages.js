@@ -1,4 +1,5 @@
 import { create } from 'zustand';
+import { announce } from './device/display/announce';
 
 export const useMessages = create(() => ({ toast: null, question: null }));
 
@@ -15,6 +16,7 @@ export function toast(text, actions = []) {
   clearTimeout(toastTimer);
   toastTimer = setTimeout(hideToast, actions.length ? 8000 : 5000);
   useMessages.setState({ toast: { id: (toastCount += 1), text, actions } });
+  announce(text);
 }
 
 /**
