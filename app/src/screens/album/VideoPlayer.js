@@ -4,6 +4,7 @@ import { useVideoPlayer, VideoView } from 'expo-video';
 import { useEffect } from 'react';
 import { StyleSheet } from 'react-native';
 import { Blank, Loaded } from '../../components/states';
+import { useNowPlaying } from '../../services/listen/nowPlaying';
 import { statusOf } from '../../services/records';
 import { useAccount } from '../../services/session';
 
@@ -11,6 +12,7 @@ function Player({ uri, onRetry }) {
   const player = useVideoPlayer(uri);
   const { status } = useEvent(player, 'statusChange', { status: player.status });
   useEffect(() => {
+    useNowPlaying.getState().controls?.pause();
     player.play();
   }, [player]);
   if (status !== 'error') return <VideoView player={player} contentFit="contain" playsInline style={styles.video} />;

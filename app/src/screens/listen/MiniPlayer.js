@@ -43,7 +43,7 @@ function PlayerBar() {
           onPress={controls.toggle}
         />
         <RoundButton kind="plain" icon="skip-next" label="Next track" onPress={controls.next} />
-        <RoundButton kind="plain" icon="close" tone="muted" label="Close player" onPress={controls.stop} />
+        <RoundButton kind="plain" icon="close" tone="muted" label="Close player" onPress={controls.close} />
       </Inline>
     </View>
   );

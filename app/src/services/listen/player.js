@@ -49,17 +49,20 @@ function onStatus({ currentTime, didJustFinish, error }) {
 }
 
 function start(track, uri) {
+  const metadata = { title: track.title, artist: TRACK_CATEGORIES[track.category] };
   if (player) {
     player.replace({ uri });
+    // Activating again would give iOS a second handler for each button, and two toggles cancel out.
+    player.updateLockScreenMetadata(metadata);
   } else {
     // Without the session, iOS suspends an app in the background between two tracks.
     player = createAudioPlayer({ uri }, { keepAudioSessionActive: true });
     player.addListener('playbackStatusUpdate', onStatus);
+    // Without lock-screen controls, Android ends background play after about three minutes.
+    player.setActiveForLockScreen(true, metadata);
   }
   hasEnded = false;
   player.loop = loops(track);
-  // Without lock-screen controls, Android ends background play after about three minutes.
-  player.setActiveForLockScreen(true, { title: track.title, artist: TRACK_CATEGORIES[track.category] });
   player.play();
   setState({ track, loadingId: null, isPlaying: true, seconds: 0 });
 }
@@ -90,6 +93,8 @@ export function toggle() {
   dropSpentTimer();
   player.play();
   setState({ isPlaying: true });
+  // A video leaves iOS mixing with other apps, which takes the controls off the lock screen. It plays without them too.
+  return setAudioModeAsync(AUDIO_MODE).catch(() => {});
 }
 
 export const next = () => play(nextTrack(library, getState().track, canPlay));
@@ -102,6 +107,11 @@ export function stop() {
   player?.remove();
   player?.release();
   player = null;
+}
+
+function close() {
+  if (getState().timer) toast('Sleep timer turned off');
+  stop();
 }
 
 /** `minutes` is null for no timer. */
@@ -119,5 +129,5 @@ export function setLibrary(tracks) {
   keepOnly([...tracks, getState().track].filter(Boolean)).catch(() => {});
 }
 
-setState({ controls: { toggle, next, stop } });
+setState({ controls: { toggle, pause, next, close } });
 useSession.subscribe((session, before) => session.account !== before.account && stop());

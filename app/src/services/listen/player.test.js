@@ -21,6 +21,7 @@ jest.mock('expo-modules-core', () => {
     play = () => (this.playing = true);
     pause = () => (this.playing = false);
     setActiveForLockScreen = (isActive, details) => (this.lockScreen = isActive && details);
+    updateLockScreenMetadata = (details) => (this.lockScreen &&= details);
     clearLockScreenControls = () => (this.lockScreen = null);
     remove() {}
     release = () => (this.isReleased = true);
