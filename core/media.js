@@ -1,4 +1,5 @@
 // The rules for photos and videos. A key is `<id>.jpg`, `<id>.mp4` and so on; its thumbnail is `<id>.thumb.jpg`.
+import { isInFuture } from './localTime.js';
 import { RuleError } from './RuleError.js';
 
 export const MEDIA_LIMITS = {
@@ -20,6 +21,13 @@ export const COVER_PURPOSES = ['profile', 'recipe'];
 export const idOfKey = (key) => key.split('.')[0];
 export const thumbKeyOf = (key) => `${idOfKey(key)}.thumb.jpg`;
 export const typeOfKey = (key) => (key.endsWith('.jpg') ? 'photo' : 'video');
+
+/** By a file's first 32 bytes, as text. AVIF has the same container. */
+export const isHeic = (start) => /^.{4}ftyp(he[iv][cx]|m[is]f1)/s.test(start) && !/avi[fs]/.test(start);
+
+export function checkTakenAt(takenAt, now) {
+  if (isInFuture(takenAt, now)) throw new RuleError('The time can’t be in the future.', 'takenAt');
+}
 
 /** The size at which a picture fits a square of `side`. It is never enlarged. */
 export function fitWithin({ width, height }, side) {

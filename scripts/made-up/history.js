@@ -31,7 +31,7 @@ function copyAt({ occurredAt, timeZone, authorId, createdAt }, original, folder)
   const key = original.key.replace(original.id, id);
   copyFileSync(path.join(folder, original.key), path.join(folder, key));
   copyFileSync(path.join(folder, original.thumbKey), path.join(folder, thumbKeyOf(key)));
-  const when = { takenAt: occurredAt, timeZone, ...placeInstant(occurredAt, zoneClock(timeZone)) };
+  const when = { dateSource: 'file', takenAt: occurredAt, timeZone, ...placeInstant(occurredAt, zoneClock(timeZone)) };
   return { ...original, id, key, thumbKey: thumbKeyOf(key), uploaderId: authorId, ...when, createdAt };
 }
 
@@ -41,12 +41,12 @@ export async function addHistory(household, count) {
   const notes = inventNotes(household, count);
   const [video, ...photos] = await uploadOriginals(household);
   const folder = app.files.pathOf(baby.familyId);
-  const [media, uses] = [[], []];
+  const [media, uses, batches] = [[], [], {}];
   for (const note of notes.filter((_, index) => index % NOTES_PER_ALBUM_ITEM === 0)) {
     const item = copyAt(note, chance.oneIn(PHOTOS_PER_VIDEO) ? video : chance.pick(photos), folder);
-    media.push(item);
+    const daysBatch = (batches[item.localDate] ??= { batchAt: item.takenAt, uploaderId: item.uploaderId });
+    media.push({ ...item, ...(note.text ? { purpose: 'note', batchAt: null } : daysBatch) });
     if (!note.text) continue;
-    item.purpose = 'note';
     note.mediaKeys = [item.key];
     uses.push({ recordId: note.id, kind: app.kinds.note.name, mediaId: item.id, babyId: baby.id });
   }

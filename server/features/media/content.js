@@ -1,81 +1,66 @@
-// Judges a file by what is in it. sharp and mediainfo.js load on first use, to keep the server's start quick.
-import { open, stat, writeFile } from 'node:fs/promises';
-import { readTimeTags } from '#core/captureTime.js';
-import { checkVideoLength, MEDIA_LIMITS } from '#core/media.js';
+// Judges a file by what is in it. Its libraries load on first use, to keep the server's start quick.
+import { open, readFile, stat, writeFile } from 'node:fs/promises';
+import { nameStamp, photoStamps } from '#core/captureTime.js';
+import { checkVideoLength, isHeic, MEDIA_LIMITS } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
 import { readMediaInfo } from './mediaInfo.js';
+import { blankPoster, heicToJpeg, toJpeg } from './pictures.js';
+import { unreadable } from './unreadable.js';
 import { eraseVideoTags } from './videoTags/index.js';
+import { webmSeconds } from './webmSeconds.js';
 
-const PHOTO_STARTS = /^(\xff\xd8\xff|\x89PNG|GIF8|RIFF.{4}WEBP|.{4}ftypavif)/s;
+const PHOTO_STARTS = /^(\xff\xd8\xff|\x89PNG|GIF8|RIFF.{4}WEBP|.{4}ftyp(.{4})*avi[fs])/s;
 const VIDEO_ENDINGS = { 'MPEG-4': 'mp4', QuickTime: 'mp4', WebM: 'webm' };
-const BLANK_POSTER = { create: { width: 64, height: 64, channels: 3, background: '#2E3A59' } };
+const START_BYTES = 32;
 
-const unreadable = (field) =>
-  new RuleError('That file is damaged, or is not a JPEG, PNG or WebP photo or an MP4, MOV or WebM video.', field);
+const startOf = (bytes) => bytes.toString('latin1', 0, START_BYTES);
 
-const isPhoto = (bytes) => PHOTO_STARTS.test(bytes.toString('latin1', 0, 12));
-
-/** Upright, within `side`, and without the camera's tags, which can hold a location. */
-async function toJpeg(input, side, field) {
-  const { default: sharp } = await import('sharp');
-  // Its cache would keep temporary files open.
-  sharp.cache(false);
-  try {
-    const image = input.create
-      ? sharp(input)
-      : sharp(input, { limitInputPixels: MEDIA_LIMITS.megapixels * 1e6, failOn: 'error' });
-    const { exif } = await image.metadata();
-    const jpeg = await image
-      .rotate()
-      .resize(side, side, { fit: 'inside', withoutEnlargement: true })
-      .flatten({ background: 'white' })
-      .jpeg({ quality: 85 })
-      .toBuffer();
-    return { jpeg, exif };
-  } catch (error) {
-    if (!/pixel limit/.test(error.message)) throw unreadable(field);
-    throw new RuleError(`A photo can have at most ${MEDIA_LIMITS.megapixels} megapixels.`, field);
-  }
+async function preparePhoto(file, convert, { filename }) {
+  const picture = await convert(file, MEDIA_LIMITS.photoSide, 'file');
+  const { readPhotoTags } = await import('#core/photoTags.js');
+  const stamps = photoStamps(await readPhotoTags(await readFile(file)), filename);
+  await writeFile(file, picture, { flush: true });
+  return { type: 'photo', ending: 'jpg', picture, stamps };
 }
 
-async function preparePhoto(file) {
-  const { jpeg, exif } = await toJpeg(file, MEDIA_LIMITS.photoSide, 'file');
-  await writeFile(file, jpeg, { flush: true });
-  return { type: 'photo', ending: 'jpg', picture: jpeg, timeTags: exif && readTimeTags(exif) };
-}
-
-/** A video's own time, "2024-05-16 09:00:00 UTC", written as a photo's tags. */
-const timeTagsOf = ({ Encoded_Date: time = '' }) => ({
-  DateTimeOriginal: time.replaceAll('-', ':'),
-  OffsetTimeOriginal: '+00:00',
-});
-
-async function prepareVideo(read, size, poster) {
-  const { general, video } = await readMediaInfo(size, read);
+async function prepareVideo(file, { read, size }, { poster, filename }) {
+  const { general, video } = await readMediaInfo(size, (length, start) => read(start, length));
   const ending = VIDEO_ENDINGS[general?.Format];
-  const seconds = Math.max(general?.Duration ?? 0, video?.Duration ?? 0);
-  if (!ending || !video || !seconds || general.extra?.IsTruncated) throw unreadable('file');
+  // MediaInfo also says so of an MP4 with bytes after its last box. One that is really cut off fails to be cleaned.
+  const isCutOff = ending === 'webm' && general.extra?.IsTruncated;
+  if (!ending || !video || isCutOff) throw unreadable('file');
+  const stated = Math.max(general.Duration ?? 0, video.Duration ?? 0);
+  const seconds = stated || (ending === 'webm' && (await webmSeconds(read, size)));
+  if (!seconds) throw unreadable('file');
   checkVideoLength(seconds);
-  if (poster && !isPhoto(poster)) throw unreadable('poster');
-  const durationSec = Math.max(1, Math.round(seconds));
-  return { type: 'video', ending, picture: poster ?? BLANK_POSTER, durationSec, timeTags: timeTagsOf(general) };
+  if (poster && !PHOTO_STARTS.test(startOf(poster))) throw unreadable('poster');
+  await eraseVideoTags(file, ending);
+  const shotAt = [general.extra?.com_apple_quicktime_creationdate, general.Recorded_Date];
+  return {
+    type: 'video',
+    ending,
+    picture: poster ?? (await blankPoster()),
+    durationSec: Math.max(1, Math.round(seconds)),
+    stamps: [...shotAt, general.Encoded_Date, nameStamp(filename)],
+  };
 }
 
-/** Leaves `file` as it is to be stored, and resolves to what it is, with its thumbnail. */
-export async function prepareFile(file, poster) {
+/** Leaves `file` as it is to be stored, and resolves to what it is, with its thumbnail and its stamps. */
+export async function prepareFile(file, upload) {
   const handle = await open(file);
-  async function read(length, position) {
-    const { buffer, bytesRead } = await handle.read(Buffer.alloc(length), 0, length, position);
+  async function read(start, length) {
+    const { buffer, bytesRead } = await handle.read(Buffer.alloc(length), 0, length, start);
     return buffer.subarray(0, bytesRead);
   }
   try {
     const { size } = await handle.stat();
     if (!size) throw new RuleError('That file is empty.', 'file');
-    const { picture, ...facts } = await (isPhoto(await read(12, 0))
-      ? preparePhoto(file)
-      : prepareVideo(read, size, poster));
-    if (facts.type === 'video') await eraseVideoTags(file, facts.ending);
-    const { jpeg: thumbnail } = await toJpeg(picture, MEDIA_LIMITS.thumbSide, 'poster');
+    const start = startOf(await read(0, START_BYTES));
+    const convert = isHeic(start) ? heicToJpeg : PHOTO_STARTS.test(start) && toJpeg;
+    const { picture, ...facts } = await (convert
+      ? preparePhoto(file, convert, upload)
+      : prepareVideo(file, { read, size }, upload));
+    const thumbnail = await toJpeg(picture, MEDIA_LIMITS.thumbSide, 'poster');
     return { ...facts, thumbnail, sizeBytes: (await stat(file)).size };
   } finally {
     await handle.close();

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { blankable, list, object, oneOf, parse, text, timestamp, uuid } from '#core/fields.js';
+import { blankable, decimal, list, object, oneOf, parse, text, timestamp, uuid } from '#core/fields.js';
 import { LIMITS } from '#core/limits.js';
 import { ALBUM_PURPOSES, COVER_PURPOSES, idOfKey, MEDIA_TYPES } from '#core/media.js';
 import { timeZone } from '#core/zones.js';
@@ -8,18 +8,24 @@ import { notFound } from '../../platform/http/errors.js';
 import { linkTo, orByLink } from '../../platform/http/links.js';
 import { babyKind, familyKind } from '../../platform/records/kinds.js';
 import { deleteRecord, readRecord } from '../../platform/records/writes.js';
+import { batchPage } from './batches.js';
+import { correctDate } from './dates.js';
 import { acceptMediaUploads, FORM_LIMITS } from './form.js';
 import { albumPage, findMedia, maySee } from './queries.js';
 import { listFiles } from './storedFiles.js';
-import { storeUpload } from './upload.js';
+import { cancelUpload, storeUpload } from './upload.js';
 import { mediaKind, releaseMedia, releaseMediaOfBaby } from './uses.js';
 
 const noteIds = text('noteIds', FORM_LIMITS.fieldSize)
   .transform((ids) => ids.split(',').map((id) => id.trim()))
   .pipe(list('noteIds', uuid('A note’s id'), LIMITS.familyBabies));
+const OFFSET_RULE = 'utcOffsetMinutes must be a whole number from -900 to 900.';
+const utcOffset = decimal('utcOffsetMinutes', (number) => number.int(OFFSET_RULE).min(-900, OFFSET_RULE).max(900, OFFSET_RULE));
 const anyUpload = object({
   id: uuid('The id').default(randomUUID),
   takenAt: blankable(timestamp('The time')),
+  utcOffsetMinutes: blankable(utcOffset),
+  undated: blankable(oneOf('undated', ['true', 'false'])),
   timeZone: timeZone.default('UTC'),
 });
 const albumUpload = anyUpload.extend({
@@ -27,6 +33,7 @@ const albumUpload = anyUpload.extend({
   noteIds: blankable(noteIds),
 });
 const coverUpload = anyUpload.extend({ purpose: oneOf('Purpose', COVER_PURPOSES) });
+const cancellation = object({ id: uuid('The id') });
 const albumQuery = object({
   cursor: blankable(text('The cursor', 100)),
   type: blankable(oneOf('Type', Object.keys(MEDIA_TYPES))),
@@ -56,8 +63,13 @@ async function routes(app) {
   app.post('/media/covers', uploading(membersOf(familyKind, 'familyId')), (request, reply) =>
     storeUpload(request, reply, parse(coverUpload, request.body)),
   );
+  app.post('/media/cancel', ofBaby, async (request, reply) => {
+    await cancelUpload(request, parse(cancellation, request.body).id);
+    return reply.code(204).send();
+  });
 
   app.get('/media', ofBaby, ({ access, query }) => albumPage(app.db, access.id, parse(albumQuery, query)));
+  app.get('/media/batches', ofBaby, ({ access, query }) => batchPage(app.db, access.id, parse(albumQuery, query)));
 
   app.get('/media/:key', orByLink(byKey), async (request, reply) => {
     const { key, id } = request.params;
@@ -70,6 +82,7 @@ async function routes(app) {
     await requireFile(request);
     return { path: await linkTo(app.db, `/media/${request.params.key}`, request.userId) };
   });
+  app.patch('/media/:key', byKey, (request) => correctDate(request, mediaKind));
   app.delete('/media/:key', byKey, (request, reply) => deleteRecord(request, reply, mediaKind));
 }
 

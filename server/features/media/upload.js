@@ -1,12 +1,13 @@
 import path from 'node:path';
-import { captureTime } from '#core/captureTime.js';
-import { HOUR_MS, isInFuture, placeInstant } from '#core/localTime.js';
-import { thumbKeyOf } from '#core/media.js';
+import { HOUR_MS } from '#core/localTime.js';
+import { checkTakenAt, thumbKeyOf } from '#core/media.js';
 import { RuleError } from '#core/RuleError.js';
-import { zoneClock } from '#core/zones.js';
 import { conflict } from '../../platform/http/errors.js';
-import { createRecord, insertRow } from '../../platform/records/writes.js';
+import { writeInFamily } from '../../platform/records/familyWrite.js';
+import { createRecord, deleteRows, insertRow, requireAuthorOrOwner } from '../../platform/records/writes.js';
+import { batchToJoin } from './batches.js';
 import { prepareFile } from './content.js';
+import { dateOfUpload } from './dates.js';
 import { saveFile } from './form.js';
 import { filesOf } from './storedFiles.js';
 import { dropAbandonedCovers, mediaKind, promiseToNotes } from './uses.js';
@@ -20,14 +21,13 @@ async function requireRoom(write, sizeBytes) {
 
 /** Stores the request's file. It is safely on disk before its row is committed. */
 export async function storeUpload(request, reply, fields) {
-  const { id, babyId = null, noteIds, purpose, takenAt: givenTime, timeZone } = fields;
+  const { id, babyId = null, noteIds, purpose, takenAt } = fields;
   const { files } = request.server;
-  if (givenTime && isInFuture(givenTime, Date.now()))
-    throw new RuleError('The time can’t be in the future.', 'takenAt');
+  if (takenAt) checkTakenAt(takenAt, Date.now());
   return files.withScratch(async (folder) => {
     const [file, thumbFile] = [path.join(folder, 'file'), path.join(folder, 'thumbnail')];
     await saveFile(request, file);
-    const { ending, thumbnail, timeTags, ...facts } = await prepareFile(file, request.upload.poster);
+    const { ending, thumbnail, stamps, ...facts } = await prepareFile(file, request.upload);
     if (!babyId && facts.type !== 'photo') throw new RuleError('Choose a photo here, not a video.', 'file');
     await files.receive([thumbnail], thumbFile);
     const key = `${id}.${ending}`;
@@ -40,11 +40,10 @@ export async function storeUpload(request, reply, fields) {
     return createRecord(request, reply, mediaKind, async (write) => {
       if (!babyId) await dropAbandonedCovers(write);
       await requireRoom(write, facts.sizeBytes);
-      const clock = zoneClock(timeZone);
-      const takenAt = givenTime ?? captureTime(timeTags, clock, Date.now()) ?? write.now;
-      const when = { takenAt, timeZone, ...placeInstant(takenAt, clock) };
+      const when = dateOfUpload(fields, stamps, write.now);
       const whose = { babyId, purpose, uploaderId: request.userId };
-      await insertRow(write, mediaKind, { id, key, thumbKey, ...whose, ...when, ...facts });
+      const batchAt = purpose === 'album' ? await batchToJoin(write, whose) : null;
+      await insertRow(write, mediaKind, { id, key, thumbKey, batchAt, ...whose, ...when, ...facts });
       if (noteIds) await promiseToNotes(write, { id, babyId }, noteIds);
       await files.moveIn([
         [file, name],
@@ -53,3 +52,15 @@ export async function storeUpload(request, reply, fields) {
     });
   });
 }
+
+/** Deletes an upload that was stored. One that is still on its way will find its id deleted. */
+export const cancelUpload = ({ server, access }, id) =>
+  writeInFamily(server, access, async (write) => {
+    const row = await write.db('media').where({ id, familyId: write.familyId }).first();
+    if (row) {
+      requireAuthorOrOwner(write, mediaKind, row);
+      await deleteRows(write, mediaKind, [row]);
+    } else if (!(await write.db('changes').where({ recordId: id }).first())) {
+      await write.deleted(mediaKind, { id });
+    }
+  });

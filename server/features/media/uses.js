@@ -1,10 +1,12 @@
 // Which records show which files. A file goes when the last record that used it does.
 import { DAY_MS, toIso } from '#core/localTime.js';
+import { mayChange } from '#core/permissions.js';
 import { RuleError } from '#core/RuleError.js';
 import { gone } from '../../platform/http/errors.js';
 import { ERASED_PER_BATCH, inBatches } from '../../platform/database/bulk.js';
 import { defineKind } from '../../platform/records/kinds.js';
 import { deleteRows, updateRow } from '../../platform/records/writes.js';
+import { dateFromNote } from './dates.js';
 import { findMedia, findNoteUses, loadMedia, maySee, mediaDatesBetween, mediaOnDay } from './queries.js';
 import { filesOf } from './storedFiles.js';
 
@@ -32,19 +34,25 @@ export const mediaKind = defineKind({
   },
 });
 
-/** Tells phones whose albums these files are in now. A note's file moves to a baby whose note still shows it. */
-async function refile(write, ids) {
+/**
+ * Tells phones whose albums these files are in now. A note's file moves to a baby whose note still shows it.
+ * `changesOf(row)` gives other columns to set.
+ */
+async function refile(write, ids, changesOf) {
   const uses = await findNoteUses(write.db, { ids });
   for (const row of await findMedia(write.db, { ids })) {
     const users = uses.filter(({ mediaId }) => mediaId === row.id).map(({ babyId }) => babyId);
     const moves = row.purpose === 'note' && users.length > 0 && !users.includes(row.babyId);
-    await updateRow(write, mediaKind, row, moves ? { babyId: users[0] } : {});
+    await updateRow(write, mediaKind, row, { ...(moves && { babyId: users[0] }), ...changesOf(row) });
   }
 }
 
 const isUsed = (db) => db('mediaUses').where({ mediaId: db.ref('media.id') });
 
-/** Ends the uses that `filter` picks, and deletes the files that nothing else uses. */
+/**
+ * Ends the uses that `filter` picks, and deletes the files that nothing else uses. A note's file that this person may
+ * not delete stays in the album.
+ */
 export async function releaseMedia(write, filter) {
   const isOurs = write.db('media').where({ id: write.db.ref('mediaUses.mediaId'), familyId: write.familyId });
   const uses = () => write.db('mediaUses').where(filter).whereExists(isOurs);
@@ -57,8 +65,9 @@ export async function releaseMedia(write, filter) {
       .whereIn('id', ids)
       .whereNot({ purpose: 'album' })
       .whereNotExists(isUsed(write.db));
-    await deleteRows(write, mediaKind, unused);
-    await refile(write, ids);
+    const going = unused.filter(({ purpose, uploaderId }) => purpose !== 'note' || mayChange(write.viewer, uploaderId));
+    await deleteRows(write, mediaKind, going);
+    await refile(write, ids, (row) => unused.some(({ id }) => id === row.id) && { purpose: 'album' });
   }
 }
 
@@ -76,7 +85,7 @@ export async function releaseMediaOfBaby(write, { id: babyId }) {
   await deleteRows(write, mediaKind, await write.db('media').whereIn('id', ids).whereNotExists(isUsed(write.db)));
   for (const row of await findMedia(write.db, { ids })) {
     const use = await write.db('mediaUses').where({ mediaId: row.id, kind: 'note' }).first();
-    await updateRow(write, mediaKind, row, { babyId: use?.babyId ?? null, purpose: 'note' });
+    await updateRow(write, mediaKind, row, { babyId: use?.babyId ?? null, purpose: 'note', batchAt: null });
   }
   return ids.length === ERASED_PER_BATCH;
 }
@@ -92,7 +101,8 @@ export async function dropAbandonedCovers(write) {
 }
 
 /** Makes `keys` the files that a record uses. `field` is named in the error for a key from elsewhere. */
-export async function setMediaUses(write, kind, { id: recordId, babyId = null }, keys, field) {
+export async function setMediaUses(write, kind, record, keys, field) {
+  const { id: recordId, babyId = null } = record;
   const ids = [];
   // By key alone: given the family too, SQLite walks the family's whole index.
   for (const row of keys.length ? await write.db('media').whereIn('key', keys) : []) {
@@ -102,7 +112,7 @@ export async function setMediaUses(write, kind, { id: recordId, babyId = null },
   if (ids.length) {
     const uses = ids.map((mediaId) => ({ recordId, kind: kind.name, mediaId, babyId }));
     await write.db('mediaUses').insert(uses).onConflict(['recordId', 'mediaId']).merge();
-    await refile(write, ids);
+    await refile(write, ids, (row) => kind.name === 'note' && dateFromNote(row, record));
   }
   await releaseMedia(write, (uses) => uses.where({ recordId, kind: kind.name }).whereNotIn('mediaId', ids));
 }

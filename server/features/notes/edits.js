@@ -56,10 +56,10 @@ async function save(write, row, changes, { fields, edit, later }) {
     ...fieldsWhere(changes, (name) => !isLinked(name)),
   };
   checkNote(after, Date.now());
-  const isMoved = after.babyId !== row.babyId;
-  if (isMoved || after.occurredAt !== row.occurredAt) await checkNoteBaby(write, after);
+  const isMoved = after.babyId !== row.babyId || after.occurredAt !== row.occurredAt;
+  if (isMoved) await checkNoteBaby(write, after);
   await requireOnlyFirst(write.db, after);
-  if (isMoved || changes.mediaKeys) await setMediaUses(write, noteKind, after, after.mediaKeys, 'mediaKeys');
+  if ((isMoved && after.mediaKeys.length) || changes.mediaKeys) await setMediaUses(write, noteKind, after, after.mediaKeys, 'mediaKeys');
   return noteColumns(after);
 }
 

@@ -22,6 +22,19 @@ export const LOCATED_VIDEOS = {
 
 export const locatedVideo = (name) => readFileSync(new URL(`located/${name}`, import.meta.url));
 
+/** Made-up files, dated as phones and apps date theirs. The recorded ones come from Chromium's MediaRecorder. */
+export const sample = (name) => readFileSync(new URL(`samples/${name}`, import.meta.url));
+
+/** The day on which each was taken, for anyone in any zone. */
+export const SAMPLE_DATES = {
+  'exif.png': '2025-04-12',
+  'exif.webp': '2025-05-03',
+  'xmp-only.jpg': '2025-06-21',
+  'IMG-20250714-WA0003.jpg': '2025-07-14',
+  'located.heic': '2025-08-09',
+  'shared-later.mov': '2025-09-30',
+};
+
 /** What an independent reader makes of a video's picture and sound. */
 export async function playingFacts(bytes) {
   const { general, video, audio } = await mediaInfoOf(bytes);

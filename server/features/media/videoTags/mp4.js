@@ -1,5 +1,7 @@
 // MP4 and MOV. Makers keep a location in many places (©xyz, loci, Apple's keys, XMP, boxes of
 // their own), so this lists the boxes that a player needs, and every other becomes free space.
+import { unreadable } from '../unreadable.js';
+
 const NEEDED = {
   file: ['ftyp', 'styp', 'moov', 'mdat', 'moof', 'mfra', 'sidx'],
   moov: ['mvhd', 'iods', 'mvex', 'trak'],
@@ -9,16 +11,18 @@ const NEEDED = {
 // Picture, depth, sound and timecode. Action cameras and drones log their route in other tracks.
 const NEEDED_TRACKS = ['vide', 'auxv', 'soun', 'tmcd'];
 
-/** What is too short to be a box ends the list, as one without a type. */
+/** What cannot be a box ends the list, as one without a type. Some phones and editors leave such bytes at the end. */
 async function boxesIn(read, parent) {
   const boxes = [];
   for (let start = parent.body; start < parent.end; start = boxes.at(-1).end) {
-    const head = await read(start, Math.min(16, parent.end - start));
-    const shortSize = head.length < 8 ? null : head.readUInt32BE(0);
+    const head = Buffer.concat([await read(start, Math.min(16, parent.end - start))], 16);
+    const [shortSize, type] = [head.readUInt32BE(0), head.toString('latin1', 4, 8)];
     const body = start + (shortSize === 1 ? 16 : 8);
     const size = shortSize === 1 ? Number(head.readBigUInt64BE(8)) : shortSize === 0 ? parent.end - start : shortSize;
-    if (start + size < body) return [...boxes, { start, end: parent.end }];
-    boxes.push({ type: head.toString('latin1', 4, 8), start, body, end: Math.min(start + size, parent.end) });
+    const end = start + size;
+    if (end > parent.end && NEEDED[parent.type]?.includes(type)) throw unreadable('file');
+    if (end < body || end > parent.end) return [...boxes, { start, end: parent.end }];
+    boxes.push({ type, start, body, end });
   }
   return boxes;
 }

@@ -10,7 +10,8 @@ function lengthAt(bytes, at) {
   return length;
 }
 
-async function elementAt(read, start) {
+/** `read(start, length)` gives a part of the file. */
+export async function elementAt(read, start) {
   const head = await read(start, 12);
   const idLength = lengthAt(head, 0);
   const sizeLength = lengthAt(head, idLength);
