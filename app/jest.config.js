@@ -1,6 +1,6 @@
 const [untransformed, ...others] = require('jest-expo/jest-preset').transformIgnorePatterns;
 
-const ONLY_ES_MODULES = ['p-limit', 'yocto-queue', '@noble', '@scure'];
+const ONLY_ES_MODULES = ['p-limit', 'yocto-queue', '@noble', '@scure', 'exifreader'];
 
 module.exports = {
   preset: 'jest-expo',

@@ -38,7 +38,15 @@ test('stamps are read as cameras and editors write them', () => {
 });
 
 test('a stamp that cannot be right gives way to the next', () => {
-  const wrong = [undefined, '', '    :  :  ', '0000:00:00 00:00:00', '1904-01-01 00:00:00 UTC', '2023:02:30', '2099:01:01'];
+  const wrong = [
+    undefined,
+    '',
+    '    :  :  ',
+    '0000:00:00 00:00:00',
+    '1904-01-01 00:00:00 UTC',
+    '2023:02:30',
+    '2099:01:01',
+  ];
   assert.deepEqual([shown(...wrong), shown(...wrong, '2025-06-21')], [null, '2025-06-21T12:00']);
 });
 

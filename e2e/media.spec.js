@@ -1,18 +1,8 @@
 import sharp from 'sharp';
 import { aPhoto, formOf, LONG_VIDEO, SHORT_VIDEO } from '../server/features/media/testing/files.js';
+import { albumOf, jpeg, mp4, pick, pictures } from './support/album.js';
 import { expect, test } from './support/fixtures.js';
 import { answerDialog, button, byTestId, choose, openTab, signIn, tap, text } from './support/screen.js';
-
-const jpeg = async (options) => ({ name: 'photo.jpg', mimeType: 'image/jpeg', buffer: await aPhoto(options) });
-const mp4 = (buffer) => ({ name: 'video.mp4', mimeType: 'video/mp4', buffer });
-
-async function pick(page, ...files) {
-  const [chooser] = await Promise.all([page.waitForEvent('filechooser'), tap(page, 'Library')]);
-  await chooser.setFiles(files);
-}
-
-const albumOf = async ({ api }, baby) => (await api.get(`/media?babyId=${baby.id}`)).items;
-const pictures = (page) => byTestId(page, 'thumb').locator('img');
 
 test('the album files photos by when they were taken, upright and without a location', async ({
   newFamily,
@@ -153,7 +143,7 @@ test('a failed upload keeps its note, is counted when signing out, and can be re
 
   await openTab(page, 'Me');
   await tap(page, 'Sign out');
-  await expect(text(page, /1 change on this phone/)).toBeVisible();
+  await expect(text(page, /1 upload on this phone/)).toBeVisible();
   await answerDialog(page, 'Cancel');
 
   await page.unroute('**/media/upload');

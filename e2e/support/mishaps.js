@@ -1,6 +1,6 @@
-import { aPhoto } from '../../server/features/media/testing/files.js';
+import { jpeg, pick } from './album.js';
 import { expect } from './fixtures.js';
-import { button, byTestId, tap } from './screen.js';
+import { button, byTestId } from './screen.js';
 
 /** The next `method` request to a matching address reaches the server, and its reply is lost. */
 export async function loseReply(page, method, address) {
@@ -35,8 +35,7 @@ export async function loseSignal(page) {
 
 /** In the note editor. */
 export async function addPhoto(page) {
-  const [chooser] = await Promise.all([page.waitForEvent('filechooser'), tap(page, 'Library')]);
-  await chooser.setFiles({ name: 'photo.jpg', mimeType: 'image/jpeg', buffer: await aPhoto() });
+  await pick(page, await jpeg());
   await expect(button(page, 'Remove photo')).toBeVisible();
 }
 

@@ -19,6 +19,7 @@ function useLiveUpdates(account, familyId) {
     const stopListening = onWake(() => {
       feed?.wake();
       account.outbox.flush();
+      account.uploads.resume();
       account.checkMemberships();
     });
     return () => {

@@ -2,6 +2,8 @@
 // so they are short strings and never users' text. `early` readies it soon after the start; `fullScreen` hides the tab bar.
 export const PUSHED_SCREENS = {
   MediaViewer: { path: 'view', fullScreen: true },
+  MediaDate: { path: 'photo-date' },
+  Uploads: { path: 'uploads' },
   Assessments: { path: 'assessments', early: true },
   TakeAssessment: { path: 'assessment', early: true },
   AssessmentResult: { path: 'assessment-result', early: true },

@@ -2,7 +2,9 @@
 // script for each, Metro would load all that any two of them share before Home.
 export const SCREEN_MODULES = {
   Album: () => require('./album/AlbumScreen'),
+  MediaDate: () => require('./album/MediaDateScreen'),
   MediaViewer: () => require('./album/MediaViewerScreen'),
+  Uploads: () => require('./album/UploadsScreen'),
   Assessments: () => require('./assessments/AssessmentsScreen'),
   FirstsTimeline: () => require('./assessments/FirstsTimelineScreen'),
   MarkFirst: () => require('./assessments/MarkFirstScreen'),

@@ -40,7 +40,8 @@ test('the uploader or the owner corrects a date, which moves the item in the dia
 });
 
 const WAYS_TO_LOSE_A_PHOTO = {
-  'removing it': (member, { id, mediaKeys }) => Promise.all(mediaKeys.map((key) => member.delete(`/notes/${id}/media/${key}`))),
+  'removing it': (member, { id, mediaKeys }) =>
+    Promise.all(mediaKeys.map((key) => member.delete(`/notes/${id}/media/${key}`))),
   'editing it out': (member, { id }) => member.patch(`/notes/${id}`, { mediaKeys: [] }),
   'deleting the note': (member, { id }) => member.delete(`/notes/${id}`),
   'deleting the account': (member) => member.delete('/me'),
@@ -84,7 +85,11 @@ test('what a person adds to the album at one sitting is one batch', async () => 
   await upload(owner, baby);
 
   const batches = async (query = '') =>
-    (await member.get(`/media/batches?babyId=${baby.id}${query}`)).items.map(({ photos, videos, keys }) => [photos, videos, keys]);
+    (await member.get(`/media/batches?babyId=${baby.id}${query}`)).items.map(({ photos, videos, keys }) => [
+      photos,
+      videos,
+      keys,
+    ]);
   const anas = [
     [1, 1, [first.key, video.key]],
     [1, 0, [earlier.key]],

@@ -20,7 +20,9 @@ const noteIds = text('noteIds', FORM_LIMITS.fieldSize)
   .transform((ids) => ids.split(',').map((id) => id.trim()))
   .pipe(list('noteIds', uuid('A note’s id'), LIMITS.familyBabies));
 const OFFSET_RULE = 'utcOffsetMinutes must be a whole number from -900 to 900.';
-const utcOffset = decimal('utcOffsetMinutes', (number) => number.int(OFFSET_RULE).min(-900, OFFSET_RULE).max(900, OFFSET_RULE));
+const utcOffset = decimal('utcOffsetMinutes', (number) =>
+  number.int(OFFSET_RULE).min(-900, OFFSET_RULE).max(900, OFFSET_RULE),
+);
 const anyUpload = object({
   id: uuid('The id').default(randomUUID),
   takenAt: blankable(timestamp('The time')),

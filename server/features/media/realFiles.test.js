@@ -25,7 +25,10 @@ for (const [name, date] of Object.entries(SAMPLE_DATES)) {
 test('a file’s own date comes before its name’s, and what the app says before both', async () => {
   const file = new File([sample('exif.png')], 'IMG_20240101_101010.png');
   assert.equal((await upload(file)).localDate, '2025-04-12');
-  assert.equal((await upload(file, { takenAt: '2025-10-01T06:30:00Z', utcOffsetMinutes: -420 })).localDate, '2025-09-30');
+  assert.equal(
+    (await upload(file, { takenAt: '2025-10-01T06:30:00Z', utcOffsetMinutes: -420 })).localDate,
+    '2025-09-30',
+  );
   assert.equal((await upload(file, { undated: true })).dateSource, 'upload');
   assert.equal((await upload(new File([locatedVideo('loci.mp4')], 'VID-20250714-WA0001.mp4'))).localDate, '2025-07-14');
   assertRefused(await tryUpload(file, { utcOffsetMinutes: 5000 }), 400, /from -900 to 900/);

@@ -59,7 +59,8 @@ async function save(write, row, changes, { fields, edit, later }) {
   const isMoved = after.babyId !== row.babyId || after.occurredAt !== row.occurredAt;
   if (isMoved) await checkNoteBaby(write, after);
   await requireOnlyFirst(write.db, after);
-  if ((isMoved && after.mediaKeys.length) || changes.mediaKeys) await setMediaUses(write, noteKind, after, after.mediaKeys, 'mediaKeys');
+  if ((isMoved && after.mediaKeys.length) || changes.mediaKeys)
+    await setMediaUses(write, noteKind, after, after.mediaKeys, 'mediaKeys');
   return noteColumns(after);
 }
 

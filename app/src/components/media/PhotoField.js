@@ -2,6 +2,7 @@ import { useController } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 import { radius } from '../../constants/theme';
 import { useFamily } from '../../context/FamilyContext';
+import { startAttempt } from '../../services/media/attempt';
 import { sendFiles } from '../../services/media/send';
 import { useAccount } from '../../services/session';
 import { Button } from '../Button';
@@ -16,7 +17,8 @@ export function PhotoField({ form, name, label, purpose }) {
   const { field, fieldState } = useController({ control: form.control, name });
   async function upload({ file }) {
     const fields = { familyId: family.id, purpose };
-    field.onChange((await sendFiles(http, '/media/covers', { fields, files: { file } })).key);
+    const send = (options) => sendFiles(http, '/media/covers', { fields, files: { file }, ...options });
+    field.onChange((await startAttempt(send).result).key);
   }
   return (
     <Field label={label} error={fieldState.error?.message}>

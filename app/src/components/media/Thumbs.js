@@ -58,10 +58,12 @@ function useHeldPhoto({ type, fileName }) {
 export function HeldThumb({ item, style }) {
   const styles = useStyles();
   const uri = useHeldPhoto(item);
+  // Most browsers cannot draw a HEIC photo.
+  const [isUndrawable, setUndrawable] = useState(false);
   return (
     <View style={[styles.square, style]} aria-hidden>
-      {uri ? (
-        <Image source={{ uri }} style={StyleSheet.absoluteFill} />
+      {uri && !isUndrawable ? (
+        <Image source={{ uri }} style={StyleSheet.absoluteFill} onError={setUndrawable} />
       ) : (
         <Icon name={item.type === 'video' ? 'movie' : 'image'} color="muted" />
       )}

@@ -7,26 +7,29 @@ import { RoundButton } from '../Button';
 import { Row } from '../Card';
 import { HeldThumb } from './Thumbs';
 
-function describeWait(progress, isOffline) {
+function describeWait({ failures }, progress, isOffline) {
   if (isOffline) return 'Uploads when you’re back online';
-  return progress === undefined ? 'Waiting to upload' : `Uploading, ${Math.round(progress * 100)}%`;
+  if (progress !== undefined) return `Uploading, ${Math.round(progress * 100)}%`;
+  return failures ? 'Interrupted. Trying again soon' : 'Waiting to upload';
 }
 
 /** A queued file: its progress, or why it failed. */
 export function UploadRow({ entry }) {
   const { uploads } = useAccount();
-  const wait = describeWait(useUploadProgress(entry.id), useOffline());
+  const { error, isFinal, type } = entry;
+  const wait = describeWait(entry, useUploadProgress(entry.id), useOffline());
+  const failure = isFinal ? `This ${type} can’t be uploaded` : 'Upload failed, tap to retry';
   const cancel = showingErrors(async () => {
     const question = { title: 'Cancel this upload?', message: 'Your family won’t see it.', action: 'Don’t upload' };
-    if (await confirm(question)) await uploads.discard(entry);
+    if (await confirm(question)) await uploads.cancel(entry);
   });
   return (
     <Row
       leading={<HeldThumb item={entry} style={styles.thumb} />}
-      title={entry.error ? 'Upload failed, tap to retry' : MEDIA_TYPES[entry.type]}
-      detail={entry.error ?? wait}
-      detailColor={entry.error ? 'coral' : 'muted'}
-      onPress={entry.error ? showingErrors(() => uploads.retry(entry)) : undefined}
+      title={error ? failure : MEDIA_TYPES[type]}
+      detail={error ?? wait}
+      detailColor={error ? 'coral' : 'muted'}
+      onPress={error && !isFinal ? showingErrors(() => uploads.retry([entry])) : undefined}
       trailing={<RoundButton kind="plain" icon="close" tone="muted" label="Cancel upload" onPress={cancel} />}
     />
   );

@@ -8,7 +8,8 @@ import { BabySwitcher, NeedsBaby } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
-import { holdPicked, useUploads } from '../../services/media/uploads';
+import { addToAlbum } from '../../services/media/holding';
+import { useUploads } from '../../services/media/uploads';
 import { useRecords } from '../../services/records';
 import { useAccount } from '../../services/session';
 import { AlbumGrid } from './AlbumGrid';
@@ -26,12 +27,9 @@ function AddCard({ baby }) {
   const queued = useUploads(({ babyId }) => babyId === baby.id);
   // A long queue would push the pictures off the screen. Failures always show, since they need a tap.
   const waiting = queued.filter(({ error }) => !error).slice(UPLOADS_SHOWN);
-  async function add(picked) {
-    await account.uploads.add([{ ...(await holdPicked(account, baby.id, picked)), babyId: baby.id, purpose: 'album' }]);
-  }
   return (
     <Card title="Add to album">
-      <PickButtons limit={MOST_AT_ONCE} onPick={add} />
+      <PickButtons limit={MOST_AT_ONCE} onPick={(picked) => addToAlbum(account, baby.id, picked)} />
       {queued.map((entry) => !waiting.includes(entry) && <UploadRow key={entry.id} entry={entry} />)}
       {waiting.length > 0 && (
         <Txt variant="small" color="muted">

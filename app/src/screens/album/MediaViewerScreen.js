@@ -5,17 +5,20 @@ import { describeBabyAge } from '#core/age.js';
 import { idOfKey } from '#core/media.js';
 import { mayChange } from '#core/permissions.js';
 import { RoundButton } from '../../components/Button';
-import { Inline } from '../../components/layout';
+import { Inline, Stack } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
 import { Blank } from '../../components/states';
 import { ToastPlace } from '../../components/Toast';
 import { Txt } from '../../components/Txt';
 import { space, TOUCH_SIZE } from '../../constants/theme';
 import { useFamily } from '../../context/FamilyContext';
+import { saveItem } from '../../services/media/takeOut';
 import { confirm, showingErrors } from '../../services/messages';
 import { useQueuedWrites, useRecord, useRecords } from '../../services/records';
+import { useAccount } from '../../services/session';
 import { themed } from '../../utils/themed';
 import { showDate, showTime } from '../../utils/when';
+import { ItemActions } from './ItemActions';
 import { Pager } from './Pager';
 
 // The bars must leave the picture most of the screen.
@@ -42,7 +45,7 @@ export default function MediaViewerScreen({ route: { params = {} }, navigation }
   const [styles, insets] = [useStyles(), useSafeAreaInsets()];
   const { baby, viewer, nameOf } = useFamily();
   const { item, isGone, ...keys } = usePlace(baby?.id, params);
-  const writes = useQueuedWrites('media');
+  const [account, writes] = [useAccount(), useQueuedWrites('media')];
 
   const remove = showingErrors(async () => {
     const message = 'It goes for the whole family, and from any note that shows it.';
@@ -78,15 +81,18 @@ export default function MediaViewerScreen({ route: { params = {} }, navigation }
           <Blank icon="delete-outline" tone="muted" title="This has been deleted" />
         </View>
       ) : (
-        <Pager {...keys} onTurn={show} />
+        <Pager {...keys} onTurn={show} onSave={() => item && saveItem(account, item)} />
       )}
-      <Inline style={styles.bar}>
-        {turn('chevron-left', 'Previous', keys.previous)}
-        <Txt variant="small" center {...BAR_TEXT} style={styles.fill}>
+      <Stack gap="s" style={styles.bar}>
+        <Txt variant="small" center {...BAR_TEXT}>
           {item && joinFacts(showTime(item.takenAt, item.utcOffsetMinutes), `Added by ${nameOf(item.uploaderId)}`)}
         </Txt>
-        {turn('chevron-right', 'Next', keys.next)}
-      </Inline>
+        <Inline spread>
+          {turn('chevron-left', 'Previous', keys.previous)}
+          {item && <ItemActions item={item} />}
+          {turn('chevron-right', 'Next', keys.next)}
+        </Inline>
+      </Stack>
       <ToastPlace bottom={insets.bottom + TOUCH_SIZE + 2 * space.m} />
     </View>
   );

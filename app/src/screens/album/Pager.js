@@ -7,9 +7,9 @@ import { VideoPlayer } from './VideoPlayer';
 
 const LEFTS = ['-100%', '0%', '100%'];
 
-function Page({ mediaKey, isShown, onSize }) {
+function Page({ mediaKey, isShown, onSize, onSave }) {
   const isPhoto = typeOfKey(mediaKey) === 'photo';
-  if (isShown && !isPhoto) return <VideoPlayer mediaKey={mediaKey} />;
+  if (isShown && !isPhoto) return <VideoPlayer mediaKey={mediaKey} onSave={onSave} />;
   const whole = { mediaKey, fit: 'contain', style: StyleSheet.absoluteFill, onSize };
   // The thumbnail is at hand, and stands in until the photo has loaded.
   return (
@@ -21,7 +21,7 @@ function Page({ mediaKey, isShown, onSize }) {
 }
 
 /** An item with its neighbours waiting on either side. `onTurn(key)` asks for one of them. */
-export function Pager({ previous, mediaKey, next, onTurn }) {
+export function Pager({ previous, mediaKey, next, onTurn, onSave }) {
   const latest = useRef(null);
   const [sizes] = useState(() => new Map());
   const [gestures] = useState(() =>
@@ -34,7 +34,7 @@ export function Pager({ previous, mediaKey, next, onTurn }) {
 
   const page = (key, index) => (
     <Animated.View key={key} style={[styles.page, { left: LEFTS[index] }, key === mediaKey && gestures.zoomStyle]}>
-      <Page mediaKey={key} isShown={key === mediaKey} onSize={(size) => sizes.set(key, size)} />
+      <Page mediaKey={key} isShown={key === mediaKey} onSize={(size) => sizes.set(key, size)} onSave={onSave} />
     </Animated.View>
   );
   return (

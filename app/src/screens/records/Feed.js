@@ -12,21 +12,21 @@ import { Blank, Loaded } from '../../components/states';
 import { Txt } from '../../components/Txt';
 import { space } from '../../constants/theme';
 import { useDiaryToday } from '../../services/diary';
+import { useFeedWithBatches } from '../../services/media/batches';
 import { useFilteredFeed } from '../../services/noteSearch';
 import { useSettled } from '../../utils/useSettled';
 import { showDay } from '../../utils/when';
+import { BatchRow } from '../album/BatchRow';
 import { FirstNote } from './FirstNote';
 import { SyncNotice } from './SyncNotice';
 
 const FILTERS = optionsFrom({ '': 'All', ...CATEGORIES });
 
-const FeedEntry = memo(function FeedEntry({ note, startsDay, today }) {
+const FeedEntry = memo(function FeedEntry({ entry, startsDay, today }) {
   return (
     <Stack gap="s" style={styles.entry}>
-      {startsDay && <Txt variant="heading">{showDay(note.localDate, today)}</Txt>}
-      <Card style={styles.card}>
-        <NoteRow note={note} />
-      </Card>
+      {startsDay && <Txt variant="heading">{showDay(entry.localDate, today)}</Txt>}
+      <Card style={styles.card}>{entry.batch ? <BatchRow batch={entry.batch} /> : <NoteRow note={entry} />}</Card>
     </Stack>
   );
 });
@@ -42,7 +42,7 @@ function OnlyThisPhone({ hasMatches }) {
   );
 }
 
-const keyOf = (note) => note.id;
+const keyOf = (entry) => entry.id;
 
 const FeedList = memo(function FeedList({ baby, feed, today, isFiltered, header }) {
   const nothing = isFiltered ? (
@@ -56,7 +56,7 @@ const FeedList = memo(function FeedList({ baby, feed, today, isFiltered, header 
       data={feed.items}
       keyExtractor={keyOf}
       renderItem={({ item, index }) => (
-        <FeedEntry note={item} today={today} startsDay={item.localDate !== feed.items[index - 1]?.localDate} />
+        <FeedEntry entry={item} today={today} startsDay={item.localDate !== feed.items[index - 1]?.localDate} />
       )}
       ListHeaderComponent={header}
       ListFooterComponent={
@@ -103,11 +103,12 @@ function Filters({ category, onCategory, onSearch }) {
 export function Feed({ baby }) {
   const [category, setCategory] = useState('');
   const [q, setQ] = useState('');
+  const isFiltered = Boolean(category || q);
   // Deferred, because the feed is usually in a closed tab when a note is logged.
-  const feed = useDeferredValue(useFilteredFeed(baby.id, category, q));
+  const feed = useDeferredValue(useFeedWithBatches(useFilteredFeed(baby.id, category, q), baby.id, !isFiltered));
   const today = useDiaryToday(baby.id);
   const header = useMemo(() => <Filters category={category} onCategory={setCategory} onSearch={setQ} />, [category]);
-  return <FeedList baby={baby} feed={feed} today={today} isFiltered={Boolean(category || q)} header={header} />;
+  return <FeedList baby={baby} feed={feed} today={today} isFiltered={isFiltered} header={header} />;
 }
 
 const styles = StyleSheet.create({

@@ -45,6 +45,7 @@ const VALUES = {
 // A new record's title and baby say these already.
 const EDITED_VALUES = {
   babyId: ['Moved to', (id, { babyName }) => babyName(id)],
+  takenAt: ['Taken', showMoment],
   category: ['Category', oneOf(CATEGORIES)],
   'details.method': ['How', oneOf(FEED_METHODS)],
   'details.kind': ['Kind', oneOf(DIAPER_KINDS)],

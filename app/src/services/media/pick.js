@@ -18,12 +18,17 @@ export async function pickMedia({ source, limit, photosOnly }, take) {
   const choices = await chooseFiles({ source, limit, photosOnly });
   if (!choices) return explainDenial(source).then(() => null);
   const problems = new Set(choices.length > limit ? [`There was room for only ${limit} of those.`] : []);
+  let leftOut = choices.length;
   for (const choice of choices.slice(0, limit)) {
     try {
       await take(await readChoice(choice));
+      leftOut -= 1;
     } catch ({ message }) {
       problems.add(message);
     }
   }
-  return [...problems].join(' ') || null;
+  if (!leftOut) return null;
+  const count =
+    choices.length > 1 ? [`${leftOut} of ${choices.length} ${leftOut > 1 ? 'were' : 'was'} not added.`] : [];
+  return [...count, ...problems].join(' ');
 }

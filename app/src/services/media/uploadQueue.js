@@ -1,21 +1,26 @@
+import pLimit from 'p-limit';
 import { createStore } from 'zustand/vanilla';
 import { isTemporary } from '../sync/http';
 import { rescueUpload } from '../sync/strandedUpload';
+import { startAttempt } from './attempt';
+import { noteCancellation, sendCancellations } from './cancellations';
 
 const PREFIX = 'upload:';
-const RETRIES = 3;
-const FIRST_RETRY_MS = 1000;
+const RETRIES_AFTER_MS = [5000, 20_000, 60_000];
 const OFFLINE_RETRY_MS = 30_000;
 
 /**
  * Files wait here, on disk, and go up one at a time. An entry is `{ id, type, fileName, babyId, purpose, takenAt,
- * timeZone, noteIds }`; one that has given up gains an `error`. State: `{ entries, progress }`, the latter by id.
- * `send(entry, { signal, onProgress })` resolves to the stored item.
+ * utcOffsetMinutes, timeZone, noteIds }`. One that has given up gains an `error`, and `isFinal` if no retry can help.
+ * State: `{ entries, progress }`, the latter by id. `send(entry, { signal, onProgress })` resolves to the stored item.
  */
 export async function openUploadQueue({ account, send, dropFile, exclusively }) {
   const { storage, connection, outbox, cache } = account;
   const state = createStore(() => ({ entries: [], progress: {} }));
-  let [flushing, askedAgain, stopped, retryTimer, sending] = [null, false, false, null, null];
+  const oneAtATime = pLimit(1);
+  // By id, the timers of the files that are waiting to be retried. The others go ahead of them.
+  const pauses = new Map();
+  let [stopped, isProbing, offlineTimer, sending] = [false, false, null, null];
 
   const read = (id) => storage.read(PREFIX + id);
 
@@ -33,106 +38,122 @@ export async function openUploadQueue({ account, send, dropFile, exclusively }) 
     if (entry) await put({ ...entry, ...changes });
   }
 
-  async function discard({ id, fileName }) {
-    // Once it is all sent the server will store it, so its answer is awaited and then undone.
-    if (sending?.id === id && state.getState().progress[id] < 1) sending.abort();
+  /** Takes it off this device. */
+  async function forget({ id, fileName }) {
     await storage.remove(PREFIX + id);
+    if (sending?.id === id) sending.abort();
     await reload();
     await dropFile(fileName);
   }
 
+  async function cancel(entry) {
+    await noteCancellation(account, entry).finally(() => forget(entry));
+    flush();
+  }
+
   async function sendOne(entry) {
     const { id } = entry;
-    const controller = new AbortController();
-    sending = { id, abort: () => controller.abort() };
-    const onProgress = (fraction) => state.setState({ progress: { [id]: fraction } });
-    onProgress(0);
-    const record = await send(entry, { signal: controller.signal, onProgress }).finally(() => {
+    const showProgress = (fraction) => state.setState({ progress: { [id]: fraction } });
+    sending = { id, ...startAttempt((options) => send(entry, options), showProgress) };
+    const record = await sending.result.finally(() => {
       sending = null;
       state.setState({ progress: {} });
     });
     const wanted = await read(id);
-    if (!wanted) return outbox.add({ kind: 'media', action: 'delete', recordId: id, base: record });
+    if (!wanted) return;
     await cache.applyReply({ kind: 'media', id, record });
     for (const recordId of wanted.noteIds) {
       await outbox.add({ kind: 'note', action: 'attach', recordId, fields: { key: record.key } });
     }
-    await discard(entry);
+    await forget(entry);
   }
 
-  // A connection that breaks only while a file is sent is a failure, and not time offline.
-  const isOffline = async ({ code }) => code === 'offline' && !(await account.http.get('/health').catch(() => null));
+  /** Rejects when offline, which uses up no retries. A connection that breaks only while a file is sent does. */
+  async function requireServer() {
+    isProbing = true;
+    await account.http.get('/health').finally(() => (isProbing = false));
+  }
 
-  /** Resolves to how long to wait before going on. */
-  async function noteFailure(entry, error) {
-    if (await isOffline(error)) return OFFLINE_RETRY_MS;
+  async function noteFailure(id, error) {
+    if (error.code === 'offline' || error.code === 'stalled') await requireServer();
+    const entry = await read(id);
+    if (!entry) return;
     if (error.status === 410) {
       const changes = await rescueUpload(account, entry);
-      return changes ? update(entry.id, changes) : discard(entry);
+      return changes ? update(id, changes) : forget(entry);
     }
-    const failures = (entry.failures ?? 0) + 1;
+    const failures = entry.failures ?? 0;
     // A broken rule, which names its field, would be refused again.
-    const givesUp = failures > RETRIES || Boolean(error.field) || !isTemporary(error);
-    await update(entry.id, givesUp ? { error: error.message } : { failures });
-    return givesUp ? 0 : FIRST_RETRY_MS * 2 ** (failures - 1);
+    const isFinal = Boolean(error.field);
+    const wait = !isFinal && isTemporary(error) && RETRIES_AFTER_MS[failures];
+    if (!wait) return update(id, { error: error.message, isFinal });
+    const endPause = () => pauses.delete(id) && flush();
+    pauses.set(id, setTimeout(endPause, wait));
+    await update(id, { failures: failures + 1 });
   }
 
   async function sendAll() {
-    for (let next; (next = (await reload()).find(({ error }) => !error)) && !stopped;) {
+    while (!stopped) {
+      await sendCancellations(account);
+      const next = (await reload()).find(({ id, error }) => !error && !pauses.has(id));
+      if (!next || stopped) return;
       try {
         await sendOne(next);
       } catch (error) {
-        if (stopped || error.status === 401) return 0;
-        const wait = await noteFailure(next, error);
-        if (wait) return wait;
+        if (stopped || error.status === 401) return;
+        await noteFailure(next.id, error);
       }
     }
-    return 0;
-  }
-
-  async function keepSending() {
-    do {
-      askedAgain = false;
-      clearTimeout(retryTimer);
-      const wait = await exclusively(sendAll).catch(() => OFFLINE_RETRY_MS);
-      if (wait && !stopped) retryTimer = setTimeout(flush, wait);
-    } while (askedAgain && !stopped);
-    flushing = null;
   }
 
   /** Resolves when everything is sent, or when sending has to wait. */
-  function flush() {
-    askedAgain = true;
-    return (flushing ??= keepSending());
+  const flush = () =>
+    oneAtATime(async () => {
+      clearTimeout(offlineTimer);
+      await exclusively(sendAll).catch(() => {
+        if (!stopped) offlineTimer = setTimeout(flush, OFFLINE_RETRY_MS);
+      });
+    });
+
+  /** Gives one more try to each file that has used up its retries, now that the connection may be better. */
+  async function resume() {
+    for (const { id, error, failures, isFinal } of await reload()) {
+      // On a full disk it stays as it is, with its error on show.
+      if (error && failures === RETRIES_AFTER_MS.length && !isFinal) await update(id, { error: null }).catch(() => {});
+    }
+    flush();
   }
 
-  const stopWatching = connection.subscribe((now, before) => before.offline && !now.offline && flush());
-  await reload();
-  flush();
+  // The server's answer to our own probe is no sign of a better connection.
+  const stopWatching = connection.subscribe((now, before) => before.offline && !now.offline && !isProbing && resume());
+  await resume();
 
   return {
     state,
     reload,
     flush,
-    discard,
+    resume,
+    forget,
+    cancel,
     /** Resolves once the entries are on disk. */
     async add(entries) {
       const now = Date.now();
       for (const [index, entry] of entries.entries()) await put({ noteIds: [], ...entry, queuedAt: now + index });
-      flush();
+      // A flush that is still waiting its turn will find them.
+      if (entries.length && !oneAtATime.pendingCount) flush();
     },
-    async retry({ id }) {
-      await update(id, { error: null, failures: 0 });
+    async retry(entries) {
+      for (const { id } of entries) await update(id, { error: null, failures: 0 });
       flush();
     },
     /** The note no longer wants this file. It is not sent unless a twin's note still does. */
     async leaveNote(entry, noteId) {
       const noteIds = entry.noteIds.filter((other) => other !== noteId);
-      await (noteIds.length ? update(entry.id, { noteIds }) : discard(entry));
+      await (noteIds.length ? update(entry.id, { noteIds }) : cancel(entry));
     },
     stop() {
       stopped = true;
-      clearTimeout(retryTimer);
+      for (const timer of [offlineTimer, ...pauses.values()]) clearTimeout(timer);
       stopWatching();
       sending?.abort();
     },

@@ -1,10 +1,6 @@
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
-import { deviceZone } from '../../utils/when';
-import { holdFile } from '../device/storage/heldFiles';
-import { newId } from '../records';
 import { useAccount } from '../session';
-import { heldNameOf } from './withUploads';
 
 /** The queued files that `isWanted` picks. */
 export const useUploads = (isWanted = () => true) =>
@@ -17,11 +13,3 @@ export const useNoteUploads = (noteId) => useUploads(({ noteIds }) => noteIds.in
 
 /** From 0 to 1 while the file is being sent, else undefined. */
 export const useUploadProgress = (id) => useStore(useAccount().uploads.state, ({ progress }) => progress[id]);
-
-/** Keeps a picked file on the device, and resolves to what a draft or the upload queue needs to know of it. */
-export async function holdPicked({ userId }, babyId, { type, file, takenAt }) {
-  const id = newId();
-  const fileName = heldNameOf({ userId, babyId, id, type });
-  await holdFile(fileName, file);
-  return { id, type, fileName, takenAt, timeZone: deviceZone() };
-}

@@ -6,7 +6,7 @@
 // - `settle(record)`: adds what the server would work out, to a record that is still in the outbox.
 // - `diary`: its section of a diary day, the order there, and whether it is on a date.
 // - `describe(record)`: its line under "Not sent".
-import { deviceClock, placeInstant } from '#core/localTime.js';
+import { deviceClock, fixedClock, placeInstant } from '#core/localTime.js';
 import { noteSearch } from '#core/notes/search.js';
 import { applyNoteEdit } from '#core/notes/edits.js';
 import { partOn, settleNote } from '#core/notes/timing.js';
@@ -33,6 +33,7 @@ export const KINDS = {
     sortBy: 'takenAt',
     newestFirst: true,
     filters: { babyId: (item, babyId) => item.babyIds.includes(babyId) },
+    settle: (item) => ({ ...item, ...placeInstant(item.takenAt, fixedClock(item.utcOffsetMinutes)) }),
     diary: { section: 'media', isOn: onLocalDate },
     describe: () => 'Photo or video',
   },

@@ -17,5 +17,5 @@ export async function rescueUpload({ http, outbox }, entry) {
     if (babyId && babyId !== entry.babyId) twinsNotes.push({ id, babyId });
   }
   if (twinsNotes.length) return { babyId: twinsNotes[0].babyId, noteIds: twinsNotes.map(({ id }) => id) };
-  return entry.noteIds.some(writeOf) ? { error: 'It is kept with its note, under Not sent.' } : null;
+  return entry.noteIds.some(writeOf) ? { error: 'It is kept with its note, under Not sent.', isFinal: true } : null;
 }

@@ -1,5 +1,9 @@
 import { Image } from 'expo-image';
-import { StyleSheet } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
+
+// Android's cache stops at about this size by itself. On iOS it has no limit. A module runs only once it is used, so
+// this belongs with the code that fills the cache.
+if (Platform.OS === 'ios') Image.configureCache({ maxDiskSize: 250e6 });
 
 /** A picture from the server, kept in the phone's image cache. It fills its parent. */
 export function StoredImage({ account, mediaKey, fit, onSize, onError }) {

@@ -1,6 +1,7 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { Image } from 'expo-image';
 import { createHttp } from '../../sync/http';
+import { clearImageCache } from './imageCache';
 import { StoredImage } from './StoredImage';
 
 const account = { token: 'secret', userId: 'ana', http: createHttp({ baseURL: 'https://baby.test' }) };
@@ -32,10 +33,16 @@ test('a whole picture keeps its detail, and reports its size or its failure', ()
   expect([onSize.mock.calls, onError.mock.calls.length]).toEqual([[[{ width: 1536, height: 2048 }]], 1]);
 });
 
-test('the image cache has a limit on iOS, and is cleared from memory and disk', async () => {
-  const calls = ['configureCache', 'clearMemoryCache', 'clearDiskCache'].map((name) =>
-    jest.spyOn(Image, name).mockImplementation(() => {}),
-  );
-  await require('./imageCache').clearImageCache();
-  expect(calls.map(({ mock }) => mock.calls)).toEqual([[[{ maxDiskSize: 250e6 }]], [[]], [[]]]);
+test('the image cache is cleared from memory and disk', async () => {
+  const calls = ['clearMemoryCache', 'clearDiskCache'].map((name) => jest.spyOn(Image, name).mockResolvedValue(true));
+  await clearImageCache();
+  expect(calls.map(({ mock }) => mock.calls.length)).toEqual([1, 1]);
+});
+
+test('on iOS the cache has its limit before any picture is shown', () => {
+  jest.isolateModules(() => {
+    const configure = jest.spyOn(require('expo-image').Image, 'configureCache').mockImplementation(() => {});
+    require('./StoredImage');
+    expect(configure.mock.calls).toEqual([[{ maxDiskSize: 250e6 }]]);
+  });
 });

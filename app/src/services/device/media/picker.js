@@ -1,10 +1,13 @@
-// A picked file is `{ type, file, takenAt }`, where `file` is what heldFiles.js and `toFormPart` take.
+// A picked file is `{ type, file }`, with `takenAt` and `utcOffsetMinutes` if they are known. `file` is what
+// heldFiles.js and `toFormPart` take.
 import { File, FileMode } from 'expo-file-system';
 import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
 import * as ImagePicker from 'expo-image-picker';
-import { captureTime, videoTime } from '#core/captureTime.js';
+import { captureTime, nameStamp, photoStamps } from '#core/captureTime.js';
 import { deviceClock } from '#core/localTime.js';
 import { checkVideoLength, fitWithin, MEDIA_LIMITS } from '#core/media.js';
+import { readPhotoTags } from '#core/photoTags.js';
+import { videoStamps } from '#core/videoStamps.js';
 
 export const CAMERA_RECORDS_VIDEO = true;
 
@@ -28,29 +31,47 @@ export async function chooseFiles({ source, limit, photosOnly }) {
   }
 }
 
-function readPart(uri, start, length) {
-  const handle = new File(uri).open(FileMode.ReadOnly);
-  try {
+function stampsOfVideo(uri) {
+  const file = new File(uri);
+  const handle = file.open(FileMode.ReadOnly);
+  function read(start, length) {
     handle.offset = start;
     return handle.readBytes(length);
+  }
+  try {
+    return videoStamps(read, file.size);
   } finally {
     handle.close();
   }
 }
 
-/** Shrinks a photo, or checks a video's length. */
-export async function readChoice({ type, uri, duration, exif }) {
-  if (type === 'video') {
-    checkVideoLength((duration ?? 0) / 1000);
-    // Read now, because compressing a video stamps it with the time of that.
-    return { type, file: uri, takenAt: videoTime((start, length) => readPart(uri, start, length), Date.now()) };
+async function stampsOfPhoto({ uri, exif, fileName }) {
+  const tags = await readPhotoTags(await new File(uri).bytes());
+  // iOS may hand over a copy without tags, as it does from the camera, and list them beside it.
+  const listed = Object.fromEntries(Object.entries(exif ?? {}).map(([name, description]) => [name, { description }]));
+  return photoStamps({ ...tags, exif: { ...listed, ...tags.exif } }, fileName);
+}
+
+async function shrink(uri) {
+  // Each context and each image holds a whole bitmap until it is released.
+  const held = [];
+  const hold = (holder) => held[held.push(holder) - 1];
+  try {
+    // The picker's own width and height can be those from before the photo was turned upright.
+    const upright = hold(await hold(ImageManipulator.manipulate(uri)).renderAsync());
+    const context = hold(ImageManipulator.manipulate(upright));
+    const resized = hold(await context.resize(fitWithin(upright, MEDIA_LIMITS.photoSide)).renderAsync());
+    return (await resized.saveAsync({ format: SaveFormat.JPEG, compress: 0.9 })).uri;
+  } finally {
+    for (const holder of held) holder.release();
   }
-  // The picker's own width and height can be those from before the photo was turned upright.
-  const upright = await ImageManipulator.manipulate(uri).renderAsync();
-  const resized = await ImageManipulator.manipulate(upright)
-    .resize(fitWithin(upright, MEDIA_LIMITS.photoSide))
-    .renderAsync();
-  const saved = await resized.saveAsync({ format: SaveFormat.JPEG, compress: 0.9 });
-  for (const image of [upright, resized]) image.release();
-  return { type: 'photo', file: saved.uri, takenAt: captureTime(exif, deviceClock, Date.now()) };
+}
+
+/** Shrinks a photo, or checks a video's length. The time is read first, since shrinking and compressing lose it. */
+export async function readChoice(choice) {
+  const { type, uri, duration, fileName } = choice;
+  const timeBy = (stamps) => captureTime(stamps, deviceClock, Date.now());
+  if (type !== 'video') return { type: 'photo', ...timeBy(await stampsOfPhoto(choice)), file: await shrink(uri) };
+  checkVideoLength((duration ?? 0) / 1000);
+  return { type, ...timeBy([...stampsOfVideo(uri), nameStamp(fileName)]), file: uri };
 }

@@ -24,7 +24,9 @@ export async function saveFile(file) {
   return 'saved';
 }
 
-/** Offers it to the share sheet. A browser downloads it. */
+export const CAN_SHARE_FILES = true;
+
+/** Offers it to the share sheet. */
 export async function shareFile(file) {
   await shareAsync((await download(file)).uri, { mimeType: file.mimeType });
 }
