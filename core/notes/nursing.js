@@ -1,7 +1,6 @@
 // A timed breastfeed keeps its steps in `details.turns`, each `{ at, side }`, with no side for a pause. Steps are
 // only ever added, and all else is worked out from them, so those of two phones merge in any order.
 import { MINUTE_MS, toIso } from '../localTime.js';
-import { byTime } from '../order.js';
 import { isForgotten } from './routine.js';
 import { isBreastfeed, isFeed, isRunning } from './vocabulary.js';
 
@@ -87,8 +86,10 @@ export function feedToTopUp(newestFirst, now) {
 
 /** Two phones' timers that were ended by one tap are one breastfeed: the one that began first. */
 export function withoutSecondTimers(feeds) {
-  const timed = feeds.filter((note) => isBreastfeed(note) && note.endedAt && !note.details.imported);
+  const timed = feeds.filter(
+    (note) => isBreastfeed(note) && note.endedAt && note.details.leftSec != null && !note.details.imported,
+  );
   const isSecond = (note) =>
-    timed.some((other) => other.endedAt === note.endedAt && byTime('occurredAt')(other, note) < 0);
+    timed.some((other) => other.endedAt === note.endedAt && other.occurredAt < note.occurredAt);
   return feeds.filter((note) => !timed.includes(note) || !isSecond(note));
 }

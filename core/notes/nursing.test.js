@@ -58,11 +58,15 @@ test('a bottle is a top-up during a breastfeed, and for half an hour after', () 
 });
 
 test('two phones’ timers for one breastfeed count once', () => {
-  const second = noteAt(minute(2), 'feeding', { method: 'breast', side: 'left', amountMl: 30 });
-  const { feeds, nursingMinutes, bottleMl } = dayTotals(
-    [endedAt(10, second), endedAt(10, started)],
-    '2026-03-01',
-    minute(60),
-  );
-  assert.deepEqual([feeds, nursingMinutes, bottleMl], [1, 10, 30]);
+  const timerFrom = (start, more) =>
+    endedAt(
+      10,
+      noteAt(minute(start), 'feeding', {
+        method: 'breast',
+        turns: [{ at: toIso(minute(start)), side: 'left' }],
+        ...more,
+      }),
+    );
+  const totals = dayTotals([timerFrom(2, { amountMl: 30 }), timerFrom(0)], '2026-03-01', minute(60));
+  assert.deepEqual([totals.feeds, totals.nursingMinutes, totals.bottleMl], [1, 10, 30]);
 });

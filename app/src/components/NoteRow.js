@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { memo, useState } from 'react';
 import { noteHeadline, sideFacts } from '#core/notes/facts.js';
+import { isPaused } from '#core/notes/nursing.js';
 import { isRunning } from '#core/notes/vocabulary.js';
 import { mayChange } from '#core/permissions.js';
 import { CATEGORY_LOOKS } from '../constants/categories';
@@ -65,7 +66,7 @@ export const NoteRow = memo(function NoteRow({ note, today, brief }) {
         )}
         {(isRunning(note) || note.pending) && (
           <Inline wrap gap="xs">
-            {isRunning(note) && <Badge text="Timer running" icon="timer" tone="violet" />}
+            {isRunning(note) && <Badge text={isPaused(note) ? 'Paused' : 'Timer running'} icon="timer" tone="violet" />}
             <PendingBadge record={note} />
           </Inline>
         )}

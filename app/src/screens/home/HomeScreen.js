@@ -73,13 +73,13 @@ export default function HomeScreen() {
         <HealthAlerts key={each.id} baby={each} />
       ))}
       {baby ? <QuickLogCard baby={baby} /> : <NoBabyYet />}
+      {baby && <HealthCard baby={baby} />}
       <SyncNotice />
       {family.babies.map((each) => (
         <AdviceCard key={each.id} baby={each} />
       ))}
       {baby ? (
         <Fragment key={baby.id}>
-          <HealthCard baby={baby} />
           <NextSleepCard baby={baby} />
           <WetDiapersCard baby={baby} />
           <LatestNotesCard baby={baby} />

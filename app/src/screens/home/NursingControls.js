@@ -2,7 +2,7 @@ import { describeStopwatch } from '#core/notes/facts.js';
 import { currentSide, isPaused, sideSeconds } from '#core/notes/nursing.js';
 import { SIDES } from '#core/notes/vocabulary.js';
 import { Icon } from '../../components/Icon';
-import { BAR_TEXT_SCALE } from '../../components/largeText';
+import { BAR_TEXT_SCALE, useLargeText } from '../../components/largeText';
 import { Inline } from '../../components/layout';
 import { Tap } from '../../components/Tap';
 import { Txt } from '../../components/Txt';
@@ -13,13 +13,16 @@ import { useNow } from '../../utils/useNow';
 const CAPPED = { center: true, maxFontSizeMultiplier: BAR_TEXT_SCALE };
 
 function Side({ feed, side, onChoose }) {
-  const styles = useStyles();
+  const [styles, isLarge] = [useStyles(), useLargeText()];
   const seconds = sideSeconds(feed, useNow(1000))[`${side}Sec`];
   const isCurrent = currentSide(feed) === side;
   const isOn = isCurrent && !isPaused(feed);
   const words = isCurrent ? `${SIDES[side]}${isOn ? '' : ', paused'}` : `Switch to ${side}`;
   return (
-    <Tap style={[styles.control, styles.side, isOn && styles.on]} onPress={() => isOn || onChoose()}>
+    <Tap
+      style={[styles.control, styles.side, isLarge && styles.wideSide, isOn && styles.on]}
+      onPress={() => isOn || onChoose()}
+    >
       <Txt variant="label" color={isOn ? 'blue' : 'ink'} {...CAPPED}>
         {words}
       </Txt>
@@ -64,6 +67,7 @@ const useStyles = themed((colors) => ({
     borderRadius: radius.control,
     backgroundColor: colors.well,
   },
-  side: { flexGrow: 3, flexBasis: 112 },
+  side: { flexGrow: 3, flexBasis: 88 },
+  wideSide: { flexBasis: 112 },
   on: { borderColor: colors.blue, backgroundColor: colors.tones.blue.tint },
 }));
