@@ -15,7 +15,7 @@ await addMadeUpFamily(await serve(readSettings({ DATA_DIR, PORT: process.env.POR
   name: 'The Lins',
   members: ['Ana', 'Ben'],
   password: PASSWORD,
-  babies: [{ name: 'Mia', sex: 'f', notes: 1500 }],
+  babies: [{ name: 'Mia', sex: 'f' }],
   ageMonths: 6,
   timeZone: Intl.DateTimeFormat().resolvedOptions().timeZone,
 });

@@ -12,8 +12,9 @@ import { addHistory } from './history.js';
 /**
  * Adds a family to a listening server. `members` are names, the owner's first, and sign in with `password`.
  * `babies` are `{ name, sex, notes }`, all `ageMonths` old; other records are in proportion to their notes.
+ * Without `notes`, every day since the birth is logged. With an `awayZone`, one week in thirteen is spent there.
  */
-export async function addMadeUpFamily(app, { name, members, password, babies, ageMonths, timeZone }) {
+export async function addMadeUpFamily(app, { name, members, password, babies, ageMonths, timeZone, awayZone }) {
   const people = [];
   for (const displayName of members) {
     const account = await newAccount(app.db, { username: displayName.toLowerCase(), displayName, password });
@@ -26,15 +27,17 @@ export async function addMadeUpFamily(app, { name, members, password, babies, ag
   const stored = [baby];
   for (const twin of twins) stored.push(await people[0].post('/babies', aBaby(family, twin)));
 
-  const household = { app, people, baby, today, timeZone, chance: chanceFrom(name) };
+  const household = { app, people, baby, today, timeZone, awayZone, chance: chanceFrom(name) };
+  const sizeOf = (notes) => notes ?? ageMonths * 250;
   for (const [index, { notes }] of babies.entries()) {
+    const size = sizeOf(notes);
     const ofBaby = { ...household, baby: stored[index] };
     await addHistory(ofBaby, notes);
-    await addMeasurements(ofBaby, notes / 200);
-    await addResults(ofBaby, notes / 500);
+    await addMeasurements(ofBaby, size / 200);
+    await addResults(ofBaby, size / 500);
     await giveDueDoses(ofBaby);
   }
-  await addPlans(household, first.notes / 500);
-  await addRecipes(household, Math.min(first.notes / 250, 250));
+  await addPlans(household, sizeOf(first.notes) / 500);
+  await addRecipes(household, Math.min(sizeOf(first.notes) / 250, 250));
   return { family, people, babies: stored };
 }

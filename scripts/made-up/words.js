@@ -1,20 +1,16 @@
-// What made-up parents write. A text is an opening and, mostly, an ending in the same language.
+// What made-up parents write. A moment of the day has an ending too, in the same language.
 
 const ENGLISH = {
   feeding: ['Fed well', 'Slow to start, then hungry', 'Dozed off halfway', 'Two big burps', 'Spat up a little'],
   sleep: ['Settled without a fuss', 'Needed rocking', 'Slept in the pram', 'Woke once and resettled', 'Fought sleep'],
   diaper: ['A little red, so used the cream', 'Leaked again', 'Kicked all through the change', 'Skin looks better'],
   health: ['A little snuffly, but no fever', 'Dribbling and chewing everything', 'Dry patch on the left cheek'],
-  milestone: ['Laughed out loud at the dog sneezing', 'Reached for the spoon', 'Rolled over', 'Found both feet'],
   other: ['Long walk to see the ducks', 'Splashed so much that we both needed a towel', 'Library rhyme time'],
   endings: [
     'Grandma was delighted.',
     'Calm and smiley afterwards.',
-    'Much the same as yesterday.',
-    'Worth mentioning at the next check-up.',
     'The rain kept us indoors for the rest of the day.',
     'We sang the song about the boat three times.',
-    'The neighbours were drilling, which did not help.',
     'Try the same a bit earlier tomorrow, and bring the yellow blanket.',
   ],
   join: (opening, ending) => `${opening}. ${ending}`.trim(),
@@ -25,21 +21,14 @@ const CHINESE = {
   sleep: ['自己睡着了', '哄了很久才睡', '在推车里睡的', '中间醒了一次'],
   diaper: ['屁股有点红，涂了护臀膏', '又漏了', '换的时候一直蹬腿'],
   health: ['有点鼻塞，没有发烧', '口水很多，可能要长牙了', '脸上有点湿疹'],
-  milestone: ['第一次笑出声', '会伸手抓勺子了', '翻身成功 🎉'],
   other: ['宝宝今天和奶奶玩了很久', '去公园看鸭子', '洗澡的时候特别开心'],
-  endings: [
-    '外婆高兴极了。',
-    '后来一直很乖。',
-    '和昨天差不多。',
-    '下次体检问问医生。',
-    '明天早一点试试，记得带小毯子。',
-  ],
+  endings: ['外婆高兴极了。', '后来一直很乖。', '明天早一点试试，记得带小毯子。'],
   join: (opening, ending) => `${opening}。${ending}`,
 };
 
 export function textAbout(category, chance) {
-  const language = chance.oneIn(4) ? CHINESE : ENGLISH;
-  return language.join(chance.pick(language[category]), chance.oneIn(4) ? '' : chance.pick(language.endings));
+  const language = chance.oneIn(6) ? CHINESE : ENGLISH;
+  return language.join(chance.pick(language[category]), category === 'other' ? chance.pick(language.endings) : '');
 }
 
 export const PLANS = [
