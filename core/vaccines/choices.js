@@ -3,7 +3,7 @@ import { isAlreadyCovered, replacesDose, statusOfStep } from './replacing.js';
 
 export const isOptional = (vaccine) => vaccine.schedule === 'optional';
 
-const areAlternatives = (one, other) =>
+export const areAlternatives = (one, other) =>
   one.id !== other.id && Boolean(one.alternativeGroup) && one.alternativeGroup === other.alternativeGroup;
 
 const dosesOf = (vaccine, doses) => doses.filter(({ vaccineId }) => vaccineId === vaccine.id);

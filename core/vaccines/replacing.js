@@ -20,6 +20,15 @@ function stepsReplacing(vaccine, dose) {
   return named.length ? named : [vaccine.doses[place] ?? vaccine.doses.at(-1)];
 }
 
+export const standsFor = (vaccine, doseIndex, dose) =>
+  replacesDose(vaccine, dose) && stepsReplacing(vaccine, dose).some(({ index }) => index === doseIndex);
+
+/** Two 5-in-1 doses are two of DTaP, even if the family then gives the 5-in-1 up. */
+export function wasGivenWithin(vaccine, dose, doses) {
+  const steps = vaccine.doses.filter((step) => replacesDose(step, dose));
+  return steps.length > 0 && steps.every((step) => statusOfStep(vaccine, step, doses) === 'given');
+}
+
 /** A dose stays out of the schedule only while all that takes its place is given, or still to be given. */
 export function isReplacedBy(vaccine, dose, doses) {
   function counts(step) {

@@ -3,7 +3,7 @@
 // their notes, dates and reminders, and so that a dose recorded as given on an offline phone is never lost.
 import { isFinished, isOptional } from './choices.js';
 import { isAddedByName } from './names.js';
-import { isAlreadyCovered, isReplacedBy, isSameDose } from './replacing.js';
+import { isAlreadyCovered, isReplacedBy, isSameDose, wasGivenWithin } from './replacing.js';
 import { limitsOfPlanned } from './spacing.js';
 import { dueDateOf } from './timing.js';
 
@@ -17,11 +17,14 @@ function isWanted(vaccine, baby, stored) {
 }
 
 /** Every dose of the wanted vaccines, as it would be made today. */
-function freshDoses(vaccines, { birthDate }, stored) {
+function freshDoses(vaccines, { catalogue, baby: { birthDate }, stored }) {
   return vaccines.flatMap(({ id: vaccineId, name: vaccineName, doses }) =>
     doses.map((step) => {
       const dose = { vaccineId, vaccineName, doseIndex: step.index, ageMonths: step.ageMonths };
-      const isReplaced = isAlreadyCovered(step, stored) || vaccines.some((other) => isReplacedBy(other, dose, stored));
+      const isReplaced =
+        isAlreadyCovered(step, stored) ||
+        catalogue.some((other) => wasGivenWithin(other, dose, stored)) ||
+        vaccines.some((other) => isReplacedBy(other, dose, stored));
       return { ...dose, dueDate: dueDateOf(step, birthDate), scheduleState: isReplaced ? 'replaced' : 'scheduled' };
     }),
   );
@@ -36,7 +39,7 @@ export function reviseSchedule({ catalogue, baby, stored, choices = new Map() })
   const wanted = catalogue.filter(
     (vaccine) => isFinished(vaccine, stored) || (choices.get(vaccine.id) ?? isWanted(vaccine, baby, stored)),
   );
-  const fresh = freshDoses(wanted, baby, stored);
+  const fresh = freshDoses(wanted, { catalogue, baby, stored });
 
   function revise(dose) {
     if (dose.status === 'given' || isAddedByName(dose)) return dose;

@@ -1,13 +1,14 @@
 // The least ages and gaps. A due date is the birth date plus an age, so it knows nothing of a late start.
 // `facts` are `{ catalogue, birthDate }`.
 import { addDays } from '../calendar.js';
-import { isSameDose, replacesDose } from './replacing.js';
+import { isAddedByName } from './names.js';
+import { isSameDose, standsFor } from './replacing.js';
 import { dueDateAt, dueDateOf, readyDateOf } from './timing.js';
 
 const USUAL_GAP_DAYS = 28;
 const LIVE_INJECTION_GAP_DAYS = 28;
 
-const vaccineOf = ({ vaccineId }, catalogue) => catalogue.find(({ id }) => id === vaccineId);
+export const vaccineOf = ({ vaccineId }, catalogue) => catalogue.find(({ id }) => id === vaccineId);
 
 /** The dose as the catalogue describes it. */
 export const stepOf = (dose, catalogue) =>
@@ -30,25 +31,42 @@ function gapsBefore(vaccine, { index, ageMonths, gapMonths, gapDays, after = [] 
   return [...inCourse, ...after];
 }
 
+/** Whether two doses are the same, or one takes the other's place. */
+function areEquivalent(one, other, catalogue) {
+  const standsIn = (dose, replaced) => standsFor(vaccineOf(dose, catalogue) ?? {}, dose.doseIndex, replaced);
+  return isSameDose(one, other) || standsIn(one, other) || standsIn(other, one);
+}
+
+const endOfGap = (date, { gapMonths, gapDays = USUAL_GAP_DAYS }) => ({
+  reason: 'tooSoon',
+  notBefore: gapMonths ? dueDateAt(date, gapMonths) : addDays(date, gapDays),
+});
+
 /** `{ notBefore, reason }`: the first day that its age and the `earlier` doses allow, and which of them decides. */
 function firstAllowed(dose, earlier, { catalogue, birthDate }) {
   const [vaccine, step] = [vaccineOf(dose, catalogue), stepOf(dose, catalogue)];
   if (!step) return null;
   const limits = [{ reason: 'tooYoung', notBefore: oldEnoughOn(step, birthDate) }];
+  const dosesFor = (vaccineId, doseIndex) =>
+    earlier.filter((other) => areEquivalent(other, { vaccineId, doseIndex }, catalogue));
 
-  for (const { gapMonths, gapDays, ...named } of gapsBefore(vaccine, step)) {
-    const followed = { vaccineId: named.vaccine, doseIndex: named.dose };
-    const standsIn = (one, other) => replacesDose(stepOf(one, catalogue) ?? {}, other);
-    for (const other of earlier) {
-      if (!isSameDose(other, followed) && !standsIn(other, followed) && !standsIn(followed, other)) continue;
-      const date = other.givenDate ?? readyDateOf(other);
-      limits.push({ reason: 'tooSoon', notBefore: gapMonths ? dueDateAt(date, gapMonths) : addDays(date, gapDays) });
-    }
+  for (const gap of gapsBefore(vaccine, step)) {
+    for (const other of dosesFor(gap.vaccine, gap.dose))
+      limits.push(endOfGap(other.givenDate ?? readyDateOf(other), gap));
+  }
+
+  // A missed dose that is made up after a higher-numbered one is in truth the later of the two.
+  for (const later of vaccine.doses.filter(({ index }) => index >= step.index)) {
+    for (const { givenDate } of dosesFor(vaccine.id, later.index))
+      if (givenDate && givenDate <= (dose.givenDate ?? dose.dueDate)) limits.push(endOfGap(givenDate, later));
   }
 
   for (const other of vaccine.liveInjection ? earlier : []) {
-    if (other.givenDate && other.givenDate !== dose.givenDate && vaccineOf(other, catalogue)?.liveInjection)
-      limits.push({ reason: 'afterLive', notBefore: addDays(other.givenDate, LIVE_INJECTION_GAP_DAYS) });
+    // This catalogue can't say whether another programme's dose was live.
+    const known = vaccineOf(other, catalogue);
+    const reason = known ? known.liveInjection && 'afterLive' : !isAddedByName(other) && 'afterUnknown';
+    if (reason && other.givenDate && other.givenDate !== dose.givenDate)
+      limits.push({ reason, notBefore: addDays(other.givenDate, LIVE_INJECTION_GAP_DAYS) });
   }
   return limits.reduce((latest, limit) => (limit.notBefore > latest.notBefore ? limit : latest));
 }

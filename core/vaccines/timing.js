@@ -26,7 +26,10 @@ export const readyDateOf = ({ dueDate, notBefore }) => (notBefore && notBefore >
 const RECENT_DAYS = 7;
 
 /** Today, unless the dose was due long ago: then it is being copied from a record, and a guess would be saved unread. */
-export const likelyGivenDate = (dose, today) => (readyDateOf(dose) >= addDays(today, -RECENT_DAYS) ? today : null);
+export function likelyGivenDate(dose, today) {
+  const dueOn = readyDateOf(dose) > today ? dose.dueDate : readyDateOf(dose);
+  return dueOn >= addDays(today, -RECENT_DAYS) ? today : null;
+}
 
 /** A dose that must still wait is not late. */
 export const isOverdue = (dose, today) => dose.status === 'planned' && readyDateOf(dose) < today;

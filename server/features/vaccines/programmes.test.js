@@ -1,11 +1,18 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
+import { dosesToCatchUp, reviewDoses, upcomingDoses } from '#core/vaccines/cautions.js';
+import { likelyGivenDate, readyDateOf } from '#core/vaccines/timing.js';
 import { assertRefused, startTestServer } from '../../testing/server.js';
 import { withSchedule } from './testing/schedule.js';
 
 const { newFamily } = await startTestServer();
 const newSchedule = async (babyFields) => withSchedule(await newFamily(babyFields));
+
+async function factsOn(today, { owner, baby }) {
+  const { items: catalogue } = await owner.get(`/vaccines?programme=${baby.programme}`);
+  return { catalogue, birthDate: baby.birthDate, today };
+}
 
 test('a baby follows China’s programme unless another is named', async () => {
   const { owner, baby } = await newSchedule();
@@ -49,6 +56,33 @@ test('changing the programme keeps given doses, which count where the course is 
   await moveTo('cn');
   const withoutTime = (doses) => doses.map((dose) => ({ ...dose, updatedAt: null }));
   assert.deepEqual(withoutTime(await all()), withoutTime(before));
+});
+
+test('a live injection waits four weeks after one from the programme before', async () => {
+  const { owner, baby, of, give } = await newSchedule();
+  await give((await of('mmr'))[0], '2025-01-03');
+  await owner.patch(`/babies/${baby.id}`, { programme: 'us' });
+  assert.equal((await of('us-mmr'))[0].notBefore, '2025-01-31');
+});
+
+test('no rotavirus dose is urged once it is too late to start the course', async () => {
+  const schedule = await newSchedule({ programme: 'us' });
+  const urgedOn = async (today) =>
+    upcomingDoses(reviewDoses(await schedule.of('rota5'), await factsOn(today, schedule)), today).length;
+  const [first] = await schedule.of('rota5');
+  assert.deepEqual([await urgedOn('2024-04-23'), await urgedOn('2024-04-24')], [2, 0]);
+  await schedule.owner.patch(`/doses/${first.id}`, { status: 'skipped' });
+  assert.equal(await urgedOn('2024-04-01'), 0);
+  await schedule.give(first);
+  assert.equal(await urgedOn('2024-04-24'), 2);
+});
+
+test('a recent MMR neither takes BCG off the catch-up list nor dates it', async () => {
+  const schedule = await newSchedule();
+  await schedule.give((await schedule.of('mmr'))[0], '2024-09-10');
+  const listed = dosesToCatchUp(await schedule.all(), await factsOn('2024-09-11', schedule));
+  assert.equal(readyDateOf(listed.find(({ vaccineId }) => vaccineId === 'bcg')), '2024-01-10');
+  assert.equal(likelyGivenDate((await schedule.of('bcg'))[0], '2024-09-11'), null);
 });
 
 test('a dose added by name is saved once, outlives a change of programme, and can be renamed and deleted', async () => {

@@ -152,3 +152,35 @@ test('a vaccine whose whole job is done can’t be added', async () => {
   await give((await of('hepa-l'))[0], '2025-07-10');
   assertRefused(await add('hepa-i'), 409, /already been given/);
 });
+
+test('removing the 5-in-1 after two doses brings back only what is still owed', async () => {
+  const { of, indexes, add, remove, give } = await newSchedule();
+  await add(FIVE_IN_ONE);
+  const [first, second] = await of(FIVE_IN_ONE);
+  await give(first);
+  await give(second, '2024-07-01');
+  await remove(FIVE_IN_ONE);
+  assert.deepEqual(await Promise.all(['dtap', 'ipv', 'bopv'].map(indexes)), [[3, 4, 5], [], [1, 2]]);
+  assert.equal((await of('dtap'))[0].notBefore, '2024-07-29');
+});
+
+test('a dose that comes back keeps its gap after the vaccine that stood in', async () => {
+  const { owner, of, add, remove, give } = await newSchedule();
+  const earliestDays = async () => (await of('mpsv-a')).map(({ notBefore }) => notBefore);
+  await add('mcv-ac');
+  const [first, second] = await of('mcv-ac');
+  await give(first, '2024-10-07');
+  await owner.patch(`/doses/${second.id}`, { status: 'skipped' });
+  assert.deepEqual(await earliestDays(), ['2025-01-07']);
+  await give(first, '2024-07-07');
+  await remove('mcv-ac');
+  assert.deepEqual(await earliestDays(), ['2024-08-04', '2024-11-04']);
+});
+
+test('a missed dose that is booked after a later one waits for its gap', async () => {
+  const { owner, of, give } = await newSchedule();
+  const [first, second] = await of('dtap');
+  await give(second, '2024-05-10');
+  assert.equal((await owner.get(`/doses/${first.id}`)).notBefore, '2024-03-10');
+  assert.equal((await owner.patch(`/doses/${first.id}`, { dueDate: '2024-05-12' })).notBefore, '2024-06-07');
+});

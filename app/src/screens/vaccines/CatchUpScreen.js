@@ -3,9 +3,10 @@ import { useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { countOf } from '#core/text.js';
+import { dosesToCatchUp } from '#core/vaccines/cautions.js';
 import { doseName } from '#core/vaccines/names.js';
 import { catchUpFields, checkCatchUp } from '#core/vaccines/schema.js';
-import { isOverdue, readyDateOf } from '#core/vaccines/timing.js';
+import { readyDateOf } from '#core/vaccines/timing.js';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { DateField } from '../../components/form/fields';
@@ -82,7 +83,7 @@ function CatchUp({ baby }) {
   const schedule = useSchedule(baby, today);
   // The list stays as it opened, so that rows do not move under a thumb.
   const [doses, setDoses] = useState(null);
-  if (schedule.isLoaded && !doses) setDoses(schedule.items.filter((dose) => isOverdue(dose, today)));
+  if (schedule.isLoaded && !doses) setDoses(dosesToCatchUp(schedule.items, schedule.facts));
   if (isOwner && doses?.length) return <CatchUpForm baby={baby} doses={doses} schedule={schedule} />;
   const title = isOwner ? 'No dose is overdue' : 'Only the family’s owner can change a dose';
   return <Missing screenTitle={TITLE} status={schedule} icon="vaccines" title={title} />;

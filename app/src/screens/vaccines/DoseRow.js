@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { isUpcoming } from '#core/vaccines/cautions.js';
 import { isAddedByName } from '#core/vaccines/names.js';
 import { isOverdue, readyDateOf } from '#core/vaccines/timing.js';
 import { Badge, PendingBadge } from '../../components/Badge';
@@ -55,7 +56,7 @@ export function DoseRow({ dose, today }) {
           </Txt>
         )}
         <Inline wrap gap="xs">
-          {dose.remind && dose.status === 'planned' && !isOverdue(dose, today) && <ReminderBadge />}
+          {dose.remind && isUpcoming(dose, today) && <ReminderBadge />}
           <PendingBadge record={dose} />
         </Inline>
       </Row>

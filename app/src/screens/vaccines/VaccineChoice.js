@@ -21,7 +21,7 @@ export function VaccineChoice({ baby, vaccine, catalogue }) {
 
   async function remove() {
     const message = [
-      'Its planned doses go, and any doses that it replaced come back.',
+      'Its planned doses go, and the doses that they replaced come back.',
       isPartlyGiven(vaccine, doses) && `${AGREE_WITH_CLINIC} They stay in the record.`,
     ]
       .filter(Boolean)
