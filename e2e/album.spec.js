@@ -25,6 +25,9 @@ test('files as people have them are filed on their days, and are one entry in th
   await expect(pictures(ben)).toHaveCount(6);
   await choose(ben, 'Sleep');
   await expect(byTestId(ben, 'batch')).toHaveCount(0);
+  await choose(ben, 'All');
+  await tap(ben, /videos added/);
+  await expect(text(ben, 'Add to album')).toBeVisible();
 });
 
 test('an undated photo takes a back-dated note’s day, is corrected offline, and is saved and shared', async ({

@@ -11,6 +11,7 @@ import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useFeed } from '../../services/notes';
 import { useToday } from '../../utils/useNow';
+import { UploadNotice } from '../album/UploadNotice';
 import { AdviceCard } from '../assessments/AdviceCard';
 import { AssessmentHomeCard } from '../assessments/AssessmentHomeCard';
 import { HealthAlerts } from '../health/HealthAlerts';
@@ -75,6 +76,7 @@ export default function HomeScreen() {
       {baby ? <QuickLogCard baby={baby} /> : <NoBabyYet />}
       {baby && <HealthCard baby={baby} />}
       <SyncNotice />
+      <UploadNotice baby={baby} />
       {family.babies.map((each) => (
         <AdviceCard key={each.id} baby={each} />
       ))}
