@@ -93,6 +93,23 @@ test('a repeat that is put off while someone ticks it resumes on the new date', 
   assert.equal(editTasks(ticked, { saved: [{ id: ticked[0].id, dueAt }], timeZone: 'UTC' })[1].dueAt, dueAt);
 });
 
+test('an edit to either instance of a repeat stands, though the other is sent back unchanged beside it', () => {
+  const ticked = tick(oneTask(), 0);
+  for (const [changed, unchanged] of [ticked, [...ticked].reverse()]) {
+    const saved = [{ id: changed.id, dueAt: changed.dueAt, title: 'Short bath' }, unchanged];
+    assert.deepEqual(
+      editTasks(ticked, { saved }).map(({ title }) => title),
+      ['Bath', 'Short bath'],
+    );
+  }
+});
+
+test('a task that is moved without naming a zone keeps its own across a clock change', () => {
+  const tasks = oneTask('2026-03-28T08:00', 'Europe/Berlin');
+  const moved = editTasks(tasks, { saved: [{ id: tasks[0].id, dueAt: '2026-03-28T08:00:00.000Z' }] });
+  assert.equal(tick(moved, 0)[1].dueAt, '2026-03-29T07:00:00.000Z');
+});
+
 test('a day lists its own tasks and those left over, but none of an archived plan', () => {
   const tasks = [
     { id: 'tomorrow', dueAt: '2026-07-12T16:00:00Z' },

@@ -19,7 +19,7 @@ function followRepeat(task, byId) {
   return { lastDone, open: next?.doneAt ? undefined : next };
 }
 
-function savedTask(before, fields, timeZone) {
+function savedTask(before, fields, timeZone = before?.timeZone ?? 'UTC') {
   const timing = before?.dueAt !== fields.dueAt && {
     timeZone,
     timeOfDay: wallTime(Date.parse(fields.dueAt), zoneClock(timeZone)).slice(11),
@@ -44,16 +44,29 @@ function carryForward(past, edited, byId) {
   }
 }
 
+/** All the instances of a repeat may be sent back at once. A changed one has the last word, or else the latest. */
+function inOrderOfEffect(saved, tasks) {
+  const places = new Map(tasks.map(({ id }, place) => [id, place]));
+  function rankOf(fields) {
+    const place = places.get(fields.id) ?? tasks.length;
+    const isChanged = Object.entries(fields).some(([name, value]) => value !== tasks[place]?.[name]);
+    return isChanged ? tasks.length + place : place;
+  }
+  return [...saved].sort((a, b) => rankOf(a) - rankOf(b));
+}
+
 /** Adds or changes the `saved` tasks by id. Others stay, so an edit never undoes someone's tick. */
 export function editTasks(tasks, { saved = [], removedIds = [], timeZone }) {
   const byId = new Map(tasks.map((task) => [task.id, task]));
-  for (const fields of saved) {
+  for (const fields of inOrderOfEffect(saved, tasks)) {
     const before = byId.get(fields.id);
     const edited = savedTask(before, fields, timeZone);
     if (isPastInstance(before)) carryForward(before, edited, byId);
     else byId.set(fields.id, edited);
   }
-  const removed = removedIds.map((id) => (isPastInstance(byId.get(id)) ? followRepeat(byId.get(id), byId).open?.id : id));
+  const removed = removedIds.map((id) =>
+    isPastInstance(byId.get(id)) ? followRepeat(byId.get(id), byId).open?.id : id,
+  );
   for (const id of removed) byId.delete(id);
   return withinLimits([...byId.values()], tasks);
 }

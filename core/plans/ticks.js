@@ -9,7 +9,7 @@ const idAfter = (id) => ((parseInt(id.slice(0, 8), 16) + ID_STEP) >>> 0).toStrin
 
 const replacing = (tasks, task) => tasks.map((other) => (other.id === task.id ? task : other));
 
-export const successorOf = (task, tasks) => tasks.find(({ id }) => id === task.successorId);
+const successorOf = (task, tasks) => tasks.find(({ id }) => id === task.successorId);
 
 /** A repeating task makes one successor, however many people tick it. */
 function markDone(tasks, task, { userId, at, clock }) {

@@ -27,7 +27,11 @@ const newPlan = planFields.extend({ archived: flag('Archived').optional(), timeZ
 const planEdit = newPlan
   .extend({ removedTaskIds: list('Removed tasks', uuid('A task’s id'), PLAN_LIMITS.tasks) })
   .partial();
-const tick = object({ done: flag('Done'), doneBy: uuid('Who did it').nullish(), editedAt: timestamp('The edit time').nullish() });
+const tick = object({
+  done: flag('Done'),
+  doneBy: uuid('Who did it').nullish(),
+  editedAt: timestamp('The edit time').nullish(),
+});
 
 const planKind = defineKind({
   name: 'plan',
@@ -45,7 +49,7 @@ async function requireMembers({ db, familyId }, userIds) {
     throw new RuleError('Every participant must be a member of this family.', 'participantIds');
 }
 
-async function planColumns(write, storedTasks, { participantIds, tasks, removedTaskIds, timeZone = 'UTC', ...plain }) {
+async function planColumns(write, storedTasks, { participantIds, tasks, removedTaskIds, timeZone, ...plain }) {
   if (participantIds) await requireMembers(write, participantIds);
   const saved = tasks?.map((task) => ({ ...task, id: task.id ?? randomUUID() }));
   return {
