@@ -5,7 +5,7 @@ import { lostSkills } from './history.js';
 import { evidenceOfDelay, LANGUAGE_BEHIND, WELL_BEHIND } from './pattern.js';
 import { answeredItems, areasToPractise, scoreAnswers } from './scoring.js';
 import { missingKeySkills, tickedSigns } from './signs.js';
-import { daysOld, monthsOld, stageFit, wasTriedEarly } from './stages.js';
+import { daysOld, monthsOld, stageFit, wasOwnStage, wasTriedEarly } from './stages.js';
 
 const VERY_LOW_SCORE = 20;
 const DAYS_TO_PRACTISE = 21;
@@ -36,8 +36,10 @@ function fromPattern({ set, items, ageDays }) {
 
 function fromScores({ baby, scores, longAgo }) {
   const low = areasToPractise(scores);
-  const previous = longAgo.find((result) => !wasTriedEarly(baby, result));
-  const lowBefore = previous ? areasToPractise(previous.scores) : [];
+  // A high score on a stage below tells little, so it does not clear a low one from before.
+  const counted = longAgo.filter((result) => !wasTriedEarly(baby, result));
+  const previous = [counted[0], counted.find((result) => wasOwnStage(baby, result))];
+  const lowBefore = previous.flatMap((result) => (result ? areasToPractise(result.scores) : []));
   return {
     doctor: low.filter((area) => scores[area] <= VERY_LOW_SCORE || lowBefore.includes(area)).map(reason('area')),
     practise: low.map(reason('area')),

@@ -52,6 +52,12 @@ const NEXT_STEPS = [
   ['an area at 20', 'doctor area:cognitive', some('cognitive', 4)],
   ['an area under 60 three weeks ago too', 'doctor area:fine', LOW_FINE, after(daysAgo(21, LOW_FINE))],
   ['a quick retake after that', 'doctor area:fine', LOW_FINE, after(daysAgo(0, LOW_FINE), daysAgo(21, LOW_FINE))],
+  [
+    'an easier stage in between',
+    'doctor area:fine',
+    LOW_FINE,
+    after(daysAgo(21, [], { set: below }), daysAgo(22, LOW_FINE)),
+  ],
   ['low scores on a stage below', 'doctor pattern area:fine', some('fine', 4, below), { set: below }],
   ['high scores on a stage below', 'ownStage', [], { set: below }],
   ['an area under 60 twenty days ago too', 'practise area:fine', LOW_FINE, after(daysAgo(20, LOW_FINE))],
