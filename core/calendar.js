@@ -4,6 +4,9 @@ import { isExists } from 'date-fns/isExists';
 import { lightFormat } from 'date-fns/lightFormat';
 import { DAY_MS, deviceClock, localDateAt, toIso } from './localTime.js';
 
+/** The average month. */
+export const MONTH_DAYS = 30.4375;
+
 function partsOf(date) {
   const [year, month, day] = date.split('-').map(Number);
   return [year, month - 1, day];

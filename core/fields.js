@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { isCalendarDate } from './calendar.js';
+import { readDecimal } from './numbers.js';
 import { RuleError } from './RuleError.js';
 import { countCharacters, isInvisible, tidyText } from './text.js';
 import { describeRange, readQuantity } from './units.js';
@@ -48,8 +49,8 @@ export const timestamp = (label) =>
     .refine((value) => /^(19[7-9]|2\d\d)\d-/.test(value), `${label} must be between the years 1970 and 2999.`);
 
 const readTypedNumber = (value) => {
-  const typed = typeof value === 'string' && value.normalize('NFKC').trim().replace(',', '.');
-  return typed && /^-?(\d+\.?\d*|\.\d+)$/.test(typed) ? Number(typed) : value;
+  const typed = typeof value === 'string' && value.normalize('NFKC').trim();
+  return typed && /^-?(\d+[.,]?\d*|[.,]\d+)$/.test(typed) ? readDecimal(typed) : value;
 };
 
 /** A number, or one as people type it: "7,5" and " 7.5 " are both 7.5. `check` adds the range. */

@@ -1,16 +1,14 @@
 import { addDays, daysBetween } from './calendar.js';
 import { sideSeconds, withoutSecondTimers } from './notes/nursing.js';
 import { dayParts, endOf, minutesBetween, minutesOf, partOn } from './notes/timing.js';
-import { isBreastfeed, isDirtyDiaper, isFeed, isPumping, isRunning, isWetDiaper } from './notes/vocabulary.js';
+import { isBreastfeed, isDirtyDiaper, isFeed, isPumping, isRunning, isWetDiaper, startOf } from './notes/vocabulary.js';
+import { round, sum } from './numbers.js';
 import { unbroken } from './sleep/spans.js';
-
-export const sum = (numbers) => numbers.reduce((total, number) => total + number, 0);
 
 const lengthOf = ({ start, end }) => minutesBetween(start, end);
 
 /** A night is one sleep, so it counts whole, on the day it begins. */
 function longestSleep(sleeps, date, now) {
-  const startOf = (note) => Date.parse(note.occurredAt);
   const beginnings = sleeps.filter((note) => note.localDate === date).map(startOf);
   const stretches = unbroken(sleeps.map((note) => ({ start: startOf(note), end: endOf(note, now) })));
   return Math.max(0, ...stretches.filter(({ start }) => beginnings.includes(start)).map(lengthOf));
@@ -22,13 +20,13 @@ function nursingMinutes(note, now) {
   return Math.round(((leftSec ?? 0) + (rightSec ?? 0)) / 60);
 }
 
-const volumeOf = (notes) => Math.round(sum(notes.map((note) => note.details?.amountMl ?? 0)) * 10) / 10;
+const volumeOf = (notes) => round(sum(notes.map((note) => note.details?.amountMl ?? 0)), 1);
 
 /** `notes` are those on the day's page. A running timer counts up to `now`. */
 export function dayTotals(notes, date, now) {
   const inCategory = (category) => notes.filter((note) => note.category === category);
   const [feeds, sleeps, diapers] = [notes.filter(isFeed), inCategory('sleep'), inCategory('diaper')];
-  const distinctFeeds = withoutSecondTimers(feeds);
+  const distinctFeeds = withoutSecondTimers(feeds, now);
   return {
     feeds: distinctFeeds.length,
     bottleMl: volumeOf(feeds),

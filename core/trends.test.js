@@ -5,8 +5,9 @@ import { dateWithBaby, dialSpan } from './diary.js';
 import { DAY_MS, MINUTE_MS, toIso } from './localTime.js';
 import { noteFromOutline, outlineOf } from './notes/outline.js';
 import { minutesOf, settleNote } from './notes/timing.js';
+import { sum } from './numbers.js';
 import { holds } from './testing/property.js';
-import { daysOf, dayTotals, sum } from './totals.js';
+import { daysOf, dayTotals } from './totals.js';
 import { dailyAverage, lastDays } from './trends.js';
 import { zoneClock } from './zones.js';
 
@@ -79,6 +80,30 @@ test('an average leaves out days with nothing of its kind, and today, but not a 
   assert.deepEqual(averageOf('sleepMinutes'), { average: 60, dayCount: 1 });
   assert.deepEqual(averageOf('feeds'), { average: 1, dayCount: 0 });
   assert.equal(averageOf('pumpedMl'), null);
+});
+
+test('two phones’ running breastfeeds are one, unless the first was forgotten', () => {
+  const totalsWith = (...times) => {
+    const timers = times.map((time) =>
+      note('feeding', `2024-06-01T${time}:00Z`, { details: { method: 'breast', running: true } }),
+    );
+    return dayTotals(timers, '2024-06-01', Date.parse('2024-06-01T09:10:00Z'));
+  };
+  const { feeds, nursingMinutes } = totalsWith('09:00', '09:01');
+  assert.deepEqual([feeds, nursingMinutes], [1, 10]);
+  assert.equal(totalsWith('06:00', '09:01').feeds, 2);
+});
+
+test('a forgotten sleep timer is not averaged', () => {
+  const notes = [
+    note('sleep', '2024-06-03T13:00:00Z', { endedAt: '2024-06-03T15:00:00Z' }),
+    note('sleep', '2024-06-04T09:00:00Z', { details: { running: true } }),
+    diaper('2024-06-04', 'wet'),
+  ];
+  const days = daysOf(notes, { from: '2024-06-01', to: '2024-06-07' }, Date.parse('2024-06-07T09:00:00Z'));
+  for (const name of ['sleepMinutes', 'longestSleepMinutes'])
+    assert.deepEqual(dailyAverage(days, name, '2024-06-07'), { average: 120, dayCount: 1 });
+  assert.equal(dailyAverage(days, 'diapers', '2024-06-07').dayCount, 1);
 });
 
 test('a period does not start before the birth', () => {

@@ -1,4 +1,5 @@
 // Amounts are stored in each kind's first unit: ml, kg, cm and °C. Other units exist only in what is typed and shown.
+import { readDecimal, round, withoutThousandsMark } from './numbers.js';
 
 const POUND_KG = 0.45359237;
 const OUNCES_IN_POUND = 16;
@@ -42,8 +43,6 @@ export const CUSTOMARY = { volume: 'oz', weight: 'lb', length: 'in', temperature
 
 export const unitsOfRegion = (regionCode) => (['US', 'LR'].includes(regionCode) ? CUSTOMARY : METRIC);
 
-const round = (number, decimals) => Number(number.toFixed(decimals));
-
 /** The amount as it is stored. */
 export function toMetric(kind, amount, unit, decimals = KINDS[kind].decimals) {
   const { size, zero = 0 } = KINDS[kind].units[unit];
@@ -57,13 +56,11 @@ export function fromMetric(kind, metric, unit) {
 
 const NUMBER_AND_UNIT = /^(-?[\d.,](?:[\d., ]*[\d.,])?) ?(\D*)$/;
 const POUNDS_AND_OUNCES = /^(\d+) ?(?:lbs?|pounds?)[., ]*(\d[\d.,]*) ?(?:oz|ounces?)?\.?$/;
-const THOUSANDS = /^[1-9]\d{0,2}[., ]\d{3}$/;
 // No body is this hot in Celsius or this cold in Fahrenheit.
 const BETWEEN_SCALES = 60;
 
 /** "1,000" is a thousand of a small unit, while "3,520" kg has a decimal comma. */
-const readNumber = (digits, inThousands) =>
-  Number(inThousands && THOUSANDS.test(digits) ? digits.replace(/\D/, '') : digits.replace(',', '.'));
+const readNumber = (digits, inThousands) => readDecimal(inThousands ? withoutThousandsMark(digits) : digits);
 
 function unitMeant(kind, digits, word, usual) {
   if (word) return Object.keys(KINDS[kind].units).find((unit) => KINDS[kind].units[unit].spelled.test(word));

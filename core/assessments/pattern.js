@@ -1,5 +1,7 @@
 // Reads answers against a child's exact age. docs/assessments.md gives the method and how well it does.
-const DAYS_IN_MONTH = 30.4375;
+import { MONTH_DAYS } from '../calendar.js';
+import { sum } from '../numbers.js';
+
 const LATE_PACE = 0.7;
 const USUAL_SLOPE = 7;
 // No single answer is taken as certain.
@@ -25,7 +27,7 @@ export function shareWithSkill(skill, months) {
 
 /** The log of how much likelier these answered skills are from a late child than from a typical one of `ageDays`. */
 export function evidenceOfDelay(skills, ageDays) {
-  const months = ageDays / DAYS_IN_MONTH;
+  const months = ageDays / MONTH_DAYS;
   const chance = (skill, age) => (skill.yes ? shareWithSkill(skill, age) : 1 - shareWithSkill(skill, age));
-  return skills.reduce((sum, skill) => sum + Math.log(chance(skill, months * LATE_PACE) / chance(skill, months)), 0);
+  return sum(skills.map((skill) => Math.log(chance(skill, months * LATE_PACE) / chance(skill, months))));
 }

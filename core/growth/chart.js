@@ -1,10 +1,10 @@
 // What a growth chart shows, in months across and the reader's unit upwards.
 import { usesCorrectedAge } from '../age.js';
-import { daysBetween } from '../calendar.js';
+import { daysBetween, MONTH_DAYS } from '../calendar.js';
 import { byTime } from '../order.js';
 import { DECIMAL_STEPS, ticksAround } from '../ticks.js';
 import { fromMetric, METRIC } from '../units.js';
-import { CURVE_Z_SCORES, LAST_DAY, lmsAt, MONTH_DAYS, valueAtZ } from './lms.js';
+import { CURVE_Z_SCORES, LAST_DAY, lmsAt, valueAtZ } from './lms.js';
 
 const CURVE_STEPS = 72;
 const FEWEST_MONTHS = 6;

@@ -1,6 +1,6 @@
 // The LMS method. A `table` is one sex's and one measure's part of who.json; a row is `[L, M, S]`.
+import { MONTH_DAYS } from '../calendar.js';
 
-export const MONTH_DAYS = 30.4375;
 export const LAST_MONTH = 60;
 /** The tables end at month 60, and their last step is carried on to the end of that month. */
 export const LAST_DAY = Math.ceil((LAST_MONTH + 1) * MONTH_DAYS);

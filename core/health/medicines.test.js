@@ -46,13 +46,17 @@ test('doses count by ingredient, across brands and spellings', () => {
     'acetaminophen',
     'Ｐａｎａｄｏｌ',
     'paracétamol',
+    'paracetemol',
+    'Acetominophen',
+    'tylonol',
+    'FeverAll',
     '泰诺林',
     '对乙酰氨基酚',
     '小儿氨酚黄那敏',
   ]) {
     assert.ok(repeats('Calpol', name), name);
   }
-  for (const name of ['Motrin', 'calprofen', '美林'])
+  for (const name of ['Motrin', 'calprofen', 'Neurofen', 'ibuprophen', 'Ibruprofen', '美林'])
     assert.ok(repeats('Nurofen', name) && !repeats('Calpol', name), name);
   assert.ok(!repeats('Vitamin D', 'Vitamin D'));
 });
@@ -63,7 +67,7 @@ test('a young baby’s age, and aspirin, are pointed out', () => {
   assert.deepEqual(concernsAt('Calpol', 8, [0, 4], born('2025-12-01')), []);
   assert.deepEqual(concernsAt('Advil', 0, [], born('2025-09-02')), ['age']);
   assert.deepEqual(concernsAt('Advil', 0, [], born('2025-09-01')), []);
-  assert.deepEqual(concernsAt('Baby aspirin', 0, []), ['aspirin']);
+  for (const name of ['Baby aspirin', 'asprin']) assert.deepEqual(concernsAt(name, 0, []), ['aspirin']);
 });
 
 test('a dose that is edited does not clash with itself', () => {

@@ -1,6 +1,7 @@
 // Dates, times and durations as trackers, phones' locales and spreadsheets spell them.
 import { isCalendarDate } from '../calendar.js';
 import { DAY_MS, toIso } from '../localTime.js';
+import { readDecimal, sum, withoutThousandsMark } from '../numbers.js';
 import { remembered } from '../remembered.js';
 
 const LONGEST_VALUE = 60;
@@ -58,7 +59,7 @@ export function readWhen(cell) {
     .replace(/\p{Cf}/gu, '')
     .replace(/\s+/g, ' ');
   if (SERIAL_DAY.test(text)) {
-    const ms = (Number(text.replace(',', '.')) - SERIAL_DAY_OF_1970) * DAY_MS;
+    const ms = (readDecimal(text) - SERIAL_DAY_OF_1970) * DAY_MS;
     text = toIso(Math.round(ms / 1000) * 1000)
       .slice(0, 19)
       .replace('T', ' ');
@@ -71,22 +72,21 @@ export function readWhen(cell) {
 }
 
 /** Spells out "1.2E+02". */
-export const withoutExponent = (cell) => (/^[\d.,]+e[+-]?\d+$/i.test(cell) ? String(+cell.replace(',', '.')) : cell);
+export const withoutExponent = (cell) => (/^[\d.,]+e[+-]?\d+$/i.test(cell) ? String(readDecimal(cell)) : cell);
 
 const SECONDS_IN = { h: 3600, m: 60, s: 1 };
-const THOUSANDS = /^[1-9]\d{0,2}[., ']\d{3}$/;
 const DURATION_PART = /(\d+(?:[.,]\d+)?) ?(?:([hms])[a-z]*\.?,? ?|$)/gy;
 
 /** The seconds in "01:15", "00:08R", "1 hr 5 min" or a bare number of `unit`, or NaN. */
 export function readSeconds(cell, unit = 'minutes') {
   if (cell.length > LONGEST_VALUE) return NaN;
   let text = withoutExponent(cell.normalize('NFKC')).toLowerCase();
-  if (unit.startsWith('s') && THOUSANDS.test(text)) text = text.replace(/\D/, '');
+  if (unit.startsWith('s')) text = withoutThousandsMark(text);
   // A spreadsheet takes 00:21 for a time of day, and may save it as 12:21 AM.
   const [, hours, minutes, seconds = 0, am] = /^(\d+):(\d\d)(?::(\d\d))? ?(?:[lr]|(am))?$/.exec(text) ?? [];
   if (hours) return (am ? hours % 12 : hours) * 3600 + minutes * 60 + Number(seconds);
   const parts = [...text.matchAll(DURATION_PART)];
   if (parts.map(([whole]) => whole).join('') !== text) return NaN;
-  const lengths = parts.map(([, number, letter = unit[0]]) => number.replace(',', '.') * SECONDS_IN[letter]);
-  return Math.round(lengths.reduce((sum, length) => sum + length, 0));
+  const lengths = parts.map(([, number, letter = unit[0]]) => readDecimal(number) * SECONDS_IN[letter]);
+  return Math.round(sum(lengths));
 }

@@ -1,6 +1,7 @@
 // What a format makes of a row: drafts of notes and measurements, with times as instants.
 import { LIMITS } from '../limits.js';
 import { noteDetails } from '../notes/schema.js';
+import { readDecimal, round, sum } from '../numbers.js';
 import { countCharacters } from '../text.js';
 import { withoutExponent } from './cells.js';
 
@@ -16,7 +17,7 @@ export const LASTING_DETAILS = Object.keys(noteDetails.shape).filter(
 /** The sum of those that are known, or nothing. */
 export function sumOf(...numbers) {
   const known = numbers.filter((number) => number !== undefined);
-  return known.length ? Number(known.reduce((sum, number) => sum + number).toFixed(4)) : undefined;
+  return known.length ? round(sum(known), 4) : undefined;
 }
 
 export const note = (category, start, ...words) => ({ category, start, words });
@@ -54,7 +55,7 @@ export function medicine(start, name, ...doseParts) {
     .filter(Boolean)
     .map(withoutExponent)
     .join(' ')
-    .replace(/^\d+[.,]\d\d?\b/, (number) => Number(number.replace(',', '.')));
+    .replace(/^\d+[.,]\d\d?\b/, readDecimal);
   const [nameFits, doseFits] = [
     countCharacters(name) <= LIMITS.medicineLength,
     countCharacters(dose) <= LIMITS.doseLength,

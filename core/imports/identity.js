@@ -1,12 +1,12 @@
 import { MEASURES } from '../growth/measures.js';
 import { MINUTE_MS } from '../localTime.js';
+import { readDecimal } from '../numbers.js';
 import { searchForm } from '../text.js';
 import { zoneClock } from '../zones.js';
 import { LASTING_DETAILS } from './drafts.js';
 
 // A spreadsheet saves 2.0 again as 2 or 2,0.
-const plain = (text) =>
-  text && searchForm(text).replace(/(?<!\d)\d+[.,]\d+/g, (number) => Number(number.replace(',', '.')));
+const plain = (text) => text && searchForm(text).replace(/(?<!\d)\d+[.,]\d+/g, readDecimal);
 
 function minuteOnClock(timestamp, clock) {
   const instant = Date.parse(timestamp);

@@ -1,7 +1,8 @@
 // A timed breastfeed keeps its steps in `details.turns`, each `{ at, side }`, with no side for a pause. Steps are
 // only ever added, and all else is worked out from them, so those of two phones merge in any order.
 import { MINUTE_MS, toIso } from '../localTime.js';
-import { isForgotten } from './routine.js';
+import { sum } from '../numbers.js';
+import { isForgotten, liveTimers } from './routine.js';
 import { isBreastfeed, isFeed, isRunning } from './vocabulary.js';
 
 export const MOST_TURNS = 100;
@@ -42,8 +43,7 @@ export function sideSeconds(note, end) {
   const marks = [start, ...turns.slice(1).map(({ at }) => Date.parse(at)), end].map((instant) =>
     Math.floor(Math.max(0, Math.min(instant, end) - start) / 1000),
   );
-  const on = (side) =>
-    turns.reduce((total, turn, index) => total + (turn.side === side ? marks[index + 1] - marks[index] : 0), 0);
+  const on = (side) => sum(turns.map((turn, index) => (turn.side === side ? marks[index + 1] - marks[index] : 0)));
   return { leftSec: on('left'), rightSec: on('right') };
 }
 
@@ -84,12 +84,14 @@ export function feedToTopUp(newestFirst, now) {
   return isRunning(last) || now - Date.parse(last.endedAt ?? last.occurredAt) <= TOP_UP_MS ? last : null;
 }
 
-/** Two phones' timers that were ended by one tap are one breastfeed: the one that began first. */
-export function withoutSecondTimers(feeds) {
-  const timed = feeds.filter(
-    (note) => isBreastfeed(note) && note.endedAt && note.details.leftSec != null && !note.details.imported,
-  );
-  const isSecond = (note) =>
-    timed.some((other) => other.endedAt === note.endedAt && other.occurredAt < note.occurredAt);
+/** Two phones' timers are one breastfeed, the one that began first, while both run and once one tap has ended them. */
+export function withoutSecondTimers(feeds, now) {
+  const ours = feeds.filter((note) => isBreastfeed(note) && !note.details.imported);
+  const timed = [
+    ...ours.filter(({ endedAt, details }) => endedAt && details.leftSec != null),
+    ...liveTimers(ours, now),
+  ];
+  const endTogether = (one, other) => (isRunning(one) ? isRunning(other) : one.endedAt === other.endedAt);
+  const isSecond = (note) => timed.some((other) => endTogether(note, other) && other.occurredAt < note.occurredAt);
   return feeds.filter((note) => !timed.includes(note) || !isSecond(note));
 }

@@ -1,13 +1,12 @@
 import { HOUR_MS, hourOfDay, MINUTE_MS } from '../localTime.js';
 import { timerKindOf } from './kinds.js';
-import { isFeed, isPumping, isRunning } from './vocabulary.js';
+import { isFeed, isPumping, isRunning, startOf } from './vocabulary.js';
 
 const PLAUSIBLE_HOURS = { feeding: 2, nap: 6, night: 15 };
 const USUAL_MINUTES = { feeding: 20, nap: 60, night: 600 };
 const [FIRST_NAP_HOUR, FIRST_NIGHT_HOUR] = [7, 17];
 const WAKING_FEED_MS = 60 * MINUTE_MS;
 
-const startOf = (note) => Date.parse(note.occurredAt);
 const lastMoment = (note) => (note.category === 'sleep' && note.endedAt) || note.occurredAt;
 
 function spanKind(note) {

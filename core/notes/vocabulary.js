@@ -19,6 +19,7 @@ export const TEMPERATURE_RANGE = { min: LIMITS.lowestTemperatureC, max: LIMITS.h
 /** The categories that Home tracks the time since. */
 export const ROUTINE_CATEGORIES = ['feeding', 'sleep', 'diaper'];
 
+export const startOf = (note) => Date.parse(note.occurredAt);
 export const canBeTimed = (category) => category === 'feeding' || category === 'sleep';
 export const isRunning = (note) => Boolean(note.details?.running);
 export const isPumping = (note) => note.details?.method === 'pump';

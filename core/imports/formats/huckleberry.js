@@ -1,4 +1,5 @@
 // One file, whose columns change their meaning with each row's type.
+import { readDecimal } from '../../numbers.js';
 import { keyword } from '../cells.js';
 import {
   activity,
@@ -20,7 +21,7 @@ const endOf = (row, start) => row.end('end', start, row.seconds('duration'));
 
 /** "1.77ft.in" is decimal feet, and "16.75lbs.oz" decimal pounds. */
 function measure(row, field, name) {
-  const inInches = (_, feet) => `${feet.replace(',', '.') * 12}in`;
+  const inInches = (_, feet) => `${readDecimal(feet) * 12}in`;
   const cell = row
     .peek(name)
     .replace(/^([\d.,]+) ?ft\.in$/i, inInches)
