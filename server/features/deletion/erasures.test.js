@@ -1,40 +1,22 @@
 import assert from 'node:assert/strict';
 import { execFileSync } from 'node:child_process';
-import { randomUUID } from 'node:crypto';
 import { test } from 'node:test';
-import { DAY_MS, MINUTE_MS, toIso } from '#core/localTime.js';
+import { DAY_MS } from '#core/localTime.js';
 import { isSqlite, sqliteFileIn } from '../../platform/database/open.js';
-import { writeInFamily } from '../../platform/records/familyWrite.js';
 import { eventually } from '../../testing/eventually.js';
 import { spawnServer } from '../../testing/installation.js';
 import { aNote, assertRefused, startTestServer } from '../../testing/server.js';
+import { MORE_THAN_A_REPLY_WAITS_FOR, multiply } from './testing/notes.js';
 
 const { app, environment, newFamily, newUser } = await startTestServer();
 // So that an erasure stays where its reply left it, as after a kill.
 app.upkeep.soon = () => {};
 
-const MORE_THAN_A_REPLY_WAITS_FOR = 700;
-
-/** Stores `count` copies of these notes, in turns. */
-async function multiply(count, ...notes) {
-  const originals = await app.kinds.note.rows.find(app.db, { ids: notes.map(({ id }) => id) });
-  const rows = Array.from({ length: count }, (_, index) => {
-    const original = originals[index % originals.length];
-    const text = original.text + ' and so on'.repeat((index * 7) % 15);
-    const occurredAt = toIso(Date.parse(original.occurredAt) + ((index * 37) % 600) * MINUTE_MS);
-    return { ...original, id: randomUUID(), text, searchText: text, occurredAt };
-  });
-  await writeInFamily(app, { familyId: notes[0].familyId }, async (write) => {
-    await app.kinds.note.rows.insertMany(write.db, rows);
-    await write.changed(app.kinds.note, rows);
-  });
-}
-
 const noteWith = (filter) => app.db('notes').where(filter).first();
 
 test('a baby with many notes is gone at once, and the next server to start erases the rest', async (t) => {
   const { owner, family, baby } = await newFamily();
-  await multiply(MORE_THAN_A_REPLY_WAITS_FOR, await owner.post('/notes', aNote(baby)));
+  await multiply(app, MORE_THAN_A_REPLY_WAITS_FOR, await owner.post('/notes', aNote(baby)));
   await owner.delete(`/babies/${baby.id}`);
 
   const left = await noteWith({ babyId: baby.id });
@@ -53,7 +35,7 @@ test('a baby with many notes is gone at once, and the next server to start erase
 
 test('an account and the large family that it owns are gone at once', async () => {
   const { owner, member, family, baby } = await newFamily();
-  await multiply(MORE_THAN_A_REPLY_WAITS_FOR, await owner.post('/notes', aNote(baby)));
+  await multiply(app, MORE_THAN_A_REPLY_WAITS_FOR, await owner.post('/notes', aNote(baby)));
   await member.delete('/me');
   const { inviteCode } = await owner.get(`/families/${family.id}`);
   const stranger = await newUser();
@@ -73,7 +55,7 @@ test('an account and the large family that it owns are gone at once', async () =
 
 test('once a member’s many notes are erased, the others’ phones fetch afresh', async () => {
   const { owner, member, family, baby } = await newFamily();
-  await multiply(MORE_THAN_A_REPLY_WAITS_FOR, await member.post('/notes', aNote(baby)));
+  await multiply(app, MORE_THAN_A_REPLY_WAITS_FOR, await member.post('/notes', aNote(baby)));
   const kept = await owner.post('/notes', aNote(baby));
   await member.delete('/me');
   const { nextCursor } = await owner.get(`/changes?familyId=${family.id}`);
@@ -95,7 +77,7 @@ test('a deleted account’s notes and password hash cannot be read in the databa
   const { owner, member, baby } = await newFamily();
   await app.db('users').where({ id: member.id }).update({ passwordHash: 'scrypt:private-hash' });
   const write = (author, text) => author.post('/notes', aNote(baby, { text }));
-  await multiply(3000, await write(member, 'private words'), await write(owner, 'kept words'));
+  await multiply(app, 3000, await write(member, 'private words'), await write(owner, 'kept words'));
   assert.deepEqual(['private words', 'private-hash'].map(isInTheFiles), [true, true]);
   await member.delete('/me');
   assert.equal(isInTheFiles('private-hash'), false);

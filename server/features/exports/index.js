@@ -8,7 +8,7 @@ import { checkMembership, membersOf } from '../../platform/http/access.js';
 import { linkTo, orByLink } from '../../platform/http/links.js';
 import { familyKind } from '../../platform/records/kinds.js';
 import { familiesOf } from '../families/queries.js';
-import { maySee } from '../media/queries.js';
+import { findShownMedia, maySee } from '../media/queries.js';
 import { filesOf } from '../media/storedFiles.js';
 import { diaryFilesOf } from './diary.js';
 import { idsOf } from './records.js';
@@ -21,7 +21,7 @@ const exportQuery = object({ media: blankable(oneOf('media', ['true', 'false']))
 async function* mediaFilesOf(source) {
   const { app, viewer } = source;
   for await (const ids of idsOf(source, app.kinds.media)) {
-    for (const row of await app.kinds.media.rows.find(app.db, { ids })) {
+    for (const row of await findShownMedia(app.db, { ids })) {
       if (!(await maySee({ app, db: app.db, viewer }, row))) continue;
       // It may have been deleted since the download began.
       const file = await open(app.files.pathOf(filesOf(row)[0])).catch(unlessGone);

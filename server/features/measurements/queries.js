@@ -1,11 +1,12 @@
 import { createRequire } from 'node:module';
 import { percentilesOf } from '#core/growth/percentiles.js';
 import { prepared } from '../../platform/database/prepared.js';
+import { shownIn } from '../../platform/records/hidden.js';
 
 const standards = createRequire(import.meta.url)('#core/growth/who.json');
 
 const find = prepared((db, { ids, ...filter }) => {
-  const query = db('measurements').join('babies', 'babies.id', 'measurements.babyId');
+  const query = shownIn(db, 'measurements').join('babies', 'babies.id', 'measurements.babyId');
   if (ids) query.whereIn('measurements.id', ids);
   return query
     .where(filter)

@@ -4,12 +4,13 @@ import { MINUTE_MS, placeInstant } from '#core/localTime.js';
 import { zoneClock } from '#core/zones.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { readCursor, toPage } from '../../platform/http/paging.js';
+import { shownMedia } from './queries.js';
 
 const LONGEST_PAUSE_MS = 30 * MINUTE_MS;
 const PAGE_SIZE = 20;
 const KEYS_SHOWN = 6;
 
-const batched = (db, babyId) => db('media').where({ babyId }).whereNotNull('batchAt').orderBy('batchAt', 'desc');
+const batched = (db, babyId) => shownMedia(db).where({ babyId }).whereNotNull('batchAt').orderBy('batchAt', 'desc');
 
 /** The `batchAt` of a new item. */
 export async function batchToJoin({ db, now }, { babyId, uploaderId }) {

@@ -11,7 +11,7 @@ import { deleteRecord, readRecord } from '../../platform/records/writes.js';
 import { batchPage } from './batches.js';
 import { correctDate } from './dates.js';
 import { acceptMediaUploads, FORM_LIMITS } from './form.js';
-import { albumPage, findMedia, maySee } from './queries.js';
+import { albumPage, findShownMedia, maySee } from './queries.js';
 import { listFiles } from './storedFiles.js';
 import { cancelUpload, storeUpload } from './upload.js';
 import { mediaKind, releaseMedia, releaseMediaOfBaby } from './uses.js';
@@ -50,7 +50,7 @@ const byKey = {
 };
 
 async function requireFile({ server: app, access, params }) {
-  const [row] = await findMedia(app.db, { ids: [access.id] });
+  const [row] = await findShownMedia(app.db, { ids: [access.id] });
   const exists = row && [row.key, row.thumbKey].includes(params.key);
   if (!exists || !(await maySee({ app, db: app.db, viewer: access }, row))) throw notFound(mediaKind.label);
 }

@@ -2,6 +2,7 @@ import { ALBUM_PURPOSES } from '#core/media.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { pageBefore, readCursor, toPage } from '../../platform/http/paging.js';
 import { inBatches } from '../../platform/database/bulk.js';
+import { beingErased, shownIn } from '../../platform/records/hidden.js';
 
 const ALBUM_PAGE_SIZE = 60;
 
@@ -22,8 +23,22 @@ async function withBabies(db, rows) {
 
 export const findMedia = prepared((db, { ids }) => db('media').whereIn('id', ids));
 
+export const shownMedia = (db) => shownIn(db, 'media', 'uploaderId');
+
+const ofDeletedBaby = (db, table) => beingErased(db, 'baby').where({ subjectId: db.ref(`${table}.babyId`) });
+
+/** A deleted baby's file is shown only if a record that stays uses it. */
+export const findShownMedia = prepared((db, { ids }) => {
+  const lastingUse = db('mediaUses')
+    .where({ mediaId: db.ref('media.id') })
+    .whereNotExists(ofDeletedBaby(db, 'mediaUses'));
+  return shownMedia(db)
+    .whereIn('id', ids)
+    .where((either) => either.whereNotExists(ofDeletedBaby(db, 'media')).orWhereExists(lastingUse));
+});
+
 export async function loadMedia(db, ids, viewer) {
-  const rows = await findMedia(db, { ids });
+  const rows = await findShownMedia(db, { ids });
   return withBabies(
     db,
     rows.filter((row) => isInAlbum(row) || row.uploaderId === viewer.userId),
@@ -40,7 +55,7 @@ export async function maySee({ app, db, viewer }, row) {
 }
 
 const albumOf = (db, babyId) =>
-  db('media')
+  shownMedia(db)
     .where('familyId', db('babies').where({ id: babyId }).select('familyId'))
     .whereIn('purpose', ALBUM_PURPOSES)
     .where((either) =>

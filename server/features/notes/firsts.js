@@ -4,6 +4,7 @@ import { parse } from '#core/fields.js';
 import { noteFields } from '#core/notes/schema.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { conflict } from '../../platform/http/errors.js';
+import { shownIn } from '../../platform/records/hidden.js';
 import { updateRow } from '../../platform/records/writes.js';
 import { setMediaUses } from '../media/uses.js';
 import { noteKind } from './kind.js';
@@ -12,7 +13,7 @@ import { noteColumns, presentNote } from './rows.js';
 const joinedFields = noteFields.pick({ text: true, mediaKeys: true });
 
 const findMilestones = prepared((db, { babyId }) =>
-  db('notes')
+  shownIn(db, 'notes')
     .where({ babyId, category: 'milestone' })
     .whereNotNull('details')
     .orderBy('occurredAt', 'desc')

@@ -1,5 +1,5 @@
 import { defineKind } from '../../platform/records/kinds.js';
-import { loadRecord, updateRow } from '../../platform/records/writes.js';
+import { updateRow } from '../../platform/records/writes.js';
 import { noteDatesBetween, notesOnDay } from './queries.js';
 import { presentNote } from './rows.js';
 
@@ -15,7 +15,7 @@ export const noteKind = defineKind({
   author: { column: 'authorId', onAccountDeletion: 'delete' },
   diary: { section: 'notes', onDay: notesOnDay, datesBetween: noteDatesBetween },
   async dropMedia(write, id, key) {
-    const note = await loadRecord(write, noteKind, id);
+    const [note] = (await noteKind.rows.find(write.db, { ids: [id] })).map(presentNote);
     await updateRow(write, noteKind, note, { mediaKeys: JSON.stringify(without(key)(note.mediaKeys)) });
   },
 });

@@ -6,6 +6,7 @@ import { isRunning, ROUTINE_CATEGORIES } from '#core/notes/vocabulary.js';
 import { byTime } from '#core/order.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { pageBefore, readCursor, toPage } from '../../platform/http/paging.js';
+import { shownIn } from '../../platform/records/hidden.js';
 import { presentNote } from './rows.js';
 
 // More than one, so that Home still knows the last feed after an offline Undo.
@@ -13,17 +14,19 @@ const LATEST_OF_A_KIND = 3;
 // Enough to find the last bottle among some days of breastfeeds.
 const FEEDINGS_READ = 60;
 
-const notesOf = (db, babyId) => db('notes').where({ babyId });
+const notesOf = (db, babyId) => shownIn(db, 'notes').where({ babyId });
+// For queries that an index answers alone, which asking for the author would prevent.
+const storedNotesOf = (db, babyId) => db('notes').where({ babyId });
 const runningNotes = (db, babyId) => notesOf(db, babyId).whereNotNull('runningSince');
 const distinctNotes = (rows) =>
   [...new Map(rows.map((row) => [row.id, row])).values()].map(presentNote).sort(byTime('occurredAt'));
 
 const findPage = prepared((db, { babyId, category, patterns, ...place }) => {
-  const page = pageBefore(notesOf(db, babyId).where(category ? { category } : {}), 'occurredAt', place);
-  if (!patterns) return page;
-  const ids = page.select('id').whereRaw(`"searchText" <> ''`);
+  const pageOf = (notes) => pageBefore(notes.where(category ? { category } : {}), 'occurredAt', place);
+  if (!patterns) return pageOf(notesOf(db, babyId));
+  const ids = pageOf(storedNotesOf(db, babyId)).select('id').whereRaw(`"searchText" <> ''`);
   for (const pattern of patterns) ids.whereRaw(`"searchText" like ? escape '!'`, [pattern]);
-  return pageBefore(db('notes').whereIn('id', ids), 'occurredAt', {});
+  return pageBefore(shownIn(db, 'notes').whereIn('id', ids), 'occurredAt', {});
 });
 
 export async function feedPage(db, babyId, { cursor, category, q }) {
@@ -65,7 +68,7 @@ const findAround = prepared((db, span) =>
   overnightNotes(db, span).unionAll(notesOf(db, span.babyId).whereBetween('localDate', [span.from, span.to])),
 );
 const findDates = prepared((db, { babyId, from, to }) =>
-  notesOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate'),
+  storedNotesOf(db, babyId).whereBetween('localDate', [from, to]).distinct().pluck('localDate'),
 );
 
 /** The notes on the diary pages of a span of days, oldest first. */

@@ -5,6 +5,7 @@ import { forbidden } from '../../platform/http/errors.js';
 import { wholeList } from '../../platform/http/paging.js';
 import { setMediaUses } from '../media/uses.js';
 import { editRecord } from '../../platform/records/edits.js';
+import { shownIn } from '../../platform/records/hidden.js';
 import { defineKind, familyKind } from '../../platform/records/kinds.js';
 import {
   createRecord,
@@ -41,7 +42,7 @@ const recipeKind = defineKind({
   table: 'recipes',
   present,
   limit: { most: RECIPE_LIMITS.perFamily, per: 'family' },
-  load: async (db, ids, viewer) => seenBy(viewer, await db('recipes').whereIn('id', ids)),
+  load: async (db, ids, viewer) => seenBy(viewer, await shownIn(db, 'recipes').whereIn('id', ids)),
   author: { column: 'authorId', onAccountDeletion: 'delete' },
   dropMedia: (write, id) => updateRow(write, recipeKind, { id }, { photoKey: null }),
 });
@@ -76,7 +77,10 @@ async function routes(app) {
   const [ofFamily, ofRecipe] = [membersOf(familyKind, 'familyId'), membersOf(recipeKind)];
 
   async function recipesIn(familyIds, userId) {
-    const rows = db('recipes').whereIn('familyId', familyIds).orderBy('createdAt', 'desc').orderBy('id', 'desc');
+    const rows = shownIn(db, 'recipes')
+      .whereIn('familyId', familyIds)
+      .orderBy('createdAt', 'desc')
+      .orderBy('id', 'desc');
     return seenBy({ userId }, await rows);
   }
 

@@ -5,6 +5,7 @@ import { LEARNING_DAYS, sleepForecast } from '#core/sleep/forecast.js';
 import { prepared } from '../../platform/database/prepared.js';
 import { membersOf } from '../../platform/http/access.js';
 import { wholeList } from '../../platform/http/paging.js';
+import { shownIn } from '../../platform/records/hidden.js';
 import { babyKind } from '../../platform/records/kinds.js';
 import { readRecord } from '../../platform/records/writes.js';
 import { presentNote } from '../notes/rows.js';
@@ -18,7 +19,7 @@ const recentQuery = object({ category: oneOf('Category', Object.keys(RECENT_DAYS
 const forecastQuery = object({ at: blankable(timestamp('The time')) });
 
 const newestFirst = (db, { babyId, category }) =>
-  db('notes').where({ babyId, category }).orderBy('occurredAt', 'desc').orderBy('id', 'desc');
+  shownIn(db, 'notes').where({ babyId, category }).orderBy('occurredAt', 'desc').orderBy('id', 'desc');
 const findNewest = prepared((db, of) => newestFirst(db, of).first('occurredAt'));
 const findBetween = prepared((db, { from, to, ...of }) =>
   newestFirst(db, of).whereBetween('occurredAt', [from, to]).limit(MOST_RECENT),

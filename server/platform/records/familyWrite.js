@@ -17,7 +17,12 @@ const lockFamily = prepared((db, { id, step }) =>
     .update({ sequence: db.raw('sequence + ?', [step]) }, ['sequence']),
 );
 const changeNoter = (columns) =>
-  preparedInsert((db, rows) => db('changes').insert(rows).onConflict('recordId').merge(columns));
+  preparedInsert((db, rows) =>
+    db('changes')
+      .insert(rows)
+      .onConflict('recordId')
+      .merge(['babyId', ...columns]),
+  );
 // A quiet change keeps a record's number, since a phone may not have read that far yet.
 const [noteChanges, noteQuietly] = [changeNoter(['sequence', 'deleted']), changeNoter(['deleted'])];
 

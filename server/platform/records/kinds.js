@@ -1,6 +1,7 @@
 import { LIMITS } from '#core/limits.js';
 import { preparedInsert } from '../database/bulk.js';
 import { prepared } from '../database/prepared.js';
+import { shownBabies, shownIn } from './hidden.js';
 
 const queriesOn = (table) => ({
   find: prepared((db, { ids }) => db(table).whereIn('id', ids)),
@@ -24,8 +25,11 @@ const queriesOn = (table) => ({
  * - `dropMedia(write, id, key)`: forgets a photo or video that was deleted from the album.
  */
 export function defineKind({ present = (row) => row, ...kind }) {
-  const rows = queriesOn(kind.table);
-  const load = async (db, ids) => (await rows.find(db, { ids })).map(present);
+  const { table, author } = kind;
+  const rows = queriesOn(table);
+  const findShown = prepared((db, { ids }) => shownIn(db, table, author.column).whereIn('id', ids));
+  const find = author?.onAccountDeletion === 'delete' ? findShown : rows.find;
+  const load = async (db, ids) => (await find(db, { ids })).map(present);
   return { label: kind.name, present, load, rows, ...kind };
 }
 
@@ -42,9 +46,5 @@ export const babyKind = defineKind({
   limit: { most: LIMITS.familyBabies, per: 'family', code: 'too_many_babies' },
 });
 
-/** These families' babies, oldest record first. A deleted baby keeps its row until its records are erased. */
-export const babiesOf = (db, familyIds) =>
-  db('babies')
-    .whereIn('familyId', familyIds)
-    .whereNotIn('id', db('erasures').where({ subject: 'baby' }).select('subjectId'))
-    .orderBy('createdAt');
+/** These families' babies, oldest record first. */
+export const babiesOf = (db, familyIds) => shownBabies(db).whereIn('familyId', familyIds).orderBy('createdAt');

@@ -40,7 +40,7 @@ export async function insertRow(write, kind, columns) {
 
 export async function updateRow(write, kind, row, columns) {
   await kind.rows.update(write.db, { ...columns, id: row.id, updatedAt: write.now });
-  await write.changed(kind, row);
+  await write.changed(kind, { ...row, ...columns });
 }
 
 export async function deleteRows(write, kind, rows) {
