@@ -29,12 +29,18 @@ export async function familyInviting(db, code) {
   return family;
 }
 
-// Every route of a server that takes a code shares one count of wrong guesses.
+// Every route of a server that takes a code shares its counts of wrong guesses.
 const throttles = new WeakMap();
+
+// A guesser needs no account, and with IPv6 has endless addresses.
+const createThrottles = () => ({
+  fromAddress: createThrottle({ what: 'wrong invite codes from this address', times: 50, minutes: 15 }),
+  anywhere: createThrottle({ what: 'wrong invite codes on this server', times: 1000, minutes: 15 }),
+});
 
 /** `familyInviting`, for a code that came in a request. */
 export function lookUpInvite({ server: { db }, ip }, code) {
-  if (!throttles.has(db))
-    throttles.set(db, createThrottle({ what: 'wrong invite codes from this address', times: 50, minutes: 15 }));
-  return throttles.get(db).guard(ip, () => familyInviting(db, code));
+  if (!throttles.has(db)) throttles.set(db, createThrottles());
+  const { fromAddress, anywhere } = throttles.get(db);
+  return fromAddress.guard(ip, () => anywhere.guard('all', () => familyInviting(db, code)));
 }
