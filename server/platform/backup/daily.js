@@ -2,12 +2,13 @@
 // day before's on another. So each disk holds one copy of each photo, however many days are kept.
 import { execFile } from 'node:child_process';
 import { existsSync, statSync } from 'node:fs';
-import { readdir, rename, rm } from 'node:fs/promises';
+import { readdir, rename } from 'node:fs/promises';
 import path from 'node:path';
 import { promisify } from 'node:util';
-import { toIso } from '#core/localTime.js';
+import { DAY_MS, toIso } from '#core/localTime.js';
 import { countOf } from '#core/text.js';
 import { sqliteFileIn } from '../database/open.js';
+import { readRandomState } from '../database/state.js';
 import { filesIn, flushFolder, freeBytes, unlessGone } from '../files/disk.js';
 import { flushAll, linkFiles, mediaIn, mirror, unfinishedIn } from './folders.js';
 import { readManifest, writeManifest } from './manifest.js';
@@ -16,13 +17,24 @@ import { takeSnapshot } from './snapshot.js';
 const CLI = path.join(import.meta.dirname, '../../cli.js');
 
 const folderOf = ({ backupDir, dataDir }) => backupDir ?? path.join(dataDir, 'backups');
-const todaysBackup = (settings) => path.join(folderOf(settings), `parenting-${toIso(Date.now()).slice(0, 10)}`);
+const backupAt = (settings, time) => path.join(folderOf(settings), `parenting-${toIso(time).slice(0, 10)}`);
+const idOf = ({ db }) => readRandomState(db, 'installationId');
 
-/** Newest first. */
-async function keptBackups(settings) {
-  const names = (await readdir(folderOf(settings)).catch(unlessGone)) ?? [];
-  const ours = names.filter((name) => /^parenting-\d{4}-\d\d-\d\d$/.test(name));
-  return ours.sort().map((name) => path.join(folderOf(settings), name)).reverse();
+/** Newest first. Only this database's own, so that a wrong or empty one never pushes out the good backups. */
+async function keptBackups(installation) {
+  const [parent, kept] = [folderOf(installation.settings), []];
+  const names = (await readdir(parent).catch(unlessGone)) ?? [];
+  for (const name of names.filter((each) => /^parenting-\d{4}-\d\d-\d\d$/.test(each)).sort()) {
+    const folder = path.join(parent, name);
+    if ((await readManifest(folder)).installationId === (await idOf(installation))) kept.unshift(folder);
+  }
+  return kept;
+}
+
+/** Each is first moved aside, so that a kill leaves no half of a backup under its name. */
+async function drop(folders) {
+  for (const folder of folders)
+    await unfinishedIn(path.dirname(folder)).use((bin) => rename(folder, path.join(bin, 'dropped')).catch(unlessGone));
 }
 
 async function fill(installation, folder, earlier) {
@@ -41,8 +53,10 @@ async function fill(installation, folder, earlier) {
   }
 
   await requireRoomFor(sqliteFileIn(earlier ?? dataDir));
+  // Before the snapshot, so that a database restored from it knows its backups.
+  const installationId = await idOf(installation);
   const outcome = await takeSnapshot(installation, folder, bring);
-  await writeManifest(folder, earlier && (await readManifest(earlier)));
+  await writeManifest(folder, { earlier: earlier && (await readManifest(earlier)), installationId });
   await flushAll(folder, await filesIn(folder));
   return outcome;
 }
@@ -50,7 +64,7 @@ async function fill(installation, folder, earlier) {
 /** The command. Older backups are dropped only once a new one is whole. */
 export async function dailyBackup(installation) {
   const { settings } = installation;
-  const [today, earlier] = [todaysBackup(settings), await keptBackups(settings)];
+  const [today, earlier] = [backupAt(settings, Date.now()), await keptBackups(installation)];
   if (existsSync(today)) return `Today’s backup is ${today}`;
   const { summary, missing } = await unfinishedIn(folderOf(settings)).use(async (folder) => {
     const outcome = await fill(installation, folder, earlier[0]);
@@ -59,8 +73,7 @@ export async function dailyBackup(installation) {
     await flushFolder(folderOf(settings));
     return outcome;
   });
-  for (const folder of earlier.slice(Math.max(settings.backupDays - 1, 0)))
-    await rm(folder, { recursive: true, force: true });
+  await drop(earlier.slice(Math.max(settings.backupDays - 1, 0)));
   if (!missing.length) return `Saved ${summary} to ${today}`;
   throw new Error(
     `Saved ${summary} to ${today}, without ${countOf(missing.length, 'file')} that could not be found or linked, such as ${missing[0]}.`,
@@ -70,7 +83,12 @@ export async function dailyBackup(installation) {
 /** The server's job. A backup works for seconds without a pause, so it runs as the command, apart from the requests. */
 export async function backUpIfDue({ db, settings }, signal) {
   await unfinishedIn(folderOf(settings)).clearAbandoned();
-  if (!settings.backupDays || existsSync(todaysBackup(settings)) || !(await db('users').first('id'))) return;
+  if (!settings.backupDays || existsSync(backupAt(settings, Date.now()))) return;
+  if (!(await db('users').first('id'))) {
+    // Once the last account is deleted, no new backup comes to push out those that still hold it.
+    const lastExpired = backupAt(settings, Date.now() - settings.backupDays * DAY_MS);
+    return drop((await keptBackups({ db, settings })).filter((folder) => folder <= lastExpired));
+  }
   await promisify(execFile)(process.execPath, [CLI, 'daily-backup'], { env: settings.variables, signal }).catch(
     ({ stderr }) => signal.aborted || console.error(`The daily backup: ${stderr?.trim() || 'it was stopped.'}`),
   );

@@ -20,8 +20,8 @@ export const readManifest = (folder) =>
     .catch(() => ({}));
 
 /** A stored file never changes, so its checksum in an `earlier` manifest saves reading it again. */
-export async function writeManifest(folder, earlier = {}) {
-  const manifest = { format: FORMAT, sizes: {}, checksums: {} };
+export async function writeManifest(folder, { earlier = {}, installationId } = {}) {
+  const manifest = { format: FORMAT, installationId, sizes: {}, checksums: {} };
   for (const name of await filesIn(folder)) {
     const { size } = statSync(path.join(folder, name));
     const isKnown = name.startsWith('media/') && earlier.sizes?.[name] === size;

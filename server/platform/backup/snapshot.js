@@ -1,6 +1,7 @@
 import { countOf } from '#core/text.js';
 import { closeDatabase, isSqlite, openDatabase, sqliteFileIn } from '../database/open.js';
 import { holdsIn } from '../files/removal.js';
+import { LINK_SECRET } from '../http/links.js';
 import { newerRelease } from './manifest.js';
 import { copyFromPostgres } from './tables.js';
 
@@ -34,6 +35,8 @@ export const takeSnapshot = ({ db, files }, folder, bring) =>
       // These describe this disk and this moment.
       await holdsIn(copy).delete();
       await copy('looseFiles').delete();
+      // With it, whoever finds an old backup could sign a link to the live server's export.
+      await copy('state').where({ name: LINK_SECRET }).delete();
       const names = [...(await files.list(copy))];
       const missing = await bring(names);
       return { missing, summary: await describe(copy, names.length - missing.length) };

@@ -1,25 +1,14 @@
 // A browser's video player and its downloads cannot send a header, so they get a short-lived link to one path.
 // The link only says who is asking: the guard still checks their membership on every request.
-import { createHmac, randomBytes, timingSafeEqual } from 'node:crypto';
+import { createHmac, timingSafeEqual } from 'node:crypto';
 import { MINUTE_MS } from '#core/localTime.js';
-import { readState } from '../database/state.js';
-import { inTransaction } from '../database/transaction.js';
+import { readRandomState } from '../database/state.js';
 
-const SECRET_NAME = 'mediaLinkSecret';
+export const LINK_SECRET = 'linkSecret';
 const LINK_MINUTES = 15;
 
-async function readSecret(db) {
-  const secret = await readState(db, SECRET_NAME);
-  if (secret) return secret;
-  const value = randomBytes(32).toString('hex');
-  await inTransaction(db, (writing) =>
-    writing('state').insert({ name: SECRET_NAME, value }).onConflict('name').ignore(),
-  );
-  return readState(db, SECRET_NAME);
-}
-
 async function passFor(db, path, userId, expiry) {
-  const signature = createHmac('sha256', await readSecret(db)).update(`${path} ${userId} ${expiry}`);
+  const signature = createHmac('sha256', await readRandomState(db, LINK_SECRET)).update(`${path} ${userId} ${expiry}`);
   return `${userId}.${expiry}.${signature.digest('hex')}`;
 }
 
