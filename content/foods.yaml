@@ -86,7 +86,7 @@
 
 - id: pickled-vegetables
   name: Pickled vegetables
-  aliases: [pickles, preserved mustard, gherkin, kimchi, sauerkraut, pickled onion, 咸菜, 榨菜, 泡菜, 酸菜, 腌菜, 酱菜]
+  aliases: [pickles, preserved mustard, gherkin, kimchi, sauerkraut, pickled onion, pickled beetroot, 咸菜, 榨菜, 泡菜, 酸菜, 腌菜, 酱菜]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -166,7 +166,7 @@
 
 - id: unpasteurised-milk
   name: Unpasteurised milk, cream and yoghurt
-  aliases: [unpasteurised milk, raw milk, unpasteurized milk, 生牛奶, 生鲜乳, 现挤奶]
+  aliases: [unpasteurised milk, raw milk, unpasteurized milk, 生牛奶, 生鲜乳, 现挤奶, 生牛乳]
   sources: [NHS, US CDC]
   verdicts:
     - stages: [pregnancy]
@@ -367,7 +367,7 @@
 
 - id: pork
   name: Pork, well cooked
-  aliases: [lean pork, pork mince, pork chop, pork loin, 猪肉, 瘦肉, 猪里脊, 猪瘦肉]
+  aliases: [pork, lean pork, pork mince, pork chop, pork loin, pork belly, 猪肉, 瘦肉, 猪里脊, 猪瘦肉, 五花肉]
   forms: { raw: raw-or-rare-meat }
   sources: [Hong Kong health authorities, NHS, University of Illinois Extension]
   verdicts:
@@ -398,7 +398,7 @@
 
 - id: liver
   name: Liver
-  aliases: [pork liver, chicken liver, beef liver, lamb liver, 肝, 猪肝, 鸡肝, 鹅肝, 鸭肝, 牛肝]
+  aliases: [pork liver, chicken liver, beef liver, lamb liver, duck liver, 肝, 猪肝, 鸡肝, 鹅肝, 鸭肝, 牛肝]
   forms: { raw: raw-or-rare-meat }
   sources: [NHS, Hong Kong health authorities]
   verdicts:
@@ -1529,7 +1529,7 @@
 
 - id: fruit-juice
   name: Juice and smoothies
-  aliases: [juice, orange juice, apple juice, smoothie, fruit juice, pear juice, prune juice, grape juice, carrot juice, 果汁, 橙汁, 苹果汁, 梨汁, 西梅汁, 葡萄汁, 西瓜汁, 胡萝卜汁]
+  aliases: [juice, orange juice, apple juice, smoothie, fruit juice, pear juice, prune juice, grape juice, carrot juice, 果汁, 橙汁, 苹果汁, 梨汁, 西梅汁, 葡萄汁, 西瓜汁, 胡萝卜汁, 玉米汁]
   forms: { raw: unpasteurised-juice }
   sources: [American Academy of Pediatrics, US CDC]
   verdicts:
@@ -2034,7 +2034,7 @@
 
 - id: jam
   name: Jam and marmalade
-  aliases: [jam, marmalade, strawberry jam, grape jelly, fruit preserves, 果酱]
+  aliases: [jam, marmalade, strawberry jam, grape jelly, fruit preserves, 果酱, 草莓酱, 蓝莓酱]
   sources: [US CDC (general rule)]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -2173,7 +2173,7 @@
 
 - id: chilli
   name: Chilli and spicy food
-  aliases: [chilli, chili, chilli pepper, chili pepper, hot pepper, jalapeno, cayenne, spicy food, curry, curry powder, 辣椒, 辣椒粉, 小米椒, 小米辣, 咖喱]
+  aliases: [chilli, chili, chilli pepper, chili pepper, hot pepper, jalapeno, cayenne, spicy food, curry, curry powder, 辣椒, 辣椒粉, 小米椒, 小米辣, 咖喱, 水煮鱼, 水煮牛肉, 水煮肉片]
   sources: [NHS (general rule)]
   verdicts:
     - stages: [pregnancy, breastfeeding]

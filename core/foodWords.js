@@ -18,7 +18,7 @@ const PLAIN_WORDS = `puree purees pureed mash mashed blended cooked steamed boil
   泥 末 蒸 清蒸 煮 水煮 炖 熟 的 肉 胸 腿 有机 宝宝 婴儿 孕妇 能 可以 吃 喝 吗`;
 
 /** These would be read as a food or a form: "sweet" as sweets, 茶匙 (teaspoon) as tea, 生日 (birthday) as raw. */
-const LOOK_ALIKES = 'sweet crisp fry teaspoon juiceof babyoil 茶匙 汤匙 汤勺 生日 野生 新生 生粉';
+const LOOK_ALIKES = 'sweet crisp fry teaspoon juiceof babyoil 婴儿油 茶匙 汤匙 汤勺 生日 野生 新生 生粉';
 
 const LEFT_OUT =
   /\b(no|without|instead of)[ -](added[ -])?\w+( or \w+)*|\w+[ -]free\b(?![ -]range)|不[加放含]\p{L}+|无(添加)?[盐糖]/gu;

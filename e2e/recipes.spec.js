@@ -64,7 +64,7 @@ test('a saved recipe shows under its audience, warns of honey, and numbers its s
 }) => {
   const { owner, member, family } = await newFamily();
   const mash = { title: 'Pear mash', minAgeMonths: 6, ingredients: ['1 pear'], steps: ['Mash.'], visibility: 'family' };
-  await member.post('/recipes', { ...mash, familyId: family.id });
+  await member.api.post('/recipes', { ...mash, familyId: family.id });
   const page = await openRecipes(openPhone, owner);
   await choose(page, '6 months');
   await tap(page, 'New recipe');

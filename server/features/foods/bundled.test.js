@@ -58,8 +58,10 @@ test('what parents type finds the food that they mean', () => {
     'carrot-cooked': 'carrot puree, 胡萝卜泥',
     'hard-raw-vegetables': 'raw carrots, raw broccoli',
     banana: 'mashed banana',
+    pork: 'pork, roast pork',
+    chilli: '水煮鱼',
     chicken: 'chicken breast, turkey mince, 鸡胸肉',
-    'raw-or-rare-meat': 'raw chicken breast, rare beef, 生牛肉',
+    'raw-or-rare-meat': 'raw chicken breast, rare beef, undercooked pork, 生牛肉',
     'egg-raw-or-runny': 'raw egg, runny yolk, poached eggs, 半熟鸡蛋',
     'raw-fish': 'raw salmon, 生三文鱼',
     'small-round-foods': 'whole grapes, 整颗葡萄',
@@ -84,7 +86,7 @@ function assertNeverSuitable(typed, stage) {
 
 test('a food that only shares a word with what was typed is never called suitable', () => {
   const others = `牛油, 青木瓜, 皮蛋, 鸡爪, green papaya, pink lamb, gripe water, baby oil, chicken tikka, raw pear,
-    whole banana, orange chicken, poached duck egg, whole raw tomato`;
+    婴儿油, whole banana, orange chicken, poached duck egg, whole raw tomato`;
   for (const stage of FOOD_STAGES) for (const typed of each(others)) assertNeverSuitable(typed, stage);
   const anyAlias = fc.constantFrom(...foods.flatMap(({ aliases }) => aliases));
   holds(anyAlias, fc.constantFrom(...FOOD_STAGES), (alias, stage) => assertNeverSuitable(`candied ${alias}`, stage));

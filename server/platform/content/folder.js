@@ -21,6 +21,10 @@ function findSyntaxSlip(document) {
     Alias(_, alias) {
       if (!alias.resolve(document)) note(alias, 'Text cannot start with *, unless it is in "quotes".');
     },
+    // { ageMonths: 1,5 } would be published as 1, beside an empty field named 5.
+    Pair(_, { key, value }) {
+      if (!value && typeof key?.value === 'number') note(key, 'Write a number with a point and no comma, like 1.5.');
+    },
     // "Tip #1" would be published as "Tip".
     Scalar(_, scalar) {
       const isCutShort =

@@ -54,6 +54,7 @@ test('what would be misread is refused, with its line and the fix', () => {
     [HONEY.replace('Because.', 'The #1 cause of botulism.'), /^foods.yaml:7: All that follows # is a comment/],
     [HONEY.replace('id: honey', 'id: honey.'), /^foods.yaml:1: id: .*end in a dot/],
     [`${HONEY}  forms: { raw: comb }\n`, /^foods.yaml:8: forms.raw: "comb" is not in foods.yaml/],
+    [`${HONEY}  dose: { ageMonths: 1,5 }\n`, /^foods.yaml:8: Write a number with a point/],
     [HONEY.replace('Honey', '1984'), /^foods.yaml:2: name: .*"quotes"/],
     [HONEY.replace('name: ', 'name：'), /^foods.yaml:2: .*plain colon/],
     [`\`\`\`\n${HONEY.replace('Honey', '')}\`\`\``, /^foods.yaml:3: name: The name is required.$/],

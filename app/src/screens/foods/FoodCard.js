@@ -6,7 +6,7 @@ import { Inline } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { otherNames, VERDICT_LOOKS } from './wording';
 
-export const FoodCard = memo(function FoodCard({ food, stage }) {
+export const FoodCard = memo(function FoodCard({ food, stage, inFull }) {
   const { verdict, reason } = verdictAt(food, stage);
   const also = otherNames(food);
   return (
@@ -16,12 +16,12 @@ export const FoodCard = memo(function FoodCard({ food, stage }) {
         <Badge {...VERDICT_LOOKS[verdict]} />
       </Inline>
       <Txt>{reason}</Txt>
-      {Boolean(also) && (
+      {inFull && Boolean(also) && (
         <Txt variant="caption" color="muted">
           Also: {also}
         </Txt>
       )}
-      {food.sources.length > 0 && (
+      {inFull && food.sources.length > 0 && (
         <Txt variant="caption" color="muted">
           Sources: {food.sources.join(', ')}
         </Txt>

@@ -71,7 +71,7 @@ export function FoodResults({ foods, query, stage, onSearch }) {
           {found.exact.length > 0 && item === found.related[0] && (
             <Txt variant="strong">Other foods with a similar name</Txt>
           )}
-          <FoodCard food={item} stage={stage} />
+          <FoodCard food={item} stage={stage} inFull={Boolean(query)} />
         </View>
       )}
       ListHeaderComponent={query && !found.exact.length ? <NoExactMatch {...found} query={query} /> : null}
