@@ -1,6 +1,7 @@
 import { albumOf, jpeg, mp4, pick } from './support/album.js';
 import { expect, test } from './support/fixtures.js';
-import { loseSignal } from './support/mishaps.js';
+import { post } from './support/logging.js';
+import { addPhoto, loseSignal, openNote } from './support/mishaps.js';
 import { answerDialog, button, openTab, tap, text } from './support/screen.js';
 
 test('a broken connection gets three spaced retries, shows on Home, and is tried again on restart', async ({
@@ -83,4 +84,34 @@ test('with the browser’s storage full, photos go up one by one, and offline it
   await loseSignal(page);
   await pick(page, ...eight);
   await expect(text(page, '7 of 8 were not added. There’s no room left on this device')).toBeVisible();
+});
+
+test('a queued photo goes to the album if someone else deletes its note, and goes with one deleted here', async ({
+  newFamily,
+  openPhone,
+}) => {
+  const family = await newFamily();
+  const { owner, baby } = family;
+  const older = await post(family, { text: 'Older', occurredAt: '2024-06-01T10:00:00Z' });
+  await post(family, { text: 'Newer', occurredAt: '2024-06-02T10:00:00Z' });
+  const page = await openPhone(owner);
+  await openNote(page);
+  const reconnect = await loseSignal(page);
+  await addPhoto(page);
+  await tap(page, 'Save');
+  await openNote(page);
+  await tap(page, 'Delete note');
+  await answerDialog(page, 'Delete');
+  await expect(text(page, 'Newer')).toHaveCount(0);
+  await openNote(page);
+  await addPhoto(page);
+  await tap(page, 'Save');
+
+  await owner.api.delete(`/notes/${older.id}`);
+  await reconnect();
+  await expect(text(page, 'your photo goes to the album')).toBeVisible();
+  await openTab(page, 'Album');
+  await expect(button(page, /^Photo, /)).toHaveCount(1);
+  await expect(button(page, 'Cancel upload')).toHaveCount(0);
+  expect(await albumOf(owner, baby)).toHaveLength(1);
 });

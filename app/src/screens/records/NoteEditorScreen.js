@@ -99,7 +99,6 @@ function Editor({ baby, proposed, refused, asked: { date, kind, category }, navi
     )
       return;
     await writes.remove(note);
-    for (const entry of queued) await uploads.leaveNote(entry, note.id);
     await finish();
   });
 

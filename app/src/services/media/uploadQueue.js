@@ -79,7 +79,7 @@ export async function openUploadQueue({ account, send, dropFile, exclusively }) 
     const entry = await read(id);
     if (!entry) return;
     if (error.status === 410) {
-      const changes = await rescueUpload(account, entry);
+      const changes = await rescueUpload(account, entry, error);
       return changes ? update(id, changes) : forget(entry);
     }
     const failures = entry.failures ?? 0;

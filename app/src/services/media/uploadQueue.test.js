@@ -91,8 +91,8 @@ test.each([
   expect([send.mock.calls.length, entries()]).toMatchObject([1, [{ error: refusal.message, isFinal }]]);
 });
 
-test('a file whose notes were all deleted is dropped without a word', async () => {
-  const { entries, dropFile, outbox } = await givenUpOn({ status: 410, field: 'noteIds' });
+test('a file whose baby was deleted is dropped', async () => {
+  const { entries, dropFile, outbox } = await givenUpOn({ status: 410, field: 'babyId' });
   expect([entries(), dropFile.mock.calls, outbox.mock.calls]).toEqual([[], [['first.jpg']], []]);
 });
 

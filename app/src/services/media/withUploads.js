@@ -13,6 +13,15 @@ export async function withUploads(account) {
     exclusively: (work) => exclusively(`uploads:${account.userId}`, work),
   });
 
+  // A note that is deleted on this phone takes its queued files with it.
+  account.outbox.state.subscribe(async ({ waiting }, before) => {
+    const deleted = waiting.filter((write) => write.action === 'delete' && !before.waiting.includes(write));
+    for (const { recordId } of deleted) {
+      const ofNote = (await uploads.reload()).filter(({ noteIds }) => noteIds.includes(recordId));
+      await Promise.allSettled(ofNote.map((entry) => uploads.leaveNote(entry, recordId)));
+    }
+  });
+
   // A deleted baby's queued files may also be a twin's, so the queue decides about those.
   account.onForget(async (_, { remaining, ofLostFamilies }) => {
     for (const entry of await uploads.reload()) {
