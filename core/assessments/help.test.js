@@ -98,6 +98,11 @@ test('a recheck in the next stage follows up the practised skills that it does n
   assert.deepEqual(followUpsOf(above, taken('2026-09-20', ['fine-6-0']), '2026-10-20'), []);
 });
 
+test('a recheck adds three questions at most, a missing key skill first', () => {
+  const practised = taken('2026-09-20', [...some('language', 4), ...some('cognitive', 4), 'fine-6-4']);
+  assert.deepEqual(idsOf(followUpsOf(above, practised, '2026-10-20')), ['fine-6-4', 'language-6-0', 'cognitive-6-0']);
+});
+
 test('a draft is dated by its first answer, and after two weeks keeps only its signs', () => {
   const opened = changeDraft('2026-08-01', draftOn('2026-08-01', null), { page: 1 });
   const begun = changeDraft(TODAY, opened, { answers: { sit: true } });

@@ -7,6 +7,8 @@ import { inWordsOf } from './stages.js';
 const WEEKS = 4;
 const [FEWEST_GAMES, MOST_GAMES] = [2, 3];
 const FOLLOW_UP_MONTHS = 6;
+// An assessment takes 33 taps, and a recheck may take 36.
+const MOST_FOLLOW_UPS = 3;
 export const PLAN_DAYS = WEEKS * 7;
 
 /** The first skill of each area, then the second of each, and so on. */
@@ -55,11 +57,14 @@ export function skillOfTheDay(plan, date) {
   return week?.skills[daysBetween(week.from, date) % week.skills.length];
 }
 
-/** What a recheck on `set` also asks, unscored: the skills practised since `previous` that the set leaves out. */
+/** What a recheck on `set` also asks, unscored: the main skills practised since `previous` that the set leaves out. */
 export function followUpsOf(set, previous, date) {
   if (!previous || !recheckDate(previous) || date > addMonths(previous.localDate, FOLLOW_UP_MONTHS)) return [];
+  const isKey = ({ skillId }) => (set.keySkills ?? []).some(({ skills }) => skills.includes(skillId));
   return skillsToPractise(previous)
     .filter((skill) => !set.items.some(({ skillId }) => skillId === skill.skillId))
+    .sort((a, b) => isKey(b) - isKey(a))
+    .slice(0, MOST_FOLLOW_UPS)
     .map(({ skillId, area, text, check }) => ({
       skillId,
       area,
