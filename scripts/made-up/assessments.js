@@ -37,11 +37,14 @@ export async function addResults(household, count) {
     const set = sets.find((each) => coversAge(each, monthsOld(baby, date)));
     const skipped = 5 + chance.below(6);
     const seen = set.items.filter(({ skillId }, index) => index % 11 !== skipped || reached.has(skillId));
+    const isNew = ({ skillId, earliestStageMonths }) =>
+      !reached.has(skillId) && earliestStageMonths === set.ageFromMonths;
+    const firsts = seen.filter(isNew).filter((_, index) => index % 4 === 0);
     for (const { skillId } of seen) reached.add(skillId);
     const answers = set.items.map((item) => seen.includes(item));
     const taken = { babyId: baby.id, setId: set.id, answers, takenAt: atHour(date, 10, timeZone), timeZone };
     result = await chance.pick(people).post('/assessment-results', taken);
-    for (const daysBefore of [1, 4]) await addFirst(household, chance.pick(seen), addDays(date, -daysBefore));
+    for (const [turn, skill] of firsts.entries()) await addFirst(household, skill, addDays(date, -1 - 6 * turn));
   }
   await playSomeGames(household, playPlan(withSkills(result, sets), sets));
 }

@@ -39,7 +39,7 @@ export async function addPlans({ baby: { familyId }, people, today, timeZone }, 
   const [owner] = people;
   for (const turn of turns(count).reverse()) {
     const { title, repeat, tasks } = PLANS[turn % PLANS.length];
-    const dueAt = (step) => atHour(addDays(today, repeat === 'daily' ? 0 : step * 2 - turn), 17 + step, timeZone);
+    const dueAt = (step) => atHour(addDays(today, repeat === 'daily' ? 0 : step * 2 + turn), 17 + step, timeZone);
     const plan = await owner.post('/plans', {
       familyId,
       title,
@@ -47,7 +47,7 @@ export async function addPlans({ baby: { familyId }, people, today, timeZone }, 
       participantIds: people.map(({ id }) => id),
       tasks: tasks.map((task, step) => ({ title: task, repeat, dueAt: dueAt(step) })),
     });
-    await owner.patch(`/plans/${plan.id}/tasks/${plan.tasks[0].id}`, { done: true });
+    if (repeat !== 'weekly') await owner.patch(`/plans/${plan.id}/tasks/${plan.tasks[0].id}`, { done: true });
     if (turn >= PLANS.length) await owner.patch(`/plans/${plan.id}`, { archived: true });
   }
 }

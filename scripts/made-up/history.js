@@ -35,7 +35,7 @@ function copyAt({ occurredAt, timeZone, authorId, createdAt }, original, folder)
   return { ...original, id, key, thumbKey: thumbKeyOf(key), uploaderId: authorId, ...when, createdAt };
 }
 
-/** Stores `count` notes, and an album item for every fifth. Where that note has text, it shows the item. */
+/** Stores `count` notes, and an album item for every fifth. Where that note is a moment of the day, it shows the item. */
 export async function addHistory(household, count) {
   const { app, baby, chance } = household;
   const notes = inventNotes(household, count);
@@ -45,8 +45,9 @@ export async function addHistory(household, count) {
   for (const note of notes.filter((_, index) => index % NOTES_PER_ALBUM_ITEM === 0)) {
     const item = copyAt(note, chance.oneIn(PHOTOS_PER_VIDEO) ? video : chance.pick(photos), folder);
     const daysBatch = (batches[item.localDate] ??= { batchAt: item.takenAt, uploaderId: item.uploaderId });
-    media.push({ ...item, ...(note.text ? { purpose: 'note', batchAt: null } : daysBatch) });
-    if (!note.text) continue;
+    const isMoment = note.category === 'other';
+    media.push({ ...item, ...(isMoment ? { purpose: 'note', batchAt: null } : daysBatch) });
+    if (!isMoment) continue;
     note.mediaKeys = [item.key];
     uses.push({ recordId: note.id, kind: app.kinds.note.name, mediaId: item.id, babyId: baby.id });
   }

@@ -9,9 +9,9 @@ const ENGLISH = {
   endings: [
     'Grandma was delighted.',
     'Calm and smiley afterwards.',
-    'The rain kept us indoors for the rest of the day.',
-    'We sang the song about the boat three times.',
-    'Try the same a bit earlier tomorrow, and bring the yellow blanket.',
+    'Rain for the rest of the day.',
+    'We sang the boat song three times.',
+    'Bring the yellow blanket next time.',
   ],
   join: (opening, ending) => `${opening}. ${ending}`.trim(),
 };
@@ -32,7 +32,7 @@ export function textAbout(category, chance) {
 }
 
 export const PLANS = [
-  { title: 'Bedtime routine', repeat: 'daily', tasks: ['Vitamin D drops', 'Bath', 'Story and song'] },
+  { title: 'Bedtime routine', repeat: 'daily', tasks: ['Evening walk', 'Bath', 'Story and song'] },
   {
     title: 'Starting solids',
     repeat: 'none',
