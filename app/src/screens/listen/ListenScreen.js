@@ -9,7 +9,7 @@ import { Txt } from '../../components/Txt';
 import { useNowPlaying } from '../../services/listen/nowPlaying';
 import { setLibrary, setSleepTimer } from '../../services/listen/player';
 import { useReference } from '../../services/reference';
-import { CATEGORY_LOOKS } from './looks';
+import { CATEGORY_ICONS } from './categoryIcons';
 import { TrackRow } from './TrackRow';
 
 const CATEGORIES = optionsFrom(TRACK_CATEGORIES);
@@ -60,7 +60,7 @@ export default function ListenScreen() {
             </Deferred>
           </>
         ) : (
-          <Blank {...CATEGORY_LOOKS[category]} title="Nothing here yet" message="Try another category." />
+          <Blank {...CATEGORY_ICONS[category]} title="Nothing here yet" message="Try another category." />
         )}
       </Loaded>
     </Screen>

@@ -9,7 +9,7 @@ import { PAGE_MAX_WIDTH, space } from '../../constants/theme';
 import { useNowPlaying } from '../../services/listen/nowPlaying';
 import { themed } from '../../utils/themed';
 import { useNow } from '../../utils/useNow';
-import { CATEGORY_LOOKS } from './looks';
+import { CATEGORY_ICONS } from './categoryIcons';
 
 const ONE_LINE = { numberOfLines: 1, maxFontSizeMultiplier: BAR_TEXT_SCALE };
 
@@ -18,7 +18,7 @@ function PlayerBar() {
   const { track, isPlaying, seconds, timer, controls } = useNowPlaying();
   const now = useNow();
   const isLarge = useLargeText();
-  const { icon, tone } = CATEGORY_LOOKS[track.category];
+  const { icon, tone } = CATEGORY_ICONS[track.category];
   return (
     <View role="region" aria-label="Player" style={styles.bar}>
       <View style={styles.rail}>

@@ -11,7 +11,7 @@ import { useNowPlaying } from '../../services/listen/nowPlaying';
 import { play, toggle } from '../../services/listen/player';
 import { useOffline } from '../../services/session';
 import { useColors } from '../../utils/themed';
-import { CATEGORY_LOOKS } from './looks';
+import { CATEGORY_ICONS } from './categoryIcons';
 
 export function TrackRow({ track }) {
   const isCurrent = useNowPlaying((now) => now.track?.id === track.id);
@@ -34,7 +34,7 @@ export function TrackRow({ track }) {
     />
   );
   return (
-    <Row {...CATEGORY_LOOKS[track.category]} title={track.title} trailing={control} onPress={onPress}>
+    <Row {...CATEGORY_ICONS[track.category]} title={track.title} trailing={control} onPress={onPress}>
       <Inline wrap>
         <Txt variant="small" color="muted">
           {loops(track) ? 'Loops' : showSeconds(track.durationSec)}
