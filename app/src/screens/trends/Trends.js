@@ -17,10 +17,12 @@ import { useNow } from '../../utils/useNow';
 import { showDay } from '../../utils/when';
 import { SyncNotice } from '../records/SyncNotice';
 import { AveragesCard } from './AveragesCard';
-import { averagedFigures, describeDay, PERIODS } from './figures';
+import { averagedFigures, describeDay, gistOfDay, PERIODS } from './figures';
 import { PatternCard } from './PatternCard';
 
-/** The charts in words. Each day opens its diary page, which has the times. */
+const inWords = (facts) => joinFacts(...facts) || 'Nothing logged';
+
+/** Each day opens its diary page. A screen reader hears every figure of the charts. */
 function DayByDay({ days, today }) {
   const [navigation, units] = [useNavigation(), useUnits()];
   return (
@@ -29,7 +31,8 @@ function DayByDay({ days, today }) {
         <Row
           key={day.date}
           title={showDay(day.date, today)}
-          detail={joinFacts(...describeDay(day, units)) || 'Nothing logged'}
+          detail={inWords(gistOfDay(day, units))}
+          label={`${showDay(day.date, today)} ${inWords(describeDay(day, units))}`}
           onPress={() => navigation.navigate('DiaryDay', { date: day.date })}
         />
       ))}

@@ -44,4 +44,15 @@ export const describeBasis = ({ dayCount }) => (dayCount ? countOf(dayCount, 'lo
 export const describeDay = (day, units) =>
   figuresIn([day]).map(({ name, label, show }) => `${label} ${show(day.totals[name], units)}`);
 
+/** A day's three main totals, short enough for one line. */
+export function gistOfDay(day, units) {
+  const { sleepMinutes, feeds, diapers } = day.totals;
+  const main = [
+    sleepMinutes > 0 && `${MINUTES.show(sleepMinutes)} asleep`,
+    feeds > 0 && countOf(feeds, 'feeding'),
+    diapers > 0 && countOf(diapers, 'diaper'),
+  ];
+  return main.some(Boolean) ? main : describeDay(day, units);
+}
+
 export const PERIODS = TREND_DAYS.map((days) => ({ value: days, label: `${days} days` }));
