@@ -42,6 +42,7 @@ test('Me shows the username, changes the password, signs out others and renews t
   const { owner } = await newFamily();
   const [page, tablet] = [await openPhone(owner, { path: '/app/me' }), await openPhone(owner)];
   await expect(text(page, owner.username)).toBeVisible();
+  await tap(page, 'Password and security');
   await tap(page, 'Change password');
   await field(page, 'Current password').fill('a wrong one');
   await field(page, 'New password').fill('a longer secret');
@@ -53,10 +54,12 @@ test('Me shows the username, changes the password, signs out others and renews t
 
   await signIn(tablet, { ...owner, password: 'a longer secret' });
   await button(tablet, 'Note').waitFor();
+  await tap(page, 'Password and security');
   await tap(page, 'Sign out other devices');
   await answerDialog(page, 'Sign them out');
   await expect(text(tablet, 'Please sign in again')).toBeVisible();
 
+  await tap(page, 'Password and security');
   await tap(page, 'New recovery code');
   await field(page, 'Current password').fill('a longer secret');
   await tap(page, 'Get a new code');

@@ -72,7 +72,8 @@ test('a removed member loses the family at once, and their notes read "former me
   await writeNote(ben, 'Grandpa was here');
   await expect(text(ana, 'Grandpa was here')).toBeVisible();
   await openTab(ana, 'Me');
-  await tap(ana, 'Remove Ben');
+  await tap(ana, 'Ben Member');
+  await tap(ana, 'Remove from family');
   await answerDialog(ana, 'Remove');
   await expect(button(ben, 'Join family')).toBeVisible();
   await expect.poll(() => ben.evaluate(() => JSON.stringify(localStorage))).not.toMatch(/Grandpa was here|Mia/);
@@ -87,7 +88,8 @@ test('an owner hands over and leaves; the last member deletes the baby, the fami
   const { owner, member } = await newFamily();
   const [ana, ben] = [await openPhone(owner, { path: '/app/me' }), await openPhone(member)];
   await writeNote(ben, 'Soon gone');
-  await tap(ana, 'Make owner: Ben');
+  await tap(ana, 'Ben Member');
+  await tap(ana, 'Make owner');
   await answerDialog(ana, 'Hand over');
   await tap(ana, 'Leave family');
   await answerDialog(ana, 'Leave');

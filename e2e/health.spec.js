@@ -108,7 +108,9 @@ test('a newborn’s day shows wet diapers beside the expected number', async ({ 
   for (const kind of ['both', 'dirty', 'dry'])
     await post(ours, { category: 'diaper', occurredAt: minute(-60), details: { kind } });
   const [ana, ben] = await openHomes(openPhone, ours);
-  await expect(byTestId(ana, 'wet-diapers')).toContainText(/1 wet diaper so far today.*At least 6 expected on day 7/);
+  await expect(byTestId(ana, 'wet-diapers')).toContainText(
+    /1 wet diaper so far today.*Expect 6 or more by the end of day 7/,
+  );
   await setOffline(true, ana);
   await tap(ana, 'Wet diaper');
   await expect(byTestId(ana, 'wet-diapers')).toContainText('2 wet diapers');

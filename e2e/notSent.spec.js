@@ -112,7 +112,7 @@ test('full storage gives up its cache, then says so plainly, and a second Save a
     };
   });
   await tap(page, 'Save');
-  await expect(text(page, 'There’s no room left on this device')).toBeVisible();
+  await expect(text(page, 'There’s no room left on this phone')).toBeVisible();
   await page.evaluate(() => localStorage.removeItem('filler'));
   await tap(page, 'Save');
   await reconnect();

@@ -24,7 +24,7 @@ test('the next sleep is learned from this baby, offline too, with a reminder if 
   await expect(byTestId(ana, 'next-sleep')).toHaveCount(0);
   await setOffline(true, ana);
   await tap(ana, /^End sleep/);
-  const forecast = /Sleep likely 15:0\d – 15:3\d.*From the last two weeks/;
+  const forecast = /Sleep likely 15:0\d – 15:3\d.*From recent sleeps/;
   await expect(byTestId(ana, 'next-sleep')).toContainText(forecast);
   await ana.getByRole('switch', { name: 'Sleep reminder' }).click();
   await setOffline(false, ana);

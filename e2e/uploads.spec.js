@@ -83,7 +83,7 @@ test('with the browser’s storage full, photos go up one by one, and offline it
 
   await loseSignal(page);
   await pick(page, ...eight);
-  await expect(text(page, '7 of 8 were not added. There’s no room left on this device')).toBeVisible();
+  await expect(text(page, '7 of 8 were not added. There’s no room left on this phone')).toBeVisible();
 });
 
 test('a queued photo goes to the album if someone else deletes its note, and goes with one deleted here', async ({

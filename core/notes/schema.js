@@ -50,7 +50,7 @@ export const noteFields = object({
 export function checkNote({ category, occurredAt, endedAt }, now) {
   if (isInFuture(occurredAt, now)) throw new RuleError('The time can’t be in the future.', 'occurredAt');
   if (!endedAt) return;
-  if (!canBeTimed(category)) throw new RuleError('Only a feed or a sleep has an end time.', 'endedAt');
+  if (!canBeTimed(category)) throw new RuleError('Only a feeding or a sleep has an end time.', 'endedAt');
   if (endedAt < occurredAt) throw new RuleError('The end can’t be before the start.', 'endedAt');
   if (isInFuture(endedAt, now)) throw new RuleError('The end can’t be in the future.', 'endedAt');
   if (Date.parse(endedAt) - Date.parse(occurredAt) > LIMITS.noteSpanDays * DAY_MS) {

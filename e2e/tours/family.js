@@ -3,6 +3,11 @@ import { answerDialog, field, tap } from '../support/screen.js';
 
 export default async function tour({ page, visit, look, baby }) {
   await visit('Me', {}, 'Grandmother');
+  await tap(page, /Grandmother.*Member/);
+  await look('member-menu', 'Make owner');
+  await tap(page, 'Close');
+  await tap(page, 'Password and security');
+  await look('security-menu', 'Change password');
   await visit('BabyProfile', { babyId: baby.id }, 'Delete baby');
   await field(page, 'Birth date').fill(new Date().toISOString().slice(0, 10));
   await field(page, 'Due date').fill('');

@@ -3,9 +3,10 @@ import { radius, space } from '../constants/theme';
 import { useDelays } from '../services/records';
 import { filledWith, useColors } from '../utils/themed';
 import { useAnnounced } from '../utils/useAnnounced';
+import { Button } from './Button';
 import { Icon } from './Icon';
 import { useLargeText } from './largeText';
-import { Inline } from './layout';
+import { Inline, Stack } from './layout';
 import { Txt } from './Txt';
 
 export function Badge({ text, icon, tone = 'muted' }) {
@@ -29,29 +30,39 @@ export function PendingBadge({ record }) {
   return record.pending ? <Pending recordId={record.id} /> : null;
 }
 
-/** A tinted message, such as a warning or a form's error. */
-export function Callout({ text, icon = 'info-outline', tone = 'blue', children, ...props }) {
+/** A tinted message, such as a warning or a form's error. Each of `actions` is a text Button's props. */
+export function Callout({ title, text, icon = 'info-outline', tone = 'blue', actions = [], ...props }) {
   const isLarge = useLargeText();
-  useAnnounced(props.role, text);
+  useAnnounced(props.role, [title, text].filter(Boolean).join('. '));
+  const offered = actions.filter(Boolean);
   return (
-    <Inline
-      wrap
-      style={[styles.callout, children && styles.centred, filledWith(useColors().tones[tone].tint)]}
-      {...props}
-    >
-      {!isLarge && <Icon name={icon} size={20} color={tone} />}
-      <Txt variant="small" style={isLarge ? styles.wideWords : styles.words}>
-        {text}
-      </Txt>
-      {children}
+    <Inline wrap gap="xs" style={[styles.callout, filledWith(useColors().tones[tone].tint)]} {...props}>
+      <Inline style={[styles.message, (isLarge || Boolean(title)) && styles.wholeLine]}>
+        {!isLarge && <Icon name={icon} size={20} color={tone} />}
+        <Stack grow gap="xs">
+          {Boolean(title) && (
+            <Txt variant="strong" color={tone}>
+              {title}
+            </Txt>
+          )}
+          {Boolean(text) && <Txt variant="small">{text}</Txt>}
+        </Stack>
+      </Inline>
+      {offered.length > 0 && (
+        <Inline wrap style={styles.actions}>
+          {offered.map((action) => (
+            <Button key={action.title} kind="text" tone={tone} {...action} />
+          ))}
+        </Inline>
+      )}
     </Inline>
   );
 }
 
 const styles = StyleSheet.create({
   badge: { maxWidth: '100%', paddingHorizontal: space.s, paddingVertical: 2, borderRadius: radius.control },
-  callout: { alignItems: 'flex-start', padding: space.m, borderRadius: radius.control },
-  centred: { alignItems: 'center' },
-  words: { flex: 1 },
-  wideWords: { width: '100%' },
+  callout: { justifyContent: 'flex-end', padding: space.m, borderRadius: radius.control },
+  message: { flexGrow: 1, flexShrink: 1, flexBasis: 200, alignItems: 'flex-start' },
+  wholeLine: { flexBasis: '100%' },
+  actions: { flexShrink: 1, justifyContent: 'flex-end', marginVertical: -space.s },
 });

@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { radius, space } from '../constants/theme';
 import { stylesBy, themed } from '../utils/themed';
-import { Icon, IconDisc } from './Icon';
+import { DISC_SIZE, Icon, IconDisc } from './Icon';
 import { useLargeText } from './largeText';
 import { Tap } from './Tap';
 import { Txt } from './Txt';
@@ -74,6 +74,12 @@ export function Row({
   );
 }
 
+/** What belongs to the Row above, in line with its words. */
+export function UnderRow({ children }) {
+  const [styles, isLarge] = [useStyles(), useLargeText()];
+  return <View style={[gapOf('s'), !isLarge && styles.pastDisc]}>{children}</View>;
+}
+
 const gapOf = stylesBy((gap) => ({ gap: space[gap] }));
 const wrappingRow = { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center' };
 
@@ -89,5 +95,6 @@ const useStyles = themed((colors) => ({
   body: { flexGrow: 1, flexBasis: 150 },
   wideBody: { flexGrow: 1, flexBasis: 210 },
   words: { flex: 1, alignItems: 'flex-start' },
+  pastDisc: { paddingLeft: DISC_SIZE + space.m },
   line: { alignSelf: 'stretch' },
 }));

@@ -15,7 +15,9 @@ export function Icon({ name, size = 24, color = 'ink' }) {
   );
 }
 
-export function IconDisc({ name, tone = 'blue', size = 40 }) {
+export const DISC_SIZE = 40;
+
+export function IconDisc({ name, tone = 'blue', size = DISC_SIZE }) {
   return (
     <View style={[discOf(size), filledWith(useColors().tones[tone].tint)]}>
       <Icon name={name} color={tone} size={Math.round(size * 0.55)} />

@@ -4,14 +4,14 @@ import { noteHeadline, sideFacts } from '#core/notes/facts.js';
 import { isPaused } from '#core/notes/nursing.js';
 import { isRunning } from '#core/notes/vocabulary.js';
 import { mayChange } from '#core/permissions.js';
-import { CATEGORY_LOOKS } from '../constants/categories';
+import { lookOfNote } from '../constants/kindLooks';
 import { useFamily } from '../context/FamilyContext';
 import { useNoteUploads } from '../services/media/uploads';
 import { useUnits } from '../services/units';
 import { showDay, showTime, showZone } from '../utils/when';
 import { Badge, PendingBadge } from './Badge';
 import { Button } from './Button';
-import { Row } from './Card';
+import { Row, UnderRow } from './Card';
 import { Inline, Stack } from './layout';
 import { Gallery } from './media/Gallery';
 import { UploadRow } from './media/UploadRow';
@@ -32,13 +32,13 @@ function Content({ note: { text, mediaKeys }, brief }) {
   const firstLines = () => [...text.split('\n', BRIEF.lines).join('\n')].slice(0, BRIEF.characters).join('');
   const [words, keys] = isWhole ? [text, mediaKeys] : [firstLines(), mediaKeys.slice(0, BRIEF.media)];
   return (
-    <>
+    <UnderRow>
       {Boolean(text) && <Txt selectable>{words === text ? text : `${words.trimEnd()}…`}</Txt>}
       {keys.length > 0 && <Gallery mediaKeys={keys} />}
       {(words !== text || keys.length < mediaKeys.length) && (
         <Button kind="text" icon="expand-more" title="Show all" onPress={() => setWhole(true)} />
       )}
-    </>
+    </UnderRow>
   );
 }
 
@@ -54,7 +54,7 @@ export const NoteRow = memo(function NoteRow({ note, today, brief }) {
   return (
     <Stack gap="s" testID="note">
       <Row
-        {...CATEGORY_LOOKS[note.category]}
+        {...lookOfNote(note)}
         title={noteHeadline(note, show)}
         detail={joinFacts(showTimes(note, today), nameOf(note.authorId))}
         onPress={editor ? () => navigation.navigate(editor, { noteId: note.id }) : undefined}
@@ -71,7 +71,7 @@ export const NoteRow = memo(function NoteRow({ note, today, brief }) {
           </Inline>
         )}
       </Row>
-      <Content note={note} brief={brief} />
+      {(Boolean(note.text) || note.mediaKeys.length > 0) && <Content note={note} brief={brief} />}
       {queued.map((entry) => (
         <UploadRow key={entry.id} entry={entry} />
       ))}

@@ -3,16 +3,18 @@ import { SafeAreaView } from 'react-native-safe-area-context';
 import { space } from '../constants/theme';
 import { useReadyUpdate } from '../services/device/lifecycle/updates';
 import { Callout } from './Badge';
-import { Button } from './Button';
 
 export function UpdateOffer() {
   const restart = useReadyUpdate();
   if (!restart) return null;
   return (
     <SafeAreaView edges={['top']} style={styles.bar}>
-      <Callout role="status" icon="system-update" text="A new version is ready.">
-        <Button kind="text" title="Update" onPress={restart} />
-      </Callout>
+      <Callout
+        role="status"
+        icon="system-update"
+        text="A new version is ready."
+        actions={[{ title: 'Update', onPress: restart }]}
+      />
     </SafeAreaView>
   );
 }

@@ -7,7 +7,7 @@ import { IconDisc } from './Icon';
 import { Txt } from './Txt';
 
 /** A card that says why there is nothing to show, and what to do. `action` is a Button's props. */
-export function Blank({ icon, tone, title, message, action }) {
+export function Blank({ icon, tone, title, message, action, children }) {
   return (
     <Card style={styles.blank}>
       <IconDisc name={icon} tone={tone} size={56} />
@@ -20,6 +20,7 @@ export function Blank({ icon, tone, title, message, action }) {
         </Txt>
       )}
       {action && <Button {...action} />}
+      {children}
     </Card>
   );
 }

@@ -19,3 +19,10 @@ export const lookOf = (kind) => ({
   ...CATEGORY_LOOKS[NOTE_KINDS[kind].category],
   ...OWN_LOOKS[kind],
 });
+
+/** `{ icon, tone }` for a note: those of the tile that logs it. */
+export function lookOfNote({ category, details }) {
+  const { method, kind, medicine, temperatureC } = details ?? {};
+  const own = OWN_LOOKS[method ?? kind ?? (medicine ? 'medicine' : temperatureC && 'temperature')];
+  return { ...CATEGORY_LOOKS[category], ...(own && { icon: own.icon }) };
+}

@@ -26,6 +26,12 @@ export const showTime = (timestamp, utcOffsetMinutes) =>
     wallTime(Date.parse(timestamp), utcOffsetMinutes == null ? deviceClock : fixedClock(utcOffsetMinutes)).slice(11),
   );
 
+/** "4:24 – 4:54 AM", from two times as shown. */
+export function showSpan(from, to) {
+  const [time, halfOfDay] = from.split(' ');
+  return `${halfOfDay === to.split(' ')[1] ? time : from} – ${to}`;
+}
+
 const wasElsewhere = ({ occurredAt, utcOffsetMinutes }) => deviceClock(Date.parse(occurredAt)) !== utcOffsetMinutes;
 
 /** The clock by which a note's times are read and edited. */

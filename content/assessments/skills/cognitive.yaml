@@ -103,7 +103,7 @@
   game:
     title: Here comes milk
     steps: >-
-      Begin each feed with the same few words and a moment for your baby to see what is coming. Feed
+      Begin each feeding with the same few words and a moment for your baby to see what is coming. Feed
       them straight afterwards, and skip the pause if they are already upset.
 
 - id: tracking-through-a-half-circle

@@ -55,7 +55,7 @@
   label: Smiles
   question: Does your baby sometimes smile while awake?
   check: >-
-    Watch during quiet, contented spells, such as after a feed. Any smile counts, whether or not it
+    Watch during quiet, contented spells, such as after a feeding. Any smile counts, whether or not it
     is meant for someone.
   game:
     title: Collecting smiles

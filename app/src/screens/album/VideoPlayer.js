@@ -3,7 +3,7 @@ import { useEvent } from 'expo';
 import { useVideoPlayer, VideoView } from 'expo-video';
 import { useEffect, useRef, useState } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { Notice } from '../../components/Notice';
+import { Callout } from '../../components/Badge';
 import { Loaded } from '../../components/states';
 import { space } from '../../constants/theme';
 import { useNowPlaying } from '../../services/listen/nowPlaying';
@@ -29,7 +29,7 @@ function Player({ uri, onRetry, onSave }) {
     return <VideoView ref={view} player={player} contentFit="contain" playsInline style={styles.video} />;
   return (
     <ScrollView contentContainerStyle={styles.notice}>
-      <Notice
+      <Callout
         icon="videocam-off"
         tone="amber"
         title="This video won’t play here"

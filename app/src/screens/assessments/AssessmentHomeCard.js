@@ -3,6 +3,7 @@ import { openAdvice } from '#core/assessments/advice.js';
 import { playPlan, skillOfTheDay } from '#core/assessments/playPlan.js';
 import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
+import { Txt } from '../../components/Txt';
 import { useAssessments, useGamePlays } from '../../services/assessments';
 import { NextAssessment } from './NextAssessment';
 import { PlayedTick } from './PlayedTick';
@@ -15,9 +16,10 @@ function TodaysGame({ result, skill, today }) {
         icon="toys"
         tone="violet"
         title={`Today’s game: ${skill.game.title}`}
-        detail={skill.game.steps}
+        detail={`Helps with: ${skill.label}`}
         onPress={() => navigation.navigate('PlayPlan', { resultId: result.id })}
       />
+      <Txt variant="small">{skill.game.steps}</Txt>
       <PlayedTick plays={useGamePlays(result)} skillId={skill.skillId} today={today} />
     </>
   );
@@ -34,7 +36,7 @@ export function AssessmentHomeCard({ baby }) {
   const skill = isTimeForPlay && skillOfTheDay(playPlan(latest, sets), today);
   const seeAll = () => navigation.navigate('Assessments');
   return (
-    <Card title="Assessment" action={<Button kind="text" title="More" label="More of Assessment" onPress={seeAll} />}>
+    <Card title="Assessment" action={<Button kind="text" title="Firsts and history" onPress={seeAll} />}>
       <NextAssessment quiet baby={baby} sets={sets} schedule={schedule} today={today} />
       {skill && <TodaysGame result={latest} skill={skill} today={today} />}
     </Card>

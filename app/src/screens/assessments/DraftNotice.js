@@ -1,6 +1,5 @@
 import { isBegun } from '#core/assessments/draft.js';
 import { Callout } from '../../components/Badge';
-import { Button } from '../../components/Button';
 import { confirm } from '../../services/messages';
 import { showDate } from '../../utils/when';
 
@@ -20,8 +19,6 @@ export function DraftNotice({ draft, onStartAgain }) {
     if (warningSigns.length) text += ' The signs that you ticked are still ticked.';
   } else if (!isBegun(draft)) return null;
   return (
-    <Callout icon="history" text={text}>
-      {isBegun(draft) && <Button kind="text" title="Start again" onPress={startAgain} />}
-    </Callout>
+    <Callout icon="history" text={text} actions={[isBegun(draft) && { title: 'Start again', onPress: startAgain }]} />
   );
 }

@@ -5,6 +5,7 @@ import { countOf } from '#core/text.js';
 import { Card, Row } from '../../components/Card';
 import { Pills } from '../../components/choices';
 import { Deferred } from '../../components/Deferred';
+import { Txt } from '../../components/Txt';
 import { useFirsts } from '../../services/assessments';
 import { AREA_OPTIONS } from './iconsAndTones';
 import { FirstRow } from './FirstRow';
@@ -38,13 +39,12 @@ export function FirstsChecklist({ baby, schedule: { own, next } }) {
           icon="timeline"
           tone="amber"
           title="Timeline"
-          detail={
-            firsts.length ? `${countOf(firsts.length, 'first')} so far` : 'Tap a skill on the day you first see it'
-          }
+          detail={firsts.length ? `${countOf(firsts.length, 'first')} so far` : 'No firsts yet'}
           onPress={() => navigation.navigate('FirstsTimeline', { babyId: baby.id })}
         />
       </Card>
       {(own || next) && <Pills label="Area" options={FILTERS} value={area} onChange={setArea} />}
+      {(own || next) && <Txt variant="small">Tap a skill on the day you first see it.</Txt>}
       {own && listOf(own)}
       <Deferred>{next && listOf(next, own?.items)}</Deferred>
     </>

@@ -18,6 +18,8 @@ import { printPage } from '../../services/device/sharing/printPage';
 import { confirm, showingErrors } from '../../services/messages';
 import { useQueuedWrites } from '../../services/records';
 import { showDate } from '../../utils/when';
+import { assessmentTopic } from '../../services/reminders/topics/assessments';
+import { ReminderOffer } from '../reminders/ReminderOffer';
 import { AdviceCard } from './AdviceCard';
 import { AreaCard } from './AreaCard';
 import { areaVerdicts } from './areaVerdicts';
@@ -64,6 +66,7 @@ function Result({ result, baby }) {
   const earlier = results.filter(({ takenAt }) => takenAt < result.takenAt);
   const lacksHistory = result.pending && !(resultsStatus.isLoaded && earlier.every(({ set }) => set));
   const verdicts = areaVerdicts(result);
+  const coming = result.id === schedule.latest?.id ? comingAssessments(today, baby, sets, results) : [];
   const summaryButton = {
     icon: 'picture-as-pdf',
     title: SUMMARY_TITLE,
@@ -86,16 +89,13 @@ function Result({ result, baby }) {
       <NextStepCard result={result} baby={baby} schedule={schedule} summaryButton={summaryButton} />
       <ScoresCard result={result} verdicts={verdicts} />
       <Deferred>
+        {coming.length > 0 && <ReminderOffer topic={assessmentTopic} />}
         <ChangesCard baby={baby} result={result} earlier={earlier} />
         {verdicts.map((verdict) => (
           <AreaCard key={verdict.area} baby={baby} result={result} verdict={verdict} />
         ))}
-        {result.id === schedule.latest?.id && (
-          <AddToCalendar
-            title="Add the next one to a calendar"
-            name={`${baby.name} assessment`}
-            events={comingAssessments(today, baby, sets, results)}
-          />
+        {coming.length > 0 && (
+          <AddToCalendar title="Add the next one to a calendar" name={`${baby.name} assessment`} events={coming} />
         )}
         {!isAdvice(result) && <Button kind="outlined" {...summaryButton} />}
         {result.ageFromMonths === schedule.own?.ageFromMonths && (

@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { useState } from 'react';
 import { describeBabyAge, usesCorrectedAge } from '#core/age.js';
 import { openAdvice } from '#core/assessments/advice.js';
 import { comingAssessments } from '#core/assessments/schedule.js';
@@ -6,11 +7,14 @@ import { signsToAsk } from '#core/assessments/signs.js';
 import { isPassedOver, stageAges, stageFit, stageName, wasTriedEarly } from '#core/assessments/stages.js';
 import { AddToCalendar } from '../../components/AddToCalendar';
 import { Badge, Callout } from '../../components/Badge';
+import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { joinFacts } from '../../components/NoteRow';
 import { Txt } from '../../components/Txt';
 import { useGradually } from '../../utils/useGradually';
 import { showDate } from '../../utils/when';
+import { assessmentTopic } from '../../services/reminders/topics/assessments';
+import { ReminderOffer } from '../reminders/ReminderOffer';
 import { AdviceCard } from './AdviceCard';
 import { assessmentParams, NextAssessment } from './NextAssessment';
 import { ReasonList } from './ReasonList';
@@ -69,7 +73,10 @@ function SignsCard({ set, months }) {
 
 export function StageList({ baby, sets, results, schedule, today }) {
   const { own, next, latest, months } = schedule;
-  const stages = useGradually(sets, 4);
+  const [showsAll, setShowsAll] = useState(false);
+  // The list starts one before the child's own, which would otherwise be a long scroll away.
+  const folded = showsAll ? 0 : Math.max(0, sets.indexOf(own) - 1);
+  const stages = useGradually(sets.slice(folded), 4);
   return (
     <>
       <AdviceCard baby={baby} />
@@ -84,6 +91,7 @@ export function StageList({ baby, sets, results, schedule, today }) {
             text={`${baby.name} arrived early, so assessments go by corrected age, counted from the due date.`}
           />
         )}
+        {next && !schedule.isDue && <ReminderOffer topic={assessmentTopic} />}
         <AddToCalendar
           kind="text"
           name={`${baby.name} assessment`}
@@ -91,7 +99,10 @@ export function StageList({ baby, sets, results, schedule, today }) {
         />
       </Card>
       {!own && next && <SignsCard set={next} months={months} />}
-      <Card title="All ages">
+      <Card
+        title="All ages"
+        action={folded > 0 && <Button kind="text" title={`Show ${folded} earlier`} onPress={() => setShowsAll(true)} />}
+      >
         {stages.map((set) => (
           <StageRow key={set.id} set={set} baby={baby} schedule={schedule} results={results} />
         ))}

@@ -91,7 +91,7 @@ export function MeasurementTable({ baby, measurements }) {
   const Line = isStacked ? StackedEntry : Entry;
   const hints = [
     !isStacked && 'Under each figure is its percentile.',
-    measurements.some(openerOf) && 'Tap an entry to edit or delete it.',
+    measurements.some(openerOf) && 'Tap a row to edit or delete it.',
   ].filter(Boolean);
   return (
     <Card title="All measurements">

@@ -1,6 +1,6 @@
 import { doseClashes } from '#core/health/medicines.js';
 import { temperatureAlert } from '#core/health/temperature.js';
-import { Notice } from '../../components/Notice';
+import { Callout } from '../../components/Badge';
 import { useFamily } from '../../context/FamilyContext';
 import { useDismissal } from '../../services/homeChoices';
 import { useRecentNotes } from '../../services/recentNotes';
@@ -14,7 +14,7 @@ function Alert({ name, baby, title, ...notice }) {
   const [isDismissed, dismiss] = useDismissal(name);
   if (isDismissed) return null;
   const heading = babies.length > 1 ? `${baby.name}: ${title}` : title;
-  return <Notice role="alert" title={heading} actions={[{ title: 'Dismiss', onPress: dismiss }]} {...notice} />;
+  return <Callout role="alert" title={heading} actions={[{ title: 'Dismiss', onPress: dismiss }]} {...notice} />;
 }
 
 /** A baby's urgent temperature and clashing doses, for a day or until this person dismisses them. */

@@ -7,7 +7,7 @@ import { TextField } from '../../components/form/fields';
 import { Extra, FormLink } from '../../components/form/FormLink';
 import { QuantityField } from '../../components/form/QuantityField';
 import { Inline } from '../../components/layout';
-import { Notice } from '../../components/Notice';
+import { Callout } from '../../components/Badge';
 import { useFamily } from '../../context/FamilyContext';
 import { useRecentNotes } from '../../services/recentNotes';
 import { useUnits } from '../../services/units';
@@ -21,14 +21,14 @@ const SUGGESTIONS = 4;
 function TemperatureAdvice({ baby, note, named }) {
   const { show } = useUnits();
   const advice = temperatureAdvice(note, useRecentNotes(baby.id, 'health').items, baby);
-  return advice && <Notice role="alert" icon="thermostat" {...named(temperatureWords(advice, show))} />;
+  return advice && <Callout role="alert" icon="thermostat" {...named(temperatureWords(advice, show))} />;
 }
 
 function DoseAdvice({ baby, note, named }) {
   const { nameOf } = useFamily();
   return doseConcerns(note, useRecentNotes(baby.id, 'health').items, baby)
     .map((concern) => named(concernWords(concern, nameOf)))
-    .map((words) => <Notice key={words.text} role="alert" icon="warning" tone="amber" {...words} />);
+    .map((words) => <Callout key={words.text} role="alert" icon="warning" tone="amber" {...words} />);
 }
 
 function MedicineNames({ form, babyId }) {

@@ -74,9 +74,13 @@ function ImportFlow({ baby, family, onChooseBaby, onDone }) {
   return (
     <Screen title="Import" footer={footer} scrollRef={scrollRef}>
       {failed && (
-        <Callout role="alert" icon="error-outline" tone="coral" text={failed.message}>
-          {failed.retry && <Button kind="outlined" compact title="Try again" onPress={failed.retry} />}
-        </Callout>
+        <Callout
+          role="alert"
+          icon="error-outline"
+          tone="coral"
+          text={failed.message}
+          actions={[failed.retry && { title: 'Try again', onPress: failed.retry }]}
+        />
       )}
       {report ? (
         <Card>
@@ -84,7 +88,7 @@ function ImportFlow({ baby, family, onChooseBaby, onDone }) {
             icon={isDone ? 'check' : 'description'}
             tone="green"
             title={describeSources(report.sources)}
-            detail={files.length > 1 ? `${files.length} files` : files[0].name}
+            detail={`${files.length > 1 ? `${files.length} files` : files[0].name}, for ${baby.name}`}
             trailing={
               !isImporting && <Button kind="text" title={isDone ? 'Import more' : 'Change'} onPress={flow.startOver} />
             }

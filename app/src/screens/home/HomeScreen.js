@@ -15,21 +15,20 @@ import { UploadNotice } from '../album/UploadNotice';
 import { AdviceCard } from '../assessments/AdviceCard';
 import { AssessmentHomeCard } from '../assessments/AssessmentHomeCard';
 import { HealthAlerts } from '../health/HealthAlerts';
-import { HealthCard } from '../health/HealthCard';
-import { WetDiapersCard } from '../health/WetDiapersCard';
 import { TodayArticleCard } from '../news/TodayArticleCard';
 import { TodayTasksCard } from '../plans/TodayTasksCard';
 import { SyncNotice } from '../records/SyncNotice';
 import { NextDoseCard } from '../vaccines/NextDoseCard';
 import { LatestNotesCard } from './LatestNotesCard';
-import { NextSleepCard } from './NextSleepCard';
 import { OfflineKeeper } from './OfflineKeeper';
 import { QuickLogCard } from './QuickLogCard';
+import { RightNowCard } from './RightNowCard';
 
 function WelcomeCard({ baby, family }) {
   const today = useToday();
   const isLarge = useLargeText();
   const { name } = baby ?? family;
+  const age = baby ? describeBabyAge(baby, today) : 'Welcome';
   return (
     <Card>
       <Inline gap="m">
@@ -44,7 +43,9 @@ function WelcomeCard({ baby, family }) {
           >
             {name}
           </Txt>
-          <Txt color="muted">{baby ? describeBabyAge(baby, today) : 'Welcome'}</Txt>
+          <Txt variant={age.length > 24 ? 'small' : 'body'} color="muted">
+            {age.replace(' (', '\n(')}
+          </Txt>
         </Stack>
       </Inline>
       <BabySwitcher />
@@ -58,13 +59,6 @@ function AfterNotes({ baby, children }) {
   return <Deferred when={isLoaded || Boolean(error)}>{children}</Deferred>;
 }
 
-const forEveryone = (
-  <>
-    <TodayTasksCard />
-    <TodayArticleCard />
-  </>
-);
-
 export default function HomeScreen() {
   const { family, baby } = useFamily();
   return (
@@ -74,7 +68,7 @@ export default function HomeScreen() {
         <HealthAlerts key={each.id} baby={each} />
       ))}
       {baby ? <QuickLogCard baby={baby} /> : <NoBabyYet />}
-      {baby && <HealthCard baby={baby} />}
+      {baby && <RightNowCard key={`now:${baby.id}`} baby={baby} />}
       <SyncNotice />
       <UploadNotice baby={baby} />
       {family.babies.map((each) => (
@@ -82,18 +76,20 @@ export default function HomeScreen() {
       ))}
       {baby ? (
         <Fragment key={baby.id}>
-          <NextSleepCard baby={baby} />
-          <WetDiapersCard baby={baby} />
           <LatestNotesCard baby={baby} />
           <AfterNotes baby={baby}>
+            <TodayTasksCard />
             <AssessmentHomeCard baby={baby} />
             <NextDoseCard baby={baby} />
-            {forEveryone}
+            <TodayArticleCard />
             <OfflineKeeper baby={baby} />
           </AfterNotes>
         </Fragment>
       ) : (
-        forEveryone
+        <>
+          <TodayTasksCard />
+          <TodayArticleCard />
+        </>
       )}
     </Screen>
   );

@@ -21,7 +21,7 @@ function TileChoice({ baby }) {
   return (
     <Screen title={TITLE}>
       <Txt>
-        Choose up to {MOST_TILES} for {baby.name}, on this device. The rest stay under More.
+        Choose up to {MOST_TILES} for {baby.name}, on this phone. The rest stay under More.
       </Txt>
       <Card gap="none">
         {KINDS.map((kind) => (

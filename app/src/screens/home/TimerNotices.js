@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { describeTimeSince } from '#core/localTime.js';
 import { feedDuring, isForgotten, timersOf } from '#core/notes/routine.js';
 import { noteTitle } from '#core/notes/vocabulary.js';
-import { Notice } from '../../components/Notice';
+import { Callout } from '../../components/Badge';
 import { useDismissal } from '../../services/homeChoices';
 import { useNow } from '../../utils/useNow';
 import { showTime } from '../../utils/when';
@@ -12,7 +12,7 @@ function WokeForFeeding({ sleeps, feed, quick }) {
   if (isDismissed) return null;
   const end = quick.once('woke', () => quick.end(sleeps, Date.parse(feed.occurredAt)));
   return (
-    <Notice
+    <Callout
       icon="bedtime"
       tone="violet"
       title="End the sleep at this feeding?"
@@ -32,7 +32,7 @@ export function TimerNotices({ notes, quick }) {
   if (forgotten) {
     const params = { noteId: forgotten.id };
     return (
-      <Notice
+      <Callout
         icon="timer"
         tone="amber"
         title="Was this timer left running?"

@@ -5,9 +5,11 @@ import { useUsername } from '../../services/joining/security';
 import { showingErrors } from '../../services/messages';
 import { useAccount } from '../../services/session';
 import { askToSignOut, signOut } from '../../services/signOut';
+import { LeaveRow } from './MembersCard';
+import { SecurityRow } from './SecurityRow';
 import { useDeletion } from './useDeletion';
 
-export function AccountCard({ children }) {
+export function AccountCard() {
   const account = useAccount();
   const username = useUsername();
   const askToDelete = useDeletion();
@@ -24,8 +26,9 @@ export function AccountCard({ children }) {
       {Boolean(username) && (
         <Row icon="badge" tone="pink" title={username} detail={`Your username at ${hostOf(serverOf(account))}`} />
       )}
-      {children}
+      <SecurityRow />
       <Row icon="logout" tone="muted" title="Sign out" onPress={leave} />
+      <LeaveRow />
       <Row icon="delete-forever" tone="coral" title="Delete account" onPress={remove} />
     </Card>
   );

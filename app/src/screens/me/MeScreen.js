@@ -14,7 +14,6 @@ import { AccountCard } from './AccountCard';
 import { InstallCard } from './InstallCard';
 import { InviteCard } from './InviteCard';
 import { MembersCard } from './MembersCard';
-import { SecurityRows } from './SecurityRows';
 
 export default function MeScreen({ navigation }) {
   const { families, family, viewer, nameOf, choose } = useFamily();
@@ -34,7 +33,6 @@ export default function MeScreen({ navigation }) {
         )}
       </Card>
       <SyncNotice />
-      <InstallCard />
       <Card
         title="Babies"
         action={viewer.isOwner && <Button kind="text" icon="add" title="Add a baby" onPress={opens('BabyProfile')} />}
@@ -54,22 +52,21 @@ export default function MeScreen({ navigation }) {
           />
         ))}
       </Card>
-      {viewer.isOwner && <InviteCard family={family} />}
       <MembersCard />
+      {viewer.isOwner && <InviteCard family={family} />}
+      <InstallCard />
       <Card title="Settings">
         <Row
           icon="notifications"
           title="Notifications"
-          detail="Vaccine and plan reminders"
+          detail="Choose your reminders"
           onPress={opens('NotificationSettings')}
         />
         <UnitsRow />
         <Row icon="group-add" title="Create or join another family" onPress={opens('AnotherFamily')} />
       </Card>
       <HistoryCard />
-      <AccountCard>
-        <SecurityRows />
-      </AccountCard>
+      <AccountCard />
     </Screen>
   );
 }

@@ -1,9 +1,7 @@
-import { StyleSheet } from 'react-native';
-import { Button } from '../../components/Button';
+import { useState } from 'react';
 import { Card, Row } from '../../components/Card';
-import { Inline } from '../../components/layout';
 import { joinFacts } from '../../components/NoteRow';
-import { space } from '../../constants/theme';
+import { MenuSheet } from '../../components/MenuSheet';
 import { useFamily } from '../../context/FamilyContext';
 import { useFamilyActions } from '../../services/families';
 import { confirm, showingErrors } from '../../services/messages';
@@ -11,7 +9,7 @@ import { useDeletion } from './useDeletion';
 
 const afterAsking = (question, work) => showingErrors(async () => (await confirm(question)) && work());
 
-function OwnerControls({ family, member: { id, displayName } }) {
+function MemberMenu({ family, member: { id, displayName }, onClose }) {
   const { handOver, removeMember } = useFamilyActions();
   const promote = afterAsking(
     {
@@ -31,14 +29,18 @@ function OwnerControls({ family, member: { id, displayName } }) {
     () => removeMember(family, id),
   );
   return (
-    <Inline wrap gap="xs" style={styles.controls}>
-      <Button kind="text" title="Make owner" label={`Make owner: ${displayName}`} onPress={promote} />
-      <Button kind="text" tone="coral" title="Remove" label={`Remove ${displayName}`} onPress={remove} />
-    </Inline>
+    <MenuSheet
+      title={displayName}
+      onClose={onClose}
+      rows={[
+        { icon: 'manage-accounts', title: 'Make owner', onPress: promote },
+        { icon: 'person-remove', tone: 'coral', title: 'Remove from family', onPress: remove },
+      ]}
+    />
   );
 }
 
-function LeaveRow() {
+export function LeaveRow() {
   const { family, viewer } = useFamily();
   const { removeMember } = useFamilyActions();
   const askToDelete = useDeletion();
@@ -60,6 +62,7 @@ function LeaveRow() {
 
 export function MembersCard() {
   const { family, viewer } = useFamily();
+  const [chosen, setChosen] = useState(null);
   return (
     <Card title="Members">
       {family.members.map((member) => {
@@ -70,15 +73,12 @@ export function MembersCard() {
             icon="person"
             title={member.displayName}
             detail={joinFacts(member.id === family.ownerId ? 'Owner' : 'Member', isMe && 'you')}
-          >
-            {viewer.isOwner && !isMe && <OwnerControls family={family} member={member} />}
-          </Row>
+            sign="more-horiz"
+            onPress={viewer.isOwner && !isMe ? () => setChosen(member) : undefined}
+          />
         );
       })}
-      <LeaveRow />
+      {chosen && <MemberMenu family={family} member={chosen} onClose={() => setChosen(null)} />}
     </Card>
   );
 }
-
-// The buttons' words line up with the name above them.
-const styles = StyleSheet.create({ controls: { marginLeft: -space.s, marginBottom: -space.s } });

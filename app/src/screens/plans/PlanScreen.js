@@ -10,6 +10,7 @@ import { confirm, showingErrors } from '../../services/messages';
 import { useDirectWrites } from '../../services/records';
 import { taskTopic } from '../../services/reminders/topics/tasks';
 import { useNow } from '../../utils/useNow';
+import { ReminderOffer } from '../reminders/ReminderOffer';
 import { RemindersOff } from '../reminders/RemindersOff';
 import { ProgressRing } from './ProgressRing';
 import { TaskRow } from './TaskRow';
@@ -60,7 +61,9 @@ function Plan({ plan, navigation }) {
   const { viewer, nameOf } = useFamily();
   const edit = () => navigation.navigate('PlanEditor', { planId: plan.id });
   const remindsViewer =
-    plan.participantIds.includes(viewer.userId) && plan.tasks.some(({ remind, doneAt }) => remind && !doneAt);
+    !plan.archived &&
+    plan.participantIds.includes(viewer.userId) &&
+    plan.tasks.some(({ remind, doneAt }) => remind && !doneAt);
   return (
     <Screen title={plan.title} action={viewer.isOwner && <RoundButton icon="edit" label="Edit plan" onPress={edit} />}>
       <Card>
@@ -73,7 +76,8 @@ function Plan({ plan, navigation }) {
       {plan.archived && <Callout icon="archive" text="Archived. It sends no reminders and isn’t shown on Home." />}
       {!mayTick(viewer, plan) && <Callout text="Only this plan’s participants can tick its tasks." />}
       {plan.tasks.length > 0 && <Tasks plan={plan} />}
-      {!plan.archived && remindsViewer && <RemindersOff topic={taskTopic} />}
+      {remindsViewer && <ReminderOffer topic={taskTopic} />}
+      {remindsViewer && <RemindersOff topic={taskTopic} />}
       {!plan.archived && <TasksToCalendar plan={plan} />}
       {viewer.isOwner && <OwnerActions plan={plan} navigation={navigation} />}
     </Screen>

@@ -2,7 +2,6 @@ import { FlatList, StyleSheet } from 'react-native';
 import { isDrawing, suitsAge } from '#core/recipes.js';
 import { countOf } from '#core/text.js';
 import { Badge, Callout } from '../../components/Badge';
-import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { optionsFrom, Pills, Segments } from '../../components/choices';
 import { Inline } from '../../components/layout';
@@ -82,9 +81,7 @@ export default function RecipesScreen({ route, navigation }) {
   );
   const forOlder = `The age filter hides ${countOf(hidden, 'recipe')} for older children.`;
   const hiddenNote = !isOfficial && hidden > 0 && recipes.length > 0 && (
-    <Callout text={forOlder}>
-      <Button kind="text" title="Show any age" onPress={() => setAge(ANY_AGE)} />
-    </Callout>
+    <Callout text={forOlder} actions={[{ title: 'Show any age', onPress: () => setAge(ANY_AGE) }]} />
   );
   const nothing = source.items.length ? (
     <Blank

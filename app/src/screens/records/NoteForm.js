@@ -63,9 +63,8 @@ export function NoteForm({ note, withFiles, kind, blank, saved, draft, onSave, o
         <Callout
           icon="history"
           text={`This is your unsaved draft${draft.stored.occurredAt ? `, for ${showTime(draft.stored.occurredAt)}` : ''}.`}
-        >
-          <Button kind="text" title="Discard" onPress={discardDraft} />
-        </Callout>
+          actions={[{ title: 'Discard', onPress: discardDraft }]}
+        />
       )}
       {/* Afresh once a draft is discarded, as the fields remember how they opened. */}
       <NoteFields key={isFromDraft} form={form} note={note} kind={kind} babies={babies} clock={clock} />

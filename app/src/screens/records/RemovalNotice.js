@@ -1,6 +1,5 @@
 import { useStore } from 'zustand';
 import { Callout } from '../../components/Badge';
-import { Button } from '../../components/Button';
 import { useAccount } from '../../services/session';
 
 /** Says why a family has gone from this phone, until it is dismissed. */
@@ -13,8 +12,7 @@ export function RemovalNotice() {
       role="status"
       icon="group-off"
       text={`You’re no longer in ${names.join(' or ')}, so its records were removed from this phone.`}
-    >
-      <Button kind="text" title="OK" onPress={() => selection.setState({ removedFrom: [] })} />
-    </Callout>
+      actions={[{ title: 'OK', onPress: () => selection.setState({ removedFrom: [] }) }]}
+    />
   );
 }

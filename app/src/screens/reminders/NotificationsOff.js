@@ -1,5 +1,4 @@
 import { Callout } from '../../components/Badge';
-import { Button } from '../../components/Button';
 import { notifications } from '../../services/device/reminders/notifications';
 import { showingErrors } from '../../services/messages';
 import { useNotifyPermission } from '../../services/reminders/permission';
@@ -15,8 +14,11 @@ export function NotificationsOff() {
     ? 'Allow them in Settings to get reminders.'
     : `Reminders show only inside this page until ${BROWSER_REMEDY}.`;
   return (
-    <Callout icon="notifications-off" tone="amber" text={`Notifications off. ${advice}`}>
-      {openSettings && <Button kind="text" title="Settings" onPress={showingErrors(openSettings)} />}
-    </Callout>
+    <Callout
+      icon="notifications-off"
+      tone="amber"
+      text={`Notifications off. ${advice}`}
+      actions={[openSettings && { title: 'Settings', onPress: showingErrors(openSettings) }]}
+    />
   );
 }

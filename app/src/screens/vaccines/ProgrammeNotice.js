@@ -1,6 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
 import { Callout } from '../../components/Badge';
-import { Button } from '../../components/Button';
 import { useFamily } from '../../context/FamilyContext';
 import { useCatalogue } from '../../services/vaccines';
 
@@ -17,12 +16,15 @@ export function ProgrammeNotice({ offersChange }) {
   const { baby, viewer } = useFamily();
   const { items, programme } = useCatalogue(baby);
   const name = items.find(({ edition }) => edition)?.edition ?? NAMES[programme];
-  const change = () => navigation.navigate('BabyProfile', { babyId: baby.id });
+  const change = {
+    title: 'Change',
+    label: 'Change the vaccine programme',
+    onPress: () => navigation.navigate('BabyProfile', { babyId: baby.id }),
+  };
   return (
-    <Callout text={`${name}. Your clinic decides what is given, and when.`}>
-      {offersChange && baby && viewer.isOwner && (
-        <Button kind="text" title="Change" label="Change the vaccine programme" onPress={change} />
-      )}
-    </Callout>
+    <Callout
+      text={`${name}. Your clinic decides what is given, and when.`}
+      actions={[offersChange && baby && viewer.isOwner && change]}
+    />
   );
 }

@@ -13,6 +13,8 @@ import { useFamily } from '../../context/FamilyContext';
 import { useSchedule } from '../../services/vaccines';
 import { useGradually } from '../../utils/useGradually';
 import { useToday } from '../../utils/useNow';
+import { doseTopic } from '../../services/reminders/topics/doses';
+import { ReminderOffer } from '../reminders/ReminderOffer';
 import { DoseRow } from './DoseRow';
 import { OverdueRow } from './OverdueRow';
 
@@ -43,6 +45,7 @@ export function Schedule({ baby, onBrowse }) {
   const today = useToday();
   const { items: doses, facts, ...status } = useSchedule(baby, today);
   const groups = useGradually(groupByAge(doses, facts.catalogue), 3);
+  const upcoming = upcomingDoses(doses, today);
   return (
     <Loaded status={status}>
       {!isOwner && <Txt variant="small">Only the family’s owner can change the schedule.</Txt>}
@@ -52,6 +55,7 @@ export function Schedule({ baby, onBrowse }) {
           <OverdueRow doses={doses} today={today} />
         </Card>
       )}
+      {upcoming.some(({ remind }) => remind) && <ReminderOffer topic={doseTopic} />}
       {groups.map(([heading, group]) => (
         <Card key={heading} title={heading}>
           {group.map((dose) => (
@@ -65,10 +69,7 @@ export function Schedule({ baby, onBrowse }) {
       {isOwner && (
         <Button kind="outlined" icon="edit" title="Add a dose by name" onPress={() => navigation.navigate('Dose')} />
       )}
-      <AddToCalendar
-        name={`${baby.name} vaccines`}
-        events={upcomingDoses(doses, today).map((dose) => eventOf(dose, baby))}
-      />
+      <AddToCalendar name={`${baby.name} vaccines`} events={upcoming.map((dose) => eventOf(dose, baby))} />
     </Loaded>
   );
 }

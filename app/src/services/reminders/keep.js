@@ -3,7 +3,7 @@ import { HOUR_MS } from '#core/localTime.js';
 import { exclusively } from '../device/storage/exclusively';
 import { notifications } from '../device/reminders/notifications';
 import { onWake } from '../device/lifecycle/wake';
-import { askToNotify, refreshPermission } from './permission';
+import { refreshPermission } from './permission';
 import { createScheduler } from './scheduler';
 import { watchSources } from './sources';
 
@@ -11,23 +11,12 @@ const scheduler = createScheduler({ notifications, storage: AsyncStorage, exclus
 
 export const forgetReminders = scheduler.forget;
 
-let hasAsked = false;
-
-/** Someone given a task by the owner never touches a reminder switch, so they are asked when it arrives. */
-function askOnceIfNeeded(wantedAt) {
-  const now = Date.now();
-  if (hasAsked || !wantedAt(now).some(({ fireAt }) => fireAt >= now)) return;
-  hasAsked = true;
-  askToNotify();
-}
-
 /** Keeps the device's reminders in step with the families' records. Returns a function that stops. */
 export function keepReminders(account, { families, openFamilyId, choices }) {
   let [isShowing, stopShowing] = [false, null];
 
   const sources = watchSources(account, families, choices, ({ wantedAt, unreadSources, isFetching }) => {
     scheduler.reconcile(wantedAt, unreadSources);
-    askOnceIfNeeded(wantedAt);
     // Not before the lists are fresh, or a page would open with reminders for what was done while it was closed.
     if (!isShowing && !isFetching) [isShowing, stopShowing] = [true, notifications.startShowing()];
   });

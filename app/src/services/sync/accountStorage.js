@@ -1,4 +1,4 @@
-const FULL_MESSAGE = 'There’s no room left on this device, so this wasn’t saved. Free some space and try again.';
+const FULL_MESSAGE = 'There’s no room left on this phone, so this wasn’t saved. Free some space and try again.';
 
 const isCache = (key) => /^parenting:[^:]+:(snapshot|reference)/.test(key);
 

@@ -90,7 +90,7 @@ test('a full device gives up its caches for a note, and then says so plainly', a
     (await disk.getAllKeys()).length < 3 ? disk.setItem(key, value) : Promise.reject(new Error('setItem: quota'));
   const { write, state } = await phoneWith(() => ({ headers: {} }), { ...disk, setItem });
   for (const id of ['first', 'second']) await write('create', id, NOTE);
-  await expect(write('create', 'third', NOTE)).rejects.toThrow(/^There’s no room left on this device/);
+  await expect(write('create', 'third', NOTE)).rejects.toThrow(/^There’s no room left on this phone/);
   expect([state().waiting.length, await disk.getItem('parenting:ben:outbox:1')]).toEqual([2, '{}']);
 });
 

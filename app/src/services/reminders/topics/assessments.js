@@ -5,6 +5,7 @@ export const assessmentTopic = {
   name: 'assessment',
   label: 'Assessment reminders',
   when: 'At 09:00 on the day that an assessment opens, or is due again.',
+  offer: 'Want a reminder when the next assessment is due?',
   isOnByDefault: true,
   per: 'baby',
   kind: 'assessmentResult',

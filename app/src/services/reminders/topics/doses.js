@@ -7,6 +7,7 @@ export const doseTopic = {
   name: 'dose',
   label: 'Vaccine reminders',
   when: 'At 09:00 the day before each dose whose reminder is on.',
+  offer: 'Want a reminder the day before a dose?',
   isOnByDefault: true,
   per: 'baby',
   kind: 'dose',

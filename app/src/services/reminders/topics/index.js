@@ -1,5 +1,6 @@
 // What the app reminds about. A topic has:
 // - `name`: the stored key of its switch in Me, which reads `label` and `when`, and starts as `isOnByDefault`.
+// - `offer`, if it is on by default: the question that leads to the system's prompt.
 // - `per`: `baby` or `family`. It is asked once for each.
 // - `kind`, and perhaps `params` and `path`: the list of records that it reads. Only its loaded pages count.
 // - `reference`, if it needs published content: that content's API path, or a function from the baby to it.

@@ -4,6 +4,7 @@ export const taskTopic = {
   name: 'plan',
   label: 'Plan reminders',
   when: 'When a task is due in a plan that you take part in.',
+  offer: 'Want a reminder when your tasks are due?',
   isOnByDefault: true,
   per: 'family',
   kind: 'plan',

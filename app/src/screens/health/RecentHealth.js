@@ -4,29 +4,32 @@ import { readingsOfLastDay } from '#core/health/temperature.js';
 import { describeTimeSince } from '#core/localTime.js';
 import { showDose } from '#core/notes/facts.js';
 import { RoundButton } from '../../components/Button';
-import { Card, Row } from '../../components/Card';
+import { Row } from '../../components/Card';
+import { Stack } from '../../components/layout';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { useRecentNotes } from '../../services/recentNotes';
 import { useUnits } from '../../services/units';
-import { useNow } from '../../utils/useNow';
 import { showTime } from '../../utils/when';
 import { StaleNotice } from './StaleNotice';
 
-/** The last 24 hours' doses, with when and by whom, and the latest temperature. */
-export function HealthCard({ baby }) {
-  const navigation = useNavigation();
-  const [{ nameOf }, { show }, now] = [useFamily(), useUnits(), useNow()];
+/** The last 24 hours' doses and latest temperature, or null if there are none. */
+export function useRecentHealth(baby, now) {
   const { items: notes } = useRecentNotes(baby.id, 'health');
   const medicines = byMedicine(dosesOfLastDay(notes, now));
   const [reading] = readingsOfLastDay(notes, now);
-  if (!medicines.length && !reading) return null;
+  return medicines.length || reading ? { medicines, reading } : null;
+}
+
+export function RecentHealth({ medicines, reading, now }) {
+  const navigation = useNavigation();
+  const [{ nameOf }, { show }] = [useFamily(), useUnits()];
 
   const whenAndWho = (note) => `${showTime(note.occurredAt)} by ${nameOf(note.authorId)}`;
   const since = (note) => `${describeTimeSince(note.occurredAt, now)} · ${whenAndWho(note)}`;
   const earlierDose = (note) => [note.details.dose, whenAndWho(note)].filter(Boolean).join(' at ');
   return (
-    <Card testID="health">
+    <Stack testID="health">
       {medicines.map(([last, ...earlier]) => (
         <Row key={last.id} icon="medication" tone="coral" title={showDose(last)} detail={since(last)}>
           {earlier.length > 0 && (
@@ -54,6 +57,6 @@ export function HealthCard({ baby }) {
         />
       )}
       {medicines.length > 0 && <StaleNotice />}
-    </Card>
+    </Stack>
   );
 }

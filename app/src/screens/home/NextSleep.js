@@ -1,18 +1,18 @@
 import { useDeferredValue, useMemo } from 'react';
 import { currentForecast } from '#core/sleep/forecast.js';
 import { RoundButton } from '../../components/Button';
-import { Card, Row } from '../../components/Card';
+import { Row } from '../../components/Card';
+import { Stack } from '../../components/layout';
 import { showingErrors, toast } from '../../services/messages';
 import { useRecentNotes } from '../../services/recentNotes';
 import { useReminderChoices } from '../../services/reminders/choices';
 import { askToNotify } from '../../services/reminders/permission';
-import { useNow } from '../../utils/useNow';
-import { showTime } from '../../utils/when';
+import { showSpan, showTime } from '../../utils/when';
 import { NotificationsOff } from '../reminders/NotificationsOff';
 
-const BASES = { history: 'From the last two weeks', age: 'Usual for this age, until more is logged' };
+const BASES = { history: 'From recent sleeps', age: 'Usual for this age, until more is logged' };
 
-function Forecast({ forecast: { earliest, latest, basis }, now }) {
+export function NextSleep({ forecast: { earliest, latest, basis }, now }) {
   const { choices, choose } = useReminderChoices();
   const reminds = Boolean(choices?.sleep);
   const toggleReminder = showingErrors(async () => {
@@ -21,11 +21,11 @@ function Forecast({ forecast: { earliest, latest, basis }, now }) {
     if (!reminds) await askToNotify();
   });
   return (
-    <Card testID="next-sleep">
+    <Stack testID="next-sleep">
       <Row
         icon="bedtime"
         tone="violet"
-        title={`Sleep ${now > Date.parse(latest) ? 'was ' : ''}likely ${showTime(earliest)} – ${showTime(latest)}`}
+        title={`Sleep ${now > Date.parse(latest) ? 'was ' : ''}likely ${showSpan(showTime(earliest), showTime(latest))}`}
         detail={BASES[basis]}
         trailing={
           <RoundButton
@@ -41,13 +41,11 @@ function Forecast({ forecast: { earliest, latest, basis }, now }) {
         }
       />
       {reminds && <NotificationsOff />}
-    </Card>
+    </Stack>
   );
 }
 
-export function NextSleepCard({ baby }) {
+export function useSleepForecast(baby, now) {
   const sleeps = useDeferredValue(useRecentNotes(baby.id, 'sleep').items);
-  const now = useNow();
-  const forecast = useMemo(() => currentForecast(sleeps, baby, now), [sleeps, baby, now]);
-  return forecast && <Forecast forecast={forecast} now={now} />;
+  return useMemo(() => currentForecast(sleeps, baby, now), [sleeps, baby, now]);
 }
