@@ -35,7 +35,7 @@ export async function mediaOfNotes({ app, viewer }, notes) {
 async function cellsOfNotes(source, notes) {
   const media = await mediaOfNotes(source, notes);
   const pathsOf = ({ mediaKeys }) => mediaKeys.flatMap((key) => media.get(key) ?? []).map(exportedPathOf);
-  return notes.map((note) => ({ ...noteCells(note), photos: pathsOf(note).join('\n') }));
+  return notes.map((note) => Object.assign(noteCells(note), { photos: pathsOf(note).join('\n') }));
 }
 
 const contentFirst = ({ id: _, babyId: __, familyId, createdAt, updatedAt, editedAt, ...content }) => ({
@@ -49,22 +49,29 @@ const contentFirst = ({ id: _, babyId: __, familyId, createdAt, updatedAt, edite
 // These two can be imported again. Any other kind has its records' own fields.
 const CELLS_OF = { note: cellsOfNotes, measurement: (_, records) => records.map(measurementCells) };
 
+const CSV_OPTIONS = { cast: { string: asText, boolean: String }, record_delimiter: 'windows', quoted_match: /[\n;\t]/ };
+
+/** Each column is `[name, read(record, cells)]`. */
+const columnsOf = ({ family, nameOf }, kind, cellNames) =>
+  [
+    kind.ofBaby && ['baby', ({ babyId }) => family.babies.find(({ id }) => id === babyId).name],
+    ...cellNames.map((name) => [name, (_, cells) => cells[name]]),
+    kind.author && ['addedBy', (record) => nameOf(record[kind.author.column])],
+    kind.ofBaby && ['babyId', ({ babyId }) => babyId],
+    ['id', ({ id }) => id],
+  ].filter(Boolean);
+
 async function* csvOf(source, kind) {
   let columns;
   for await (const records of recordsOf(source, kind)) {
     const cells = (await CELLS_OF[kind.name]?.(source, records)) ?? records.map(contentFirst);
-    const rows = records.map(({ id, babyId, [kind.author?.column]: authorId }, index) => ({
-      ...(kind.ofBaby && { baby: source.family.babies.find((baby) => baby.id === babyId).name }),
-      ...cells[index],
-      ...(kind.author && { addedBy: source.nameOf(authorId) }),
-      ...(kind.ofBaby && { babyId }),
-      id,
-    }));
-    // Without a byte-order mark, Excel reads the text in the computer's old code page.
-    const start = { bom: !columns, header: !columns };
-    columns ??= Object.keys(Object.assign({}, ...rows));
-    const cast = { string: asText, boolean: String };
-    yield stringify(rows, { ...start, columns, cast, record_delimiter: 'windows', quoted_match: /[\n;\t]/ });
+    if (!columns) {
+      columns = columnsOf(source, kind, Object.keys(Object.assign({}, ...cells)));
+      // Without a byte-order mark, Excel reads the text in the computer's old code page.
+      yield stringify([columns.map(([name]) => name)], { ...CSV_OPTIONS, bom: true });
+    }
+    const rows = records.map((record, index) => columns.map(([, read]) => read(record, cells[index])));
+    yield stringify(rows, CSV_OPTIONS);
   }
 }
 

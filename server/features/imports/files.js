@@ -3,12 +3,9 @@ import { createReadStream } from 'node:fs';
 import path from 'node:path';
 import { text } from 'node:stream/consumers';
 import yauzl from 'yauzl';
-import { IMPORT_LIMITS, IMPORT_TOO_LARGE } from '#core/imports/vocabulary.js';
+import { IMPORT_LIMITS } from '#core/imports/vocabulary.js';
 import { RuleError } from '#core/RuleError.js';
-import { ApiError } from '../../platform/http/errors.js';
-
-export const tooLarge = (message = IMPORT_TOO_LARGE) => new ApiError(413, 'too_large', message, 'file');
-export const tooManyFiles = () => tooLarge(`An import can have at most ${IMPORT_LIMITS.files} files.`);
+import { tooLarge, tooManyFiles } from './form.js';
 
 const TOO_MANY_LINES = `An import can have at most ${IMPORT_LIMITS.lines.toLocaleString('en')} lines. Import fewer files at a time.`;
 

@@ -1,9 +1,12 @@
 import path from 'node:path';
 import { unescape } from 'node:querystring';
-import { IMPORT_LIMITS } from '#core/imports/vocabulary.js';
+import { IMPORT_LIMITS, IMPORT_TOO_LARGE } from '#core/imports/vocabulary.js';
 import { RuleError } from '#core/RuleError.js';
+import { ApiError } from '../../platform/http/errors.js';
 import { asBrokenForm } from '../../platform/http/form.js';
-import { tooLarge, tooManyFiles } from './files.js';
+
+export const tooLarge = (message = IMPORT_TOO_LARGE) => new ApiError(413, 'too_large', message, 'file');
+export const tooManyFiles = () => tooLarge(`An import can have at most ${IMPORT_LIMITS.files} files.`);
 
 /** Saves the form's files in `folder`, and resolves to each as `{ name, path }`. */
 export async function receiveFiles({ server, upload, body, headers }, folder) {
