@@ -1,3 +1,4 @@
+import compress from '@fastify/compress';
 import Fastify from 'fastify';
 import helmet from 'helmet';
 import { findSessionUser } from './features/accounts/sessions.js';
@@ -52,6 +53,7 @@ export async function buildServer(settings) {
   app.addHook('onRequest', (request, reply, done) => setSecurityHeaders(request.raw, reply.raw, done));
   enforceAccess(app, findSessionUser);
 
+  await app.register(compress, { global: false });
   app.get('/health', anyone, () => checkHealth(db));
   await serveWebApp(app);
   for (const { routes } of features) if (routes) app.register(routes);

@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { mkdtemp, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { test } from 'node:test';
+import { gunzipSync } from 'node:zlib';
 import { writeState } from '../database/state.js';
 import { runCommand } from '../../testing/installation.js';
 import { startTestServer } from '../../testing/server.js';
@@ -48,6 +49,15 @@ test('an upgrade renews bundled content, and keeps what an editor published', as
   await installBundledContent(app);
   assert.deepEqual(await idsAt('/foods'), ['pear']);
   assert.ok((await idsAt('/recipes/official')).length >= 20);
+});
+
+test('a reference list is compressed for a phone that accepts it', async () => {
+  const { headers, rawPayload } = await app.inject({
+    url: '/assessment-sets',
+    headers: { authorization: `Bearer ${owner.token}`, 'accept-encoding': 'gzip' },
+  });
+  assert.equal(headers['content-encoding'], 'gzip');
+  assert.deepEqual(JSON.parse(gunzipSync(rawPayload)), await owner.get('/assessment-sets'));
 });
 
 test('the publish command reaches a running server and its phones', async () => {

@@ -32,11 +32,12 @@ export function createContentStore() {
     /** Answers with a whole reference list, serialized once per publication. */
     async sendList(request, reply, name) {
       const published = await read(request.server.db, name);
-      const etag = `"${published.revision}"`;
+      // Weak, because every encoding shares it.
+      const etag = `W/"${published.revision}"`;
       reply.header('etag', etag).header('cache-control', 'private, no-cache');
       if (request.headers['if-none-match'] === etag) return reply.code(304).send();
       published.json ??= Buffer.from(JSON.stringify({ items: published.current, nextCursor: null }));
-      return reply.type('application/json; charset=utf-8').send(published.json);
+      return reply.type('application/json; charset=utf-8').compress(published.json);
     },
   };
 }
