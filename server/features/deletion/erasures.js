@@ -1,6 +1,6 @@
 // A large deletion would stop every family for seconds. So the write that hides a baby, a family or an author also
 // notes an erasure, `{ familyId, subject, subjectId }`, which is carried out in batches and outlives a kill.
-import { noteDeletion, scrub } from '../../platform/database/scrub.js';
+import { rebuildSoon, scrub } from '../../platform/database/scrub.js';
 import { logFailure } from '../../platform/http/errors.js';
 import { writeBatchInFamily, writeInFamily } from '../../platform/records/familyWrite.js';
 import { eraseBatchOf } from './batches.js';
@@ -26,7 +26,7 @@ const eraseBatch = (write, { subject, subjectId }) => eraseBatchOf[subject](writ
 
 async function close(write, erasure) {
   await write.db('erasures').where(erasure).delete();
-  await noteDeletion(write.db);
+  await rebuildSoon(write.db);
 }
 
 async function eraseSome(app, erasures) {

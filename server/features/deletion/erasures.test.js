@@ -85,16 +85,31 @@ test('a deleted account’s notes and password hash cannot be read in the databa
   assert.deepEqual(['private words', 'kept words'].map(isInTheFiles), [false, true]);
 });
 
-test('nor can one deleted note, and the file is rebuilt within a day', onSqlite, async (t) => {
+async function isRebuiltAfter(t, days) {
+  t.mock.timers.enable({ apis: ['Date'], now: Date.now() + days * DAY_MS });
+  await app.upkeep.run();
+  t.mock.timers.reset();
+  return (await app.db.raw('pragma freelist_count'))[0].freelist_count === 0;
+}
+
+test('nor can one deleted note, and the file is rebuilt a month later', onSqlite, async (t) => {
   const { owner, baby } = await newFamily();
   const note = await owner.post('/notes', aNote(baby, { text: 'second thoughts '.repeat(120) }));
   await owner.delete(`/notes/${note.id}`);
   await app.upkeep.run();
   assert.equal(isInTheFiles('second thoughts'), false);
 
-  const freePages = async () => (await app.db.raw('pragma freelist_count'))[0].freelist_count;
-  assert.notEqual(await freePages(), 0);
-  t.mock.timers.enable({ apis: ['Date'], now: Date.now() + DAY_MS });
-  await app.upkeep.run();
-  assert.equal(await freePages(), 0);
+  assert.deepEqual([await isRebuiltAfter(t, 29), await isRebuiltAfter(t, 30)], [false, true]);
+});
+
+test('a large file is rebuilt a day after a baby is deleted, whatever else was deleted', onSqlite, async (t) => {
+  const [large, small] = [await newFamily(), await newFamily()];
+  const write = ({ owner, baby }) => owner.post('/notes', aNote(baby, { text: 'many words '.repeat(150) }));
+  const deleteOne = async () => large.owner.delete(`/notes/${(await write(large)).id}`);
+  await multiply(app, 2000, await write(large));
+  await multiply(app, 20, await write(small));
+  await deleteOne();
+  await small.owner.delete(`/babies/${small.baby.id}`);
+  await deleteOne();
+  assert.deepEqual([await isRebuiltAfter(t, 0), await isRebuiltAfter(t, 1)], [false, true]);
 });

@@ -1,6 +1,6 @@
 // Deleting a baby, a family or an account. Each has a summary, which the app shows before asking.
 import { randomUUID } from 'node:crypto';
-import { noteDeletion } from '../../platform/database/scrub.js';
+import { rebuildEventually, rebuildSoon } from '../../platform/database/scrub.js';
 import { inTransaction } from '../../platform/database/transaction.js';
 import { ownerOf, signedIn } from '../../platform/http/access.js';
 import { conflict } from '../../platform/http/errors.js';
@@ -96,9 +96,11 @@ async function routes(app) {
 
   app.get('/me/deletion', signedIn, async ({ userId }) => {
     const familyIds = await familiesOwnedAlone(userId);
+    const touched = await familiesTouchedBy(userId).pluck('id');
     return summarize(({ author }) => (rows) => {
       rows.whereIn('familyId', familyIds);
-      if (author?.onAccountDeletion === 'delete') rows.orWhere({ [author.column]: userId });
+      if (author?.onAccountDeletion === 'delete')
+        rows.orWhere((theirs) => theirs.whereIn('familyId', touched).where({ [author.column]: userId }));
     });
   });
 
@@ -112,14 +114,14 @@ async function routes(app) {
       erasures.push(await writeInFamily(app, { familyId }, (write) => hideAuthor(write, userId)));
     await inTransaction(db, async (writing) => {
       await deleteUser(writing, userId);
-      await noteDeletion(writing);
+      await rebuildSoon(writing);
     });
     return answerErasing(reply, erasures);
   });
 }
 
 async function recordsDeleted(write) {
-  await noteDeletion(write.db);
+  await rebuildEventually(write.db);
   write.app.upkeep.soon();
 }
 

@@ -1,3 +1,4 @@
+import { setTimeout as pause } from 'node:timers/promises';
 import { isSqlite } from './open.js';
 import { prepared } from './prepared.js';
 
@@ -5,6 +6,18 @@ import { prepared } from './prepared.js';
 export const ROWS_PER_BATCH = 200;
 /** Fewer, since a deletion visits every index at scattered places, and takes photos along. */
 export const ERASED_PER_BATCH = 50;
+
+const REST_MS = 1;
+
+/**
+ * Lets other families in after one batch of a large job. Left alone, SQLite would copy several batches from its log
+ * into its file at once, in the middle of somebody's commit.
+ */
+export async function restAfterBatch(db) {
+  await pause(REST_MS);
+  db.userParams.sqlite?.reader().run('pragma wal_checkpoint(passive)');
+  await pause(REST_MS);
+}
 
 export const inBatches = (items) =>
   Array.from({ length: Math.ceil(items.length / ROWS_PER_BATCH) }, (_, batch) =>

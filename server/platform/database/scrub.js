@@ -1,6 +1,6 @@
 // Takes what was deleted out of SQLite's files. `secure_delete` zeroes a deleted row, but older pages stay in the
 // write-ahead log, and a few rows in a thousand have left a copy where a page was rearranged. Only rebuilding the
-// file removes those. Writes wait for a rebuild, so a large file gets at most one a day.
+// file removes those. Writes wait for a rebuild, so it is rare: within a day of an erasure, else within a month.
 import { once } from 'node:events';
 import { Worker } from 'node:worker_threads';
 import pLimit from 'p-limit';
@@ -12,13 +12,17 @@ import { inTransaction } from './transaction.js';
 
 const DUE = 'rebuildAfter';
 const UNDER_WAY = toIso(0);
+const [DAYS_AFTER_DELETION, DAYS_AFTER_ERASURE] = [30, 1];
 const QUICKLY_REBUILT_BYTES = 8e6;
 const BYTES_IN_USE = `select (page_count - freelist_count) * page_size as bytes
   from pragma_page_count, pragma_freelist_count, pragma_page_size`;
 
-// A deletion keeps an earlier one's date, unless that rebuild is under way and may miss it.
-const markDue = prepared((db, { value }) =>
-  db('state').insert({ name: DUE, value }).onConflict('name').merge().where('state.value', UNDER_WAY),
+const dueIn = (days) => ({ value: toIso(Date.now() + days * DAY_MS) });
+const marking = (db, { value }) => db('state').insert({ name: DUE, value }).onConflict('name');
+const markUnlessDue = prepared((db, due) => marking(db, due).ignore());
+// An earlier date stays, unless that rebuild is under way and may miss this erasure.
+const bringForward = prepared((db, due) =>
+  marking(db, due).merge().where('state.value', UNDER_WAY).orWhere('state.value', '>', due.value),
 );
 
 async function rebuild(db) {
@@ -28,9 +32,14 @@ async function rebuild(db) {
   await inTransaction(db, (writing) => writing('state').where({ name: DUE, value: UNDER_WAY }).delete());
 }
 
-/** Call this in the write that deletes. */
-export async function noteDeletion(db) {
-  if (isSqlite(db)) await markDue(db, { value: toIso(Date.now() + DAY_MS) });
+/** Call this in the write that deletes a record. */
+export async function rebuildEventually(db) {
+  if (isSqlite(db)) await markUnlessDue(db, dueIn(DAYS_AFTER_DELETION));
+}
+
+/** Call this in the write that deletes an account, or the last of a baby's, a family's or an author's records. */
+export async function rebuildSoon(db) {
+  if (isSqlite(db)) await bringForward(db, dueIn(DAYS_AFTER_ERASURE));
 }
 
 async function scrubFile(db, isUrgent) {

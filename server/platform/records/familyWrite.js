@@ -1,12 +1,9 @@
-import { setTimeout as pause } from 'node:timers/promises';
-import { preparedInsert } from '../database/bulk.js';
+import { preparedInsert, restAfterBatch } from '../database/bulk.js';
 import { prepared } from '../database/prepared.js';
 import { inTransaction } from '../database/transaction.js';
 import { checkMembership } from '../http/access.js';
 import { logFailure, notFound } from '../http/errors.js';
 import { familyKind } from './kinds.js';
-
-const REST_BETWEEN_BATCHES_MS = 4;
 
 /** A change of this kind is no record. It tells phones to fetch everything afresh. */
 export const RESET = { name: 'reset' };
@@ -91,6 +88,6 @@ export const writeInFamily = (app, access, work) => commitWrite(app, access, wor
  */
 export async function writeBatchInFamily(app, access, work) {
   const result = await commitWrite(app, access, work, true);
-  await pause(REST_BETWEEN_BATCHES_MS);
+  await restAfterBatch(app.db);
   return result;
 }
