@@ -8,6 +8,8 @@ const nodeTests = (folder) =>
   run(process.execPath, [
     '--test',
     '--test-reporter=spec',
+    // The phones' tests import the app's list of screens, and the app's package cannot declare a type.
+    '--disable-warning=MODULE_TYPELESS_PACKAGE_JSON',
     ...filesUnder([folder]).filter((file) => file.endsWith('.test.js')),
   ]);
 
@@ -19,6 +21,14 @@ const SUITES = {
   core: () => nodeTests('core'),
   api: () => nodeTests('server'),
   app: () => run('npx', ['jest'], { cwd: path.join(ROOT, 'app') }),
+  phones() {
+    const platforms = ['--platform', 'android', '--platform', 'ios'];
+    // Node cannot run Hermes's bytecode, so this is the JavaScript that it would be compiled from.
+    run('npx', ['expo', 'export', ...platforms, '--no-bytecode', '--output-dir', path.join(ROOT, 'dist/phones')], {
+      cwd: path.join(ROOT, 'app'),
+    });
+    nodeTests('phones');
+  },
   browser() {
     ensureChromium();
     ensureCaddy();
