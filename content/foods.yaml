@@ -41,7 +41,7 @@
 
 - id: sugar
   name: Sugar and syrups
-  aliases: [brown sugar, rock sugar, syrup, maple syrup, white sugar, caster sugar, icing sugar, golden syrup, corn syrup, agave, molasses, treacle, 糖, 白糖, 红糖, 冰糖, 砂糖, 白砂糖, 糖浆]
+  aliases: [sugar, brown sugar, rock sugar, syrup, maple syrup, white sugar, caster sugar, icing sugar, golden syrup, corn syrup, agave, molasses, treacle, 糖, 白糖, 红糖, 冰糖, 砂糖, 白砂糖, 糖浆]
   sources: [US CDC, NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -56,7 +56,7 @@
 
 - id: soy-sauce
   name: Soy, oyster and fish sauces
-  aliases: [soya sauce, oyster sauce, fish sauce, tamari, 酱油, 生抽, 老抽, 蚝油, 鱼露, 豉油]
+  aliases: [soya sauce, oyster sauce, fish sauce, tamari, soy sauce, 酱油, 生抽, 老抽, 蚝油, 鱼露, 豉油]
   sources: [NHS]
   verdicts:
     - stages: [pregnancy, breastfeeding]
@@ -647,7 +647,7 @@
 
 - id: cold-smoked-fish
   name: Cold-smoked or cured fish
-  aliases: [smoked salmon, lox, gravlax, smoked fish, smoked trout, 烟熏三文鱼]
+  aliases: [smoked salmon, lox, gravlax, smoked fish, smoked trout, cold-smoked fish, 烟熏三文鱼]
   sources: [NHS, Hong Kong health authorities]
   verdicts:
     - stages: [pregnancy]

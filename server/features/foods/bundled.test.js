@@ -58,6 +58,8 @@ test('what parents type finds the food that they mean', () => {
     'carrot-cooked': 'carrot puree, 胡萝卜泥',
     'hard-raw-vegetables': 'raw carrots, raw broccoli',
     banana: 'mashed banana',
+    sugar: 'sugar',
+    'soy-sauce': 'soy sauce',
     pork: 'pork, roast pork',
     chilli: '水煮鱼',
     chicken: 'chicken breast, turkey mince, 鸡胸肉',
