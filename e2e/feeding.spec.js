@@ -97,6 +97,13 @@ test('the editor shows what a kind needs, and typed minutes replace a timer’s'
   await tap(page, 'Save');
   await expect.poll(() => detailsOf(ours)).toEqual([{ method: 'breast', side: 'both', leftSec: 600, rightSec: 450 }]);
 
+  await tap(page, /^Breastfeed · both sides/);
+  await expect(field(page, 'Left (minutes)')).toHaveValue('10');
+  await expect(field(page, 'Category')).toHaveCount(0);
+  await tap(page, 'Change category');
+  await expect(page.getByRole('radio', { name: 'Breast', exact: true })).toBeChecked();
+  await tap(page, 'Back');
+
   await tap(page, 'Note');
   await expect(field(page, 'Category')).toBeVisible();
   await expect(page.getByRole('radio')).toHaveCount(0);

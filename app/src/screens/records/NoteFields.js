@@ -1,12 +1,15 @@
 import { useState } from 'react';
 import { useController, useWatch } from 'react-hook-form';
 import { LIMITS } from '#core/limits.js';
-import { CATEGORIES, DIAPER_KINDS, FEED_METHODS } from '#core/notes/vocabulary.js';
+import { CATEGORIES, DIAPER_KINDS, FEED_METHODS, noteTitle } from '#core/notes/vocabulary.js';
 import { countCharacters, tidyText } from '#core/text.js';
 import { Choices, optionsFrom } from '../../components/choices';
 import { Field } from '../../components/form/Field';
 import { ChoiceField, TextField } from '../../components/form/fields';
+import { FormLink } from '../../components/form/FormLink';
 import { PickerField } from '../../components/form/PickerField';
+import { Inline } from '../../components/layout';
+import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
 import { showZone } from '../../utils/when';
 import { HealthFields } from '../health/HealthFields';
@@ -47,6 +50,28 @@ function About({ form, babies, isStored }) {
   );
 }
 
+/** A stored note rarely changes its kind, so there the choices wait behind a link. */
+function KindFields({ form, note, category }) {
+  const method = category === 'feeding' && form.getValues('details.method');
+  const [isOpen, setOpen] = useState(!note || (category === 'feeding' && !method));
+  if (!isOpen) {
+    return (
+      <Inline spread wrap>
+        <Txt variant="heading">{noteTitle({ category, details: { method } })}</Txt>
+        <FormLink icon="edit" title="Change category" onPress={() => setOpen(true)} />
+      </Inline>
+    );
+  }
+  return (
+    <>
+      <PickerField form={form} name="category" label="Category" options={optionsFrom(CATEGORIES)} />
+      {category === 'feeding' && (
+        <ChoiceField form={form} name="details.method" label="How" options={optionsFrom(FEED_METHODS)} />
+      )}
+    </>
+  );
+}
+
 /** Only what the chosen category needs. `babies` are those that the note is about. */
 export function NoteFields({ form, note, kind, babies, clock }) {
   const { family } = useFamily();
@@ -56,10 +81,7 @@ export function NoteFields({ form, note, kind, babies, clock }) {
     <>
       {isTextFirst && <NoteText form={form} autoFocus={!note} />}
       {family.babies.length > 1 && <About form={form} babies={family.babies} isStored={Boolean(note)} />}
-      {!kind && <PickerField form={form} name="category" label="Category" options={optionsFrom(CATEGORIES)} />}
-      {category === 'feeding' && !kind && (
-        <ChoiceField form={form} name="details.method" label="How" options={optionsFrom(FEED_METHODS)} />
-      )}
+      {!kind && <KindFields form={form} note={note} category={category} />}
       {category === 'feeding' && <FeedingFields form={form} />}
       {category === 'diaper' && (
         <ChoiceField form={form} name="details.kind" label="Kind" options={optionsFrom(DIAPER_KINDS)} />
