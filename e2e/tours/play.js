@@ -1,8 +1,10 @@
+import { addTwin } from '../support/logging.js';
 import { openTab, tap } from '../support/screen.js';
 
-export default async function tour({ page, visit, look, result }) {
+export default async function tour({ page, visit, look, result, ...ours }) {
   await visit('PlayPlan', { resultId: result.id }, 'Helps with');
-  await visit('FirstsTimeline', {}, 'No firsts yet', 'no-firsts');
+  await visit('FirstsTimeline', {}, '第一次自己坐起来', 'written-first');
+  await visit('FirstsTimeline', { babyId: (await addTwin(ours)).id }, 'No firsts yet', 'no-firsts');
   await visit('MarkFirst', { skillId: 'full-laugh' }, 'First seen on');
   await tap(page, 'Save');
   await look('todays-game', 'Today’s game');

@@ -36,7 +36,7 @@ export function AssessmentHomeCard({ baby }) {
   const skill = isTimeForPlay && skillOfTheDay(playPlan(latest, sets), today);
   const seeAll = () => navigation.navigate('Assessments');
   return (
-    <Card title="Assessment" action={<Button kind="text" title="Firsts and history" onPress={seeAll} />}>
+    <Card title="Assessment" action={<Button kind="text" title="All assessments" onPress={seeAll} />}>
       <NextAssessment quiet baby={baby} sets={sets} schedule={schedule} today={today} />
       {skill && <TodaysGame result={latest} skill={skill} today={today} />}
     </Card>

@@ -1,7 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { stageAges } from '#core/assessments/stages.js';
-import { countOf } from '#core/text.js';
 import { Card, Row } from '../../components/Card';
 import { Pills } from '../../components/choices';
 import { Deferred } from '../../components/Deferred';
@@ -15,7 +14,7 @@ const FILTERS = [{ value: null, label: 'All', icon: 'grid-view' }, ...AREA_OPTIO
 /** The skills of this stage and the next, to mark as they are reached. */
 export function FirstsChecklist({ baby, schedule: { own, next } }) {
   const navigation = useNavigation();
-  const { firsts, firstOf } = useFirsts(baby);
+  const { firstOf } = useFirsts(baby);
   const [area, setArea] = useState(null);
 
   function listOf(set, listedBefore = []) {
@@ -39,7 +38,7 @@ export function FirstsChecklist({ baby, schedule: { own, next } }) {
           icon="timeline"
           tone="amber"
           title="Timeline"
-          detail={firsts.length ? `${countOf(firsts.length, 'first')} so far` : 'No firsts yet'}
+          detail="Every first and milestone, by age"
           onPress={() => navigation.navigate('FirstsTimeline', { babyId: baby.id })}
         />
       </Card>

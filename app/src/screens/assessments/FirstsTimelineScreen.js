@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { ageOn, describeAge, describeBabyAge } from '#core/age.js';
 import { mayChange } from '#core/permissions.js';
 import { PendingBadge } from '../../components/Badge';
+import { Button } from '../../components/Button';
 import { Card, Row } from '../../components/Card';
 import { Stack } from '../../components/layout';
 import { Gallery } from '../../components/media/Gallery';
@@ -11,8 +12,9 @@ import { joinFacts } from '../../components/NoteRow';
 import { Screen } from '../../components/Screen';
 import { Blank, Loaded } from '../../components/states';
 import { useFamily } from '../../context/FamilyContext';
-import { useFirsts } from '../../services/assessments';
 import { useNoteUploads } from '../../services/media/uploads';
+import { useFirsts } from '../../services/assessments';
+import { useFeed } from '../../services/notes';
 import { useGradually } from '../../utils/useGradually';
 import { showDate } from '../../utils/when';
 
@@ -39,8 +41,12 @@ function First({ baby, note }) {
   );
 }
 
+/** Every milestone note, whether it was ticked in Firsts or written freely. */
 function Timeline({ baby }) {
-  const { firsts, status } = useFirsts(baby);
+  const { items, hasMore, loadMore, ...status } = useFeed(baby.id, { category: 'milestone' });
+  // The ticked ones are always kept on the phone.
+  const ticked = useFirsts(baby).firsts;
+  const firsts = status.isLoaded ? items : ticked;
   const monthsAt = ({ localDate }) => ageOn(baby.birthDate, localDate)?.months ?? 0;
   const ages = useGradually([...new Set(firsts.map(monthsAt))], 3);
   return (
@@ -64,6 +70,7 @@ function Timeline({ baby }) {
             ))}
         </Card>
       ))}
+      {hasMore && <Button kind="outlined" title="Show earlier" onPress={loadMore} />}
     </Screen>
   );
 }
