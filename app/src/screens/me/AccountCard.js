@@ -5,11 +5,10 @@ import { useUsername } from '../../services/joining/security';
 import { showingErrors } from '../../services/messages';
 import { useAccount } from '../../services/session';
 import { askToSignOut, signOut } from '../../services/signOut';
-import { LeaveRow } from './MembersCard';
-import { SecurityRow } from './SecurityRow';
 import { useDeletion } from './useDeletion';
 
-export function AccountCard() {
+/** Also shown to someone with no family. */
+export function AccountCard({ children }) {
   const account = useAccount();
   const username = useUsername();
   const askToDelete = useDeletion();
@@ -26,9 +25,8 @@ export function AccountCard() {
       {Boolean(username) && (
         <Row icon="badge" tone="pink" title={username} detail={`Your username at ${hostOf(serverOf(account))}`} />
       )}
-      <SecurityRow />
+      {children}
       <Row icon="logout" tone="muted" title="Sign out" onPress={leave} />
-      <LeaveRow />
       <Row icon="delete-forever" tone="coral" title="Delete account" onPress={remove} />
     </Card>
   );

@@ -13,7 +13,8 @@ import { UnitsRow } from '../units/UnitsRow';
 import { AccountCard } from './AccountCard';
 import { InstallCard } from './InstallCard';
 import { InviteCard } from './InviteCard';
-import { MembersCard } from './MembersCard';
+import { LeaveRow, MembersCard } from './MembersCard';
+import { SecurityRow } from './SecurityRow';
 
 export default function MeScreen({ navigation }) {
   const { families, family, viewer, nameOf, choose } = useFamily();
@@ -66,7 +67,10 @@ export default function MeScreen({ navigation }) {
         <Row icon="group-add" title="Create or join another family" onPress={opens('AnotherFamily')} />
       </Card>
       <HistoryCard />
-      <AccountCard />
+      <AccountCard>
+        <SecurityRow />
+        <LeaveRow />
+      </AccountCard>
     </Screen>
   );
 }
