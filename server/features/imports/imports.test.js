@@ -126,3 +126,23 @@ test('a first that the baby already has comes in as a plain milestone', async ()
     ['smiles', undefined, 'rolls'],
   );
 });
+
+test('an import stops when it reaches the disk’s reserve, and a repeat finishes it', async (t) => {
+  const { owner, baby, attempt, bringIn } = await importer(newFamily);
+  const [files, { diskReserveBytes }, { rows }] = [{ 'long.csv': longHistory(600) }, app.settings, app.kinds.note];
+  const { insertMany } = rows;
+  t.mock.method(rows, 'insertMany').mock.mockImplementationOnce((...given) => {
+    app.settings.diskReserveBytes = Infinity;
+    return insertMany(...given);
+  });
+  const answer = await attempt(files);
+  Object.assign(app.settings, { diskReserveBytes });
+  assertRefused(answer, 507, /nearly full/);
+
+  await bringIn(files);
+  const { items } = await owner.get(`/imports?babyId=${baby.id}`);
+  assert.deepEqual(
+    items.map(({ status, counts }) => [status, counts.sleeps]),
+    [['done', 150]],
+  );
+});

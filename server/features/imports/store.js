@@ -96,8 +96,11 @@ export const storeImport = (app, access, files, steps) =>
   thenResetPhones(app, access, async () => {
     const inBatch = (work) => writeBatchInFamily(app, access, work);
     const [id, nextId] = [await inBatch((write) => openImport(write, access.id, files)), idsInOrder()];
-    for await (const { sift, rows } of steps)
+    for await (const { sift, rows } of steps) {
+      // A small ZIP can become hundreds of megabytes of records.
+      await app.files.requireRoom();
       await inBatch(async (write) => storeBatch(write, id, nextId, await sift(write.db), rows));
+    }
     await inBatch(({ db }) => db(importKind.table).where({ id, status: 'importing' }).update({ status: 'done' }));
     return id;
   });

@@ -50,6 +50,7 @@ export function createFileStore({ settings, db, features }) {
     list,
     /** Runs `work(folder)` in a private folder for files on their way in or out. */
     withScratch: incoming.use,
+    requireRoom,
     /** Saves an upload's stream as a scratch file, unless that takes the disk's reserve. */
     receive: (stream, file) => pipeline(stream, whileThereIsRoom, createWriteStream(file, DURABLY)),
     /** Stores `[scratch file, name]` pairs whose names share a folder. Call `removeUnlessListed` first. */
