@@ -30,11 +30,22 @@ const setSecurityHeaders = helmet({
   strictTransportSecurity: { includeSubDomains: false },
 });
 
+// Input is checked by the rules in core. Given no compilers of ours, Fastify would load its own at each start.
+function noSchemas() {
+  throw new Error('Routes have no JSON schemas.');
+}
+const schemaController = { compilersFactory: { buildValidator: noSchemas, buildSerializer: noSchemas } };
+
 /** Builds the whole server on a migrated database, without listening. */
 export async function buildServer(settings) {
   const installation = await openInstallation(settings);
   const { db, features, files } = installation;
-  const app = Fastify({ bodyLimit: BODY_LIMIT_BYTES, trustProxy: settings.trustedProxies, frameworkErrors: sendError });
+  const app = Fastify({
+    bodyLimit: BODY_LIMIT_BYTES,
+    trustProxy: settings.trustedProxies,
+    frameworkErrors: sendError,
+    schemaController,
+  });
   for (const [name, part] of Object.entries(installation)) app.decorate(name, part);
   const jobs = [...features.flatMap(({ upkeep }) => upkeep ?? []), (_, signal) => files.tidy(signal)];
   app.decorate('upkeep', createUpkeep(app, jobs));

@@ -98,9 +98,10 @@ async function routes(app) {
     const familyIds = await familiesOwnedAlone(userId);
     const touched = await familiesTouchedBy(userId).pluck('id');
     return summarize(({ author }) => (rows) => {
-      rows.whereIn('familyId', familyIds);
-      if (author?.onAccountDeletion === 'delete')
-        rows.orWhere((theirs) => theirs.whereIn('familyId', touched).where({ [author.column]: userId }));
+      if (author?.onAccountDeletion !== 'delete') return rows.whereIn('familyId', familyIds);
+      return rows
+        .whereIn('familyId', touched)
+        .where((either) => either.whereIn('familyId', familyIds).orWhere({ [author.column]: userId }));
     });
   });
 

@@ -26,10 +26,10 @@ async function routes(app) {
     wholeList(await totalsOfPeriod(app.db, access.id, query)),
   );
 
-  app.get('/diary/outlines', ofBaby, async ({ access, query }) => ({
-    ...wholeList(await outlinesOfPeriod(app.db, access.id, query)),
-    outlines: true,
-  }));
+  app.get('/diary/outlines', ofBaby, async ({ access, query }, reply) => {
+    const outlines = wholeList(await outlinesOfPeriod(app.db, access.id, query));
+    return reply.type('application/json; charset=utf-8').compress({ ...outlines, outlines: true });
+  });
 }
 
 export default { routes };

@@ -1,12 +1,15 @@
 import { isOptional, isPartlyGiven } from '#core/vaccines/choices.js';
 import { catalogueFor, programmeOf } from '#core/vaccines/programmes.js';
 import { isScheduled, reviseSchedule } from '#core/vaccines/schedule.js';
+import { prepared } from '../../platform/database/prepared.js';
 import { babyKind, defineKind } from '../../platform/records/kinds.js';
 import { insertRow, updateRow, withRow } from '../../platform/records/writes.js';
 import { collectionNameOf } from './collection.js';
 
 const present = ({ scheduleState: _, isDateChosen: __, ...dose }) => ({ ...dose, remind: Boolean(dose.remind) });
 const scheduledIn = (db) => db('doses').where({ scheduleState: 'scheduled' });
+const findSchedule = prepared((db, { babyId }) => scheduledIn(db).where({ babyId }).orderBy(['dueDate', 'id']));
+const findStored = prepared((db, { babyId }) => db('doses').where({ babyId }));
 
 export const doseKind = defineKind({
   name: 'dose',
@@ -29,8 +32,7 @@ export const editedDoseKind = {
     (await db('doses').whereIn('id', ids)).map((row) => (isScheduled(row) ? { dose: present(row) } : {})),
 };
 
-export const scheduleOf = async (db, babyId) =>
-  (await scheduledIn(db).where({ babyId }).orderBy(['dueDate', 'id'])).map(present);
+export const scheduleOf = async (db, babyId) => (await findSchedule(db, { babyId })).map(present);
 
 /** Every vaccine ever published in the baby's programme, since a schedule may still hold a retired one. */
 export async function readCatalogue({ app, db }, baby) {
@@ -41,7 +43,7 @@ export async function readCatalogue({ app, db }, baby) {
 const revisionOf = async ({ app, db }, baby, choices) =>
   reviseSchedule({
     catalogue: await readCatalogue({ app, db }, baby),
-    stored: await db('doses').where({ babyId: baby.id }),
+    stored: await findStored(db, { babyId: baby.id }),
     baby,
     choices,
   });
@@ -63,7 +65,7 @@ export async function babySaved(write, baby, before) {
 /** A publication does not visit every family, so each schedule takes in a new catalogue when it is next read. */
 export async function followCatalogue(request) {
   const { server: app, access } = request;
-  const baby = await app.db('babies').where({ id: access.id }).first();
+  const [baby] = await babyKind.rows.find(app.db, { ids: [access.id] });
   if (!baby) return;
   const { created, updated } = await revisionOf({ app, db: app.db }, baby);
   if (created.length || updated.length) await withRow(request, babyKind, updateSchedule);

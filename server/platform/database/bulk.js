@@ -8,14 +8,17 @@ export const ROWS_PER_BATCH = 200;
 export const ERASED_PER_BATCH = 50;
 
 const REST_MS = 1;
+const PAGES_PER_CHECKPOINT = 300;
 
 /**
- * Lets other families in after one batch of a large job. Left alone, SQLite would copy several batches from its log
+ * Lets other families in after one batch of a large job. Left alone, SQLite would copy a thousand pages from its log
  * into its file at once, in the middle of somebody's commit.
  */
 export async function restAfterBatch(db) {
   await pause(REST_MS);
-  db.userParams.sqlite?.reader().run('pragma wal_checkpoint(passive)');
+  const checkpoint = (mode) => db.userParams.sqlite.reader().run(`pragma wal_checkpoint(${mode})`).rows[0];
+  if (!isSqlite(db) || checkpoint('noop').log < PAGES_PER_CHECKPOINT) return;
+  checkpoint('passive');
   await pause(REST_MS);
 }
 
