@@ -21,9 +21,12 @@ export function zipOf(files) {
   }
 
   async function addAll() {
+    // yazl keeps whatever it is given until the end, and each stream would keep its file's buffers.
+    let entry;
+    const giveEntry = (take) => take(null, entry);
     for await (const { name, chunks, options } of files) {
-      const entry = new PassThrough();
-      zip.addReadStream(entry, name, options);
+      entry = new PassThrough();
+      zip.addReadStreamLazy(name, options, giveEntry);
       await Promise.all([pipeline(chunks, entry, { signal }), finished(entry, { signal })]);
     }
     zip.end();
