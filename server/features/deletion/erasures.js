@@ -1,5 +1,6 @@
 // A large deletion would stop every family for seconds. So the write that hides a baby, a family or an author also
 // notes an erasure, `{ familyId, subject, subjectId }`, which is carried out in batches and outlives a kill.
+import { restAfterBatch } from '../../platform/database/bulk.js';
 import { rebuildSoon, scrub } from '../../platform/database/scrub.js';
 import { logFailure } from '../../platform/http/errors.js';
 import { writeBatchInFamily, writeInFamily } from '../../platform/records/familyWrite.js';
@@ -32,7 +33,8 @@ async function close(write, erasure) {
 async function eraseSome(app, erasures) {
   for (const erasure of erasures) {
     const step = async (write) => (await eraseBatch(write, erasure)) || close(write, erasure);
-    for (let left = BATCHES_BEFORE_REPLY; left && (await inErasure(app, erasure, writeInFamily, step));) left -= 1;
+    for (let left = BATCHES_BEFORE_REPLY; left && (await inErasure(app, erasure, writeInFamily, step)); left -= 1)
+      await restAfterBatch(app.db);
   }
   await scrub(app.db, { isUrgent: true });
 }
