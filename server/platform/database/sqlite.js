@@ -18,34 +18,30 @@ const PRAGMAS = [
 const MOST_STATEMENTS = 300;
 const DRIVER_WAIT_MS = 5000;
 
-/** Returns a function from the statement's values to `{ rows }` or `{ rowCount }`, as PostgreSQL's driver answers. */
-function compile(connection, sql) {
-  // SQLite plans a statement again on every run if its limit is a bare parameter.
-  const statement = connection.prepare(sql.replaceAll(' limit ?', ' limit +?'));
-  if (!statement.reader) return (values) => ({ rowCount: statement.run(values).changes });
-  // Rows that the driver names take twice as long to read.
-  const names = statement
-    .raw()
-    .columns()
-    .map(({ name }) => name);
+/** The driver takes twice as long to name many rows. The names are asked for each time, since a table may change. */
+function rowsOf(statement, values) {
+  const rows = statement.raw().all(values);
+  const names = rows.length ? statement.columns().map(({ name }) => name) : [];
   const blank = Object.fromEntries(names.map((name) => [name, null]));
-  function named(cells) {
+  return rows.map((cells) => {
     const row = { ...blank };
     names.forEach((name, index) => (row[name] = cells[index]));
     return row;
-  }
-  return (values) => ({ rows: statement.all(values).map(named) });
+  });
 }
 
 function withStatements(connection) {
   const statements = new Map();
   for (const pragma of PRAGMAS) connection.pragma(pragma);
 
-  /** Compiling costs more than running, so it is done once. */
+  /** Returns `{ rows, rowCount }`, as PostgreSQL's driver does. Compiling costs more than running, so it is done once. */
   function run(sql, bindings = []) {
     if (statements.size > MOST_STATEMENTS) statements.clear();
-    if (!statements.has(sql)) statements.set(sql, compile(connection, sql));
-    return statements.get(sql)(bindings.map((value) => (typeof value === 'boolean' ? Number(value) : value)));
+    // SQLite plans a statement again on every run if its limit is a bare parameter.
+    if (!statements.has(sql)) statements.set(sql, connection.prepare(sql.replaceAll(' limit ?', ' limit +?')));
+    const statement = statements.get(sql);
+    const values = bindings.map((value) => (typeof value === 'boolean' ? Number(value) : value));
+    return statement.reader ? { rows: rowsOf(statement, values) } : { rowCount: statement.run(values).changes };
   }
 
   /** The driver waits for another process's lock by stopping this whole process. This fails at once instead. */
