@@ -33,14 +33,14 @@ const bundleOf = remembered((system) => {
 });
 
 /** Timers that end with the app. */
-function timersUntil(ended) {
+function timersUntil(ended, guarded) {
   const running = new Set();
   ended.addEventListener('abort', () => running.forEach(clearTimeout));
   const tracked =
     (start) =>
-    (...details) => {
+    (work, ...details) => {
       if (ended.aborted) return 0;
-      const id = Number(start(...details));
+      const id = Number(start(guarded(work), ...details));
       running.add(id);
       return id;
     };
@@ -58,13 +58,21 @@ function timersUntil(ended) {
 /** Starts the app on `phone`. What it gives is one run of the app, which the stand-ins use to reach into it. */
 export function startApp(phone) {
   const life = new AbortController();
-  const timers = timersUntil(life.signal);
   const callable = {};
   const realm = vm.createContext(vm.constants.DONT_CONTEXTIFY);
+  // As on a phone, what a task throws goes to React Native's error handler.
+  const guarded =
+    (work) =>
+    (...details) =>
+      realm.ErrorUtils.applyWithGuard(work, null, details);
+  const timers = timersUntil(life.signal, guarded);
   const app = {
     realm,
+    // Worklets take only objects that were made in the app's own realm.
+    own: (value) => realm.JSON.parse(JSON.stringify(value)),
     ended: life.signal,
     end: () => life.abort(),
+    soon: (work) => queueMicrotask(guarded(work)),
     later: (work) => timers.setTimeout(work),
     emit: (event, details) => life.signal.aborted || callable.RCTDeviceEventEmitter().emit(event, details),
   };
