@@ -12,6 +12,11 @@ import { startServer } from './services/sync/testing/server';
 const mockPhone = {};
 jest.mock('expo-secure-store', () => ({ getItemAsync: async () => JSON.stringify(mockPhone.session) }));
 jest.mock('expo-crypto', () => require('node:crypto'));
+// The preset's stand-in answers this with a promise, where a phone answers at once.
+jest.mock('expo-notifications', () => ({
+  ...jest.requireActual('expo-notifications'),
+  getLastNotificationResponse: () => null,
+}));
 jest.mock('expo-localization', () => ({
   getCalendars: () => [{ timeZone: 'UTC', uses24hourClock: true }],
   getLocales: () => [{ regionCode: 'GB', languageTag: 'en-GB' }],
