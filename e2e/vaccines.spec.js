@@ -37,8 +37,8 @@ test('check 8: an overdue dose is red until it is marked given', async ({ openPh
 });
 
 test('check 9: a reminder arrives at 09:00 on the day before the dose', async ({ openPhone, newFamily }) => {
-  const { owner } = await newFamily();
   const today = deviceDate(Date.now());
+  const { owner } = await newFamily({ birthDate: addDays(today, -10) });
   const page = await openPhone(owner, { path, time: `${today}T08:00:00Z` });
   await doseRow(page, 'BCG', 1).getByRole('button').click();
   await field(page, 'Due date').fill(addDays(today, 1));

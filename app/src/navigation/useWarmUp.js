@@ -1,9 +1,11 @@
 import { startTransition, useEffect, useState } from 'react';
+import { useFamily } from '../context/FamilyContext';
 import { keepStorage } from '../services/device/lifecycle/homeScreen';
+import { useFeedSettled } from '../services/notes';
 import { prefetchReference } from '../services/reference';
 import { useAccount } from '../services/session';
 
-const SETTLED_MS = 1200;
+const SETTLED_MS = 600;
 const BETWEEN_TABS_MS = 150;
 
 /**
@@ -13,8 +15,10 @@ const BETWEEN_TABS_MS = 150;
 export function useWarmUp(screens, tabCount) {
   const account = useAccount();
   const [readyTabs, setReadyTabs] = useState(0);
+  const hasStarted = useFeedSettled(useFamily().baby?.id) || readyTabs > 0;
 
   useEffect(() => {
+    if (!hasStarted) return undefined;
     const timer = setTimeout(async () => {
       for (const screen of screens) await screen.preload?.();
       setReadyTabs(1);
@@ -22,7 +26,7 @@ export function useWarmUp(screens, tabCount) {
       await prefetchReference(account);
     }, SETTLED_MS);
     return () => clearTimeout(timer);
-  }, [account, screens]);
+  }, [account, screens, hasStarted]);
 
   useEffect(() => {
     if (readyTabs === 0 || readyTabs === tabCount) return undefined;

@@ -1,8 +1,10 @@
+import { useInfiniteQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { toIso } from '#core/localTime.js';
 import { deviceZone } from '../utils/when';
 import { RECENT_PATH } from './recentNotes';
 import { listQuery, useQueuedWrites, useRecords } from './records';
+import { useAccount } from './session';
 
 const LATEST_PATH = '/notes/latest';
 
@@ -10,6 +12,12 @@ const LATEST_PATH = '/notes/latest';
 export function useFeed(babyId, { category, q } = {}) {
   const params = { babyId, category: category || undefined, q: q || undefined };
   return useRecords('note', params, q ? { gcTime: 60_000 } : {});
+}
+
+/** Whether Home's notes have arrived or failed to. What is out of sight waits for this. */
+export function useFeedSettled(babyId) {
+  const { isPending } = useInfiniteQuery({ ...listQuery(useAccount(), 'note', { babyId }), enabled: false });
+  return !babyId || !isPending;
 }
 
 /** Running timers and the latest feeds, sleeps and diapers. */

@@ -6,16 +6,18 @@ import { useShallow } from 'zustand/react/shallow';
 import { randomUUID } from './device/storage/ids';
 import { useAccount } from './session';
 import { KINDS } from './sync/kinds';
-import { mergeIntoPages } from './sync/merge';
+import { mayChangeList, mergeIntoPages } from './sync/merge';
 import { pendingChanges } from './sync/writes';
 
 const NO_PAGES = [{ items: [], nextCursor: null }];
 
-/** The writes in the outbox, or those of one kind. */
-export const useWaitingWrites = (kind) =>
+/** The writes in the outbox, or those that may change one kind's list with these `params`. */
+export const useWaitingWrites = (kind, params = {}) =>
   useStore(
     useAccount().outbox.state,
-    useShallow(({ waiting }) => waiting.filter((write) => !kind || write.kind === kind)),
+    useShallow(({ waiting }) =>
+      waiting.filter((write) => !kind || (write.kind === kind && mayChangeList(write, params))),
+    ),
   );
 export const useRefusedWrites = () => useStore(useAccount().outbox.state, ({ refused }) => refused);
 /** By a record's id, why the server has not taken its waiting writes. */
@@ -48,7 +50,7 @@ export function itemsOf(kind, params, pages = NO_PAGES, waiting = []) {
 function useList(options) {
   const query = useInfiniteQuery(options);
   const [, kind, params] = options.queryKey;
-  const waiting = useWaitingWrites(kind);
+  const waiting = useWaitingWrites(kind, params);
   const [pages, paramsJson] = [query.data?.pages, JSON.stringify(params)];
   const items = useMemo(
     () => itemsOf(kind, JSON.parse(paramsJson), pages, waiting),

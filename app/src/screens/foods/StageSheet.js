@@ -1,4 +1,3 @@
-import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet';
 import { useEffect } from 'react';
 import { BackHandler, Platform, Pressable, View } from 'react-native';
 import { Portal } from 'react-native-paper';
@@ -22,6 +21,8 @@ function useCloseOnBack(onClose) {
 }
 
 export function StageSheet({ stages, value, onChoose, onClose }) {
+  // Here, since the library is slow to start and most visits never open the sheet.
+  const { default: BottomSheet, BottomSheetScrollView } = require('@gorhom/bottom-sheet');
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   useCloseOnBack(onClose);

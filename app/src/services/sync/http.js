@@ -32,7 +32,7 @@ export function createHttp({
   onSignedOut = () => {},
   ...options
 }) {
-  const http = axios.create({ baseURL, timeout: TIMEOUT_MS, validateStatus: null, ...options });
+  const http = axios.create({ baseURL, timeout: TIMEOUT_MS, validateStatus: null, withXSRFToken: false, ...options });
   if (token) http.defaults.headers.Authorization = `Bearer ${token}`;
 
   function unreachable(proxyStatus) {

@@ -10,6 +10,13 @@ const matches = (kind, record, params) =>
     ([name, value]) => !value || (KINDS[kind].filters?.[name]?.(record, value) ?? record[name] === value),
   );
 
+/** False only if a waiting write is plainly about another baby, category or record than the list is. */
+export const mayChangeList = ({ kind, recordId: id, base, fields }, params) =>
+  Object.entries(params).every(([name, value]) => {
+    const known = [{ id }, base, fields].map((version) => version?.[name]).filter(Boolean);
+    return !value || KINDS[kind].filters?.[name] || !known.length || known.includes(value);
+  });
+
 /** A record past the last loaded page waits until its page is loaded. */
 function isWithin({ nextCursor }, kind, record) {
   if (!nextCursor) return true;
