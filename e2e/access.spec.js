@@ -1,5 +1,5 @@
 // SCREENSHOTS=<folder> also saves a picture of each screen.
-import { readdirSync, readFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 import { expect, test } from './support/fixtures.js';
 import { fullFamily } from './support/fullFamily.js';
 import { inspect } from './support/inspect.js';
