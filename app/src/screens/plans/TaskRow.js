@@ -26,7 +26,8 @@ export function TaskRow({ plan, task, now, namesPlan }) {
     await setDone(plan, task, done);
   });
 
-  const showWhen = (timestamp) => `${showDay(deviceDate(Date.parse(timestamp)), deviceDate(now))}, ${showTime(timestamp)}`;
+  const showWhen = (timestamp) =>
+    `${showDay(deviceDate(Date.parse(timestamp)), deviceDate(now))}, ${showTime(timestamp)}`;
   const details = [showWhen(task.dueAt), task.repeat !== 'none' && REPEAT_LABELS[task.repeat], namesPlan && plan.title];
   const under = (
     <>

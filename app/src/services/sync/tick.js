@@ -13,7 +13,9 @@ export const tick = {
     const task = plan.tasks.find(({ id }) => id === taskId);
     if (!task) return plan;
     const made = { ...fields, userId, at: editedAt, clock: deviceClock };
-    const tasks = applyTick(plan.tasks, task, made).map((each) => (each.id === taskId ? { ...each, pending: true } : each));
+    const tasks = applyTick(plan.tasks, task, made).map((each) =>
+      each.id === taskId ? { ...each, pending: true } : each,
+    );
     return { ...plan, tasks: inDueOrder(tasks) };
   },
 };
