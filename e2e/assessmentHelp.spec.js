@@ -28,7 +28,7 @@ test('offline, a twin who was never opened on this phone has their history', asy
     page.waitForResponse(`**/${list}?babyId=${twin.id}`),
   );
   await page.goto('/');
-  await expect(page.getByRole('heading', { name: 'Mia' })).toBeVisible();
+  await expect(page.getByRole('heading', { name: 'Mia', exact: true })).toBeVisible();
   await Promise.all([...lists, button(page, 'Start the assessment').waitFor()]);
   await cutOffApi(page);
 

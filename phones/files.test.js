@@ -79,4 +79,9 @@ onEachPhone('the share sheet is given the doctor’s PDF, a calendar and the inv
     (await sharedBy('Share link')).text,
     `Join The Lins on Parenting: ${server.url}/app/join/${family.inviteCode}`,
   );
+
+  const holdsCalendar = () => /\.ics/.test(readdirSync(new URL(phone.folder('cache')), { recursive: true }));
+  assert.ok(holdsCalendar());
+  await tap(phone, 'Sign out');
+  await until(phone, () => !holdsCalendar());
 });

@@ -5,6 +5,7 @@ import { ACCOUNT_DELETED } from '#core/sessions.js';
 import { BUILT_IN_SERVER } from '../config/server';
 import { exclusively } from './device/storage/exclusively';
 import { onSecretChanged, readSecret, removeSecret, writeSecret } from './device/storage/secretStore';
+import { clearTemporaryFiles } from './device/storage/temporaryFiles';
 import { withUploads } from './media/withUploads';
 import { hideToast, toast, useMessages } from './messages';
 import { openAccount } from './sync/account';
@@ -33,6 +34,7 @@ export async function endSession(account, { erase }) {
   // Another tab may have signed in meanwhile.
   if ((await storedSession())?.token === account.token) await removeSecret(SECRET_NAME);
   if (useSession.getState().account === account) switchTo(null, !erase);
+  if (erase) clearTemporaryFiles();
 }
 
 async function enter(session) {

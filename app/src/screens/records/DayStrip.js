@@ -15,7 +15,12 @@ const share = (minutes) => `${minutes / 14.4}%`;
 export function DayStrip({ notes, date, now }) {
   const [styles, colors] = [useStyles(), useColors()];
   return (
-    <Stack gap="xs" role="img" aria-label="Feedings, sleep and diapers across the 24 hours; each is listed below">
+    <Stack
+      gap="xs"
+      accessible
+      role="img"
+      aria-label="Feedings, sleep and diapers across the 24 hours; each is listed below"
+    >
       {ROUTINE_CATEGORIES.map((category) => {
         const { icon, tone } = CATEGORY_LOOKS[category];
         return (

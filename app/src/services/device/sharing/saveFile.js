@@ -1,17 +1,11 @@
 // A file on the server, as `{ url, name, mimeType, onBytes }`. The link carries its own pass, since a browser's
 // download cannot send a header. The bytes go straight to disk.
-import { Directory, File, Paths } from 'expo-file-system';
+import { Directory, File } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import { outgoingFile } from '../storage/temporaryFiles';
 
-/** The folder holds one file at a time, since the app that a file is shared with may read it late. */
-function download({ url, name, onBytes }) {
-  const folder = new Directory(Paths.cache, 'leaving');
-  if (folder.exists) folder.delete();
-  folder.create();
-  return File.downloadFileAsync(url, new File(folder, name), {
-    onProgress: ({ bytesWritten }) => onBytes?.(bytesWritten),
-  });
-}
+const download = ({ url, name, onBytes }) =>
+  File.downloadFileAsync(url, outgoingFile(name), { onProgress: ({ bytesWritten }) => onBytes?.(bytesWritten) });
 
 // Android and iOS spell the code differently.
 const unlessCancelled = (error) => (/CANCELLED/.test(error.code) ? null : Promise.reject(error));
@@ -20,7 +14,8 @@ const unlessCancelled = (error) => (/CANCELLED/.test(error.code) ? null : Promis
 export async function saveFile(file) {
   const folder = await Directory.pickDirectoryAsync().catch(unlessCancelled);
   if (!folder) return 'cancelled';
-  await (await download(file)).move(folder);
+  // A name holds a photo's key or an export's minute, so a file that has it already is an earlier copy.
+  await (await download(file)).move(folder, { overwrite: true });
   return 'saved';
 }
 

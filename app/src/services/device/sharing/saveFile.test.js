@@ -2,7 +2,7 @@ import { Directory, File } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 import { saveFile, shareFile } from './saveFile';
 
-const mockDownloaded = { uri: 'file:///cache/leaving/all.zip', move: jest.fn() };
+const mockDownloaded = { uri: 'file:///cache/outgoing/all.zip', move: jest.fn() };
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 jest.mock('expo-file-system', () => ({
   Paths: { cache: 'cache' },
@@ -30,7 +30,7 @@ test('a file is downloaded to disk, and moved to the chosen folder', async () =>
   expect(await saveFile({ ...file, onBytes })).toBe('saved');
   expect(File.downloadFileAsync).toHaveBeenCalledWith(file.url, { name: 'all.zip' }, expect.anything());
   expect(onBytes).toHaveBeenCalledWith(5);
-  expect(mockDownloaded.move).toHaveBeenCalledWith(folder);
+  expect(mockDownloaded.move).toHaveBeenCalledWith(folder, { overwrite: true });
 });
 
 test.each(['ERR_PICKER_CANCELLED', 'ERR_FILE_PICKING_CANCELLED'])('%s downloads nothing', async (code) => {
