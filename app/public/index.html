@@ -12,6 +12,7 @@
     <meta name="mobile-web-app-capable" content="yes" />
     <link rel="manifest" href="/manifest.webmanifest" />
     <link rel="apple-touch-icon" href="/icons/apple.png" />
+    <script async src="/load-locale.js"></script>
     <style>
       html,
       body,

@@ -9,7 +9,7 @@ const nameOf = ({ method, url }) => `${method} ${url}`;
 
 // The only routes that may skip the membership guard. None of them reads a family by an id in the request.
 const PUBLIC =
-  /^(GET \/(health|app.*|index.html|favicon.ico|service-worker.js|manifest.webmanifest|icons\/\*|_expo\/\*|assets\/\*)?|(GET|POST) \/auth\/authorize|POST \/auth\/(session|sign-out)|GET \/invitations\/:code)$/;
+  /^(GET \/(health|app.*|index.html|favicon.ico|service-worker.js|load-locale.js|manifest.webmanifest|icons\/\*|_expo\/\*|assets\/\*)?|(GET|POST) \/auth\/authorize|POST \/auth\/(session|sign-out)|GET \/invitations\/:code)$/;
 const ANY_USER =
   /^(DELETE \/auth\/session|\w+ \/me(\/(deletion|password|recovery-code|other-sessions))?|(GET|POST) \/families|POST \/families\/join|GET \/(assessment-sets|assessment-guide|vaccines|foods|articles|tracks)\b.*|GET \/recipes(\/official)?|GET \/media\/(track|dish)-.*)$/;
 

@@ -5,7 +5,14 @@ import { anyone } from './access.js';
 import { ApiError } from './errors.js';
 
 const WEB_BUILD = path.join(import.meta.dirname, '../../../dist/web');
-const BUILT_FILES = ['/index.html', '/favicon.ico', '/service-worker.js', '/manifest.webmanifest', '/icons/*'];
+const BUILT_FILES = [
+  '/index.html',
+  '/favicon.ico',
+  '/service-worker.js',
+  '/load-locale.js',
+  '/manifest.webmanifest',
+  '/icons/*',
+];
 const HASHED_FOLDERS = ['/_expo/*', '/assets/*'];
 
 /** Serves the web build. Screens live under /app, so their addresses never collide with the API's. */
