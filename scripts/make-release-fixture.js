@@ -1,8 +1,9 @@
-// Saves a backup of a made-up family, and what the API said about it, for server/releases.test.js.
+// Saves a backup of a made-up family, and what the API said about it, for server/testing/releases.test.js.
 import { mkdirSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { buildServer } from '../server/app.js';
 import { backup } from '../server/platform/backup/commands.js';
+import { importForm, longHistory } from '../server/features/imports/testing/files.js';
 import { aPhoto, formOf } from '../server/features/media/testing/files.js';
 import { readSettings } from '../server/settings.js';
 import { apiAs } from '../server/testing/api.js';
@@ -24,12 +25,19 @@ async function addRecords(ana, userId) {
   const note = { babyId, occurredAt: takenAt, timeZone };
   await ana.post('/notes', { ...note, category: 'other', text: '第一次翻身 🎉', mediaKeys: [key] });
   await ana.post('/notes', { ...note, category: 'feeding', text: '', details: { method: 'bottle', amountMl: 120 } });
+  const nursing = { method: 'breast', leftSec: 420, rightSec: 300, amountMl: 30, milk: 'formula' };
+  const breastfeed = await ana.post('/notes', { ...note, category: 'feeding', details: nursing });
+  await ana.patch(`/notes/${breastfeed.id}`, { text: 'Sleepy' });
+  const details = { temperatureC: 38.2, medicine: 'Paracetamol', dose: 'As on the label' };
+  await ana.post('/notes', { ...note, category: 'health', details });
   await ana.post('/measurements', { babyId, date: '2024-06-01', weightKg: 6.85, heightCm: 63.5 });
   const [dose] = (await ana.get(`/doses?babyId=${babyId}`)).items;
   await ana.patch(`/doses/${dose.id}`, { status: 'given', givenDate: dose.dueDate });
   const set = (await ana.get('/assessment-sets')).items.findLast(({ ageFromMonths }) => ageFromMonths <= 4);
   const answers = set.items.map((_, index) => index % 4 > 0);
   await ana.post('/assessment-results', { babyId, setId: set.id, answers, takenAt, timeZone });
+  await ana.post('/notes', { ...note, category: 'milestone', details: { skillId: set.items[0].skillId } });
+  await ana.post('/imports', importForm({ babyId, timeZone }, { 'huckleberry.csv': longHistory(3, 60) }));
   const tasks = [{ title: 'Bath', dueAt: takenAt }];
   await ana.post('/plans', { familyId, title: 'Evenings', participantIds: [userId], tasks });
   const recipe = { title: 'Pear mash', minAgeMonths: 6, ingredients: ['1 pear'], steps: ['Steam.', 'Mash.'] };
@@ -37,7 +45,7 @@ async function addRecords(ana, userId) {
   return [
     `/babies/${babyId}`,
     `/doses/${dose.id}`,
-    ...['notes', 'media', 'measurements', 'assessment-results'].map((list) => `/${list}?babyId=${babyId}`),
+    ...['notes', 'media', 'measurements', 'assessment-results', 'imports'].map((list) => `/${list}?babyId=${babyId}`),
     ...['plans', 'recipes'].map((list) => `/${list}?familyId=${familyId}`),
   ];
 }

@@ -18,10 +18,22 @@ const PRAGMAS = [
 const MOST_STATEMENTS = 300;
 const DRIVER_WAIT_MS = 5000;
 
-/** The driver takes twice as long to name many rows. The names are asked for each time, since a table may change. */
+const columnNames = new WeakMap();
+
+/** `select *` gains a column when a migration adds one. */
+function namesOf(statement, { length }) {
+  if (columnNames.get(statement)?.length !== length)
+    columnNames.set(
+      statement,
+      statement.columns().map(({ name }) => name),
+    );
+  return columnNames.get(statement);
+}
+
+/** The driver takes twice as long to name many rows. */
 function rowsOf(statement, values) {
   const rows = statement.raw().all(values);
-  const names = rows.length ? statement.columns().map(({ name }) => name) : [];
+  const names = rows.length ? namesOf(statement, rows[0]) : [];
   const blank = Object.fromEntries(names.map((name) => [name, null]));
   return rows.map((cells) => {
     const row = { ...blank };

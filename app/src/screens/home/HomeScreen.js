@@ -9,7 +9,7 @@ import { BabySwitcher, NoBabyYet } from '../../components/NeedsBaby';
 import { Screen } from '../../components/Screen';
 import { Txt } from '../../components/Txt';
 import { useFamily } from '../../context/FamilyContext';
-import { useFeed } from '../../services/notes';
+import { useFeedSettled } from '../../services/notes';
 import { useToday } from '../../utils/useNow';
 import { UploadNotice } from '../album/UploadNotice';
 import { AdviceCard } from '../assessments/AdviceCard';
@@ -55,8 +55,7 @@ function WelcomeCard({ baby, family }) {
 
 /** The cards below the latest notes start out of sight, so they wait for them. */
 function AfterNotes({ baby, children }) {
-  const { isLoaded, error } = useFeed(baby.id);
-  return <Deferred when={isLoaded || Boolean(error)}>{children}</Deferred>;
+  return <Deferred when={useFeedSettled(baby.id)}>{children}</Deferred>;
 }
 
 export default function HomeScreen() {
