@@ -28,17 +28,23 @@ function compile(db, build, values) {
   const { sql, bindings, method } = build(db, standIns).toSQL();
   const sources = bindings.map((binding) => readers.get(binding) ?? (() => binding));
   const answerFrom = READS[method] ?? (/ returning /.test(sql) ? READS.select : ({ rowCount }) => rowCount);
-  return { sql, isRead: method in READS, answerFrom, bind: (given) => sources.map((read) => read(given)) };
+  return {
+    sql,
+    isRead: method in READS,
+    isList: method === 'select',
+    answerFrom,
+    bind: (given) => sources.map((read) => read(given)),
+  };
 }
 
 /** knex compiles each SQLite statement afresh, so these go to the driver. A transaction holds the writer throughout. */
-function run(db, { sql, isRead }, bindings) {
+function run(db, { sql, isRead, isList }, bindings) {
   const { sqlite } = db.userParams;
   if (!sqlite) return db.raw(sql, bindings);
-  if (isRead && !db.isTransaction) return sqlite.reader().run(sql, bindings);
+  if (isRead && !db.isTransaction) return sqlite.reader().run(sql, bindings, isList);
   return inTransaction(db, (transaction) => {
     if (transaction.isCompleted()) throw new Error('The write is already complete.');
-    return sqlite.writer.run(sql, bindings);
+    return sqlite.writer.run(sql, bindings, isList);
   });
 }
 

@@ -18,22 +18,10 @@ const PRAGMAS = [
 const MOST_STATEMENTS = 300;
 const DRIVER_WAIT_MS = 5000;
 
-const columnNames = new WeakMap();
-
-/** `select *` gains a column when a migration adds one. */
-function namesOf(statement, { length }) {
-  if (columnNames.get(statement)?.length !== length)
-    columnNames.set(
-      statement,
-      statement.columns().map(({ name }) => name),
-    );
-  return columnNames.get(statement);
-}
-
-/** The driver takes twice as long to name many rows. */
+/** The driver takes twice as long to name many rows. The names are asked for each time, since a table may change. */
 function rowsOf(statement, values) {
   const rows = statement.raw().all(values);
-  const names = rows.length ? namesOf(statement, rows[0]) : [];
+  const names = rows.length ? statement.columns().map(({ name }) => name) : [];
   const blank = Object.fromEntries(names.map((name) => [name, null]));
   return rows.map((cells) => {
     const row = { ...blank };
@@ -47,13 +35,14 @@ function withStatements(connection) {
   for (const pragma of PRAGMAS) connection.pragma(pragma);
 
   /** Returns `{ rows, rowCount }`, as PostgreSQL's driver does. Compiling costs more than running, so it is done once. */
-  function run(sql, bindings = []) {
+  function run(sql, bindings = [], isList = false) {
     if (statements.size > MOST_STATEMENTS) statements.clear();
     // SQLite plans a statement again on every run if its limit is a bare parameter.
     if (!statements.has(sql)) statements.set(sql, connection.prepare(sql.replaceAll(' limit ?', ' limit +?')));
     const statement = statements.get(sql);
     const values = bindings.map((value) => (typeof value === 'boolean' ? Number(value) : value));
-    return statement.reader ? { rows: rowsOf(statement, values) } : { rowCount: statement.run(values).changes };
+    if (!statement.reader) return { rowCount: statement.run(values).changes };
+    return { rows: isList ? rowsOf(statement, values) : statement.raw(false).all(values) };
   }
 
   /** The driver waits for another process's lock by stopping this whole process. This fails at once instead. */
