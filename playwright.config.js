@@ -1,10 +1,11 @@
+import { availableParallelism } from 'node:os';
 import { defineConfig } from '@playwright/test';
 import { findChromium } from './scripts/chromium.js';
 
 export default defineConfig({
   testDir: 'e2e',
   fullyParallel: true,
-  workers: 2,
+  workers: availableParallelism() > 3 ? 3 : 2,
   reporter: 'list',
   forbidOnly: true,
   // Generous, so that a slow machine never fails a test. Speed is measured in bench/.
