@@ -3,7 +3,7 @@ import { getLocales } from 'expo-localization';
 import { create } from 'zustand';
 import { showQuantity, unitsOfRegion } from '#core/units.js';
 
-const STORAGE_KEY = 'parenting.units';
+const CHOSEN_UNITS = 'parenting.units';
 
 function stateOf(chosen) {
   const units = { ...unitsOfRegion(getLocales()[0].regionCode), ...chosen };
@@ -11,7 +11,7 @@ function stateOf(chosen) {
 }
 
 const useStore = create(() => stateOf(null));
-AsyncStorage.getItem(STORAGE_KEY).then((json) => json && useStore.setState(stateOf(JSON.parse(json))));
+AsyncStorage.getItem(CHOSEN_UNITS).then((json) => json && useStore.setState(stateOf(JSON.parse(json))));
 
 /** This device's `{ volume, weight, length, temperature }`, such as "oz" or "°C", and `show(kind, metric)`. */
 export const useUnits = () => useStore(({ units }) => units);
@@ -19,5 +19,5 @@ export const useUnits = () => useStore(({ units }) => units);
 export async function chooseUnit(kind, unit) {
   const chosen = { ...useStore.getState().chosen, [kind]: unit };
   useStore.setState(stateOf(chosen));
-  await AsyncStorage.setItem(STORAGE_KEY, JSON.stringify(chosen));
+  await AsyncStorage.setItem(CHOSEN_UNITS, JSON.stringify(chosen));
 }
