@@ -6,7 +6,10 @@ import { prefetchReference } from '../services/reference';
 import { useAccount } from '../services/session';
 
 const SETTLED_MS = 600;
+const BETWEEN_SCREENS_MS = 20;
 const BETWEEN_TABS_MS = 150;
+
+const letTapsThrough = () => new Promise((resolve) => setTimeout(resolve, BETWEEN_SCREENS_MS));
 
 /**
  * Once the start is over, loads the code of `screens` and what is needed offline. Then it counts up to
@@ -20,7 +23,7 @@ export function useWarmUp(screens, tabCount) {
   useEffect(() => {
     if (!hasStarted) return undefined;
     const timer = setTimeout(async () => {
-      for (const screen of screens) await screen.preload?.();
+      for (const screen of screens) await screen.preload?.().then(letTapsThrough);
       setReadyTabs(1);
       keepStorage();
       await prefetchReference(account);
