@@ -19,13 +19,19 @@ export async function security(app, { checkPassword }) {
     return form;
   }
 
+  /** The other devices are waiting for changes, and would otherwise learn of it only when that wait ends. */
+  async function answerSigningOut({ userId }, reply) {
+    for (const familyId of await db('members').where({ userId }).pluck('familyId')) app.changeSignal.wake(familyId);
+    return reply.code(204).send();
+  }
+
   app.post('/me/password', signedIn, async (request, reply) => {
     const passwordHash = await hashPassword((await provenForm(passwordChange, request)).password);
     await inTransaction(db, async (transaction) => {
       await transaction('users').where({ id: request.userId }).update({ passwordHash });
       await endOtherSessions(transaction, request.userId, bearerToken(request));
     });
-    return reply.code(204).send();
+    return answerSigningOut(request, reply);
   });
 
   app.post('/me/recovery-code', signedIn, async (request) => {
@@ -35,6 +41,6 @@ export async function security(app, { checkPassword }) {
 
   app.delete('/me/other-sessions', signedIn, async (request, reply) => {
     await inTransaction(db, (writing) => endOtherSessions(writing, request.userId, bearerToken(request)));
-    return reply.code(204).send();
+    return answerSigningOut(request, reply);
   });
 }

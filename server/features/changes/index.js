@@ -58,7 +58,8 @@ async function changesSince(app, viewer, cursor, position) {
   return { ...answer, items: await withRecords(app, viewer, changes), reset: false };
 }
 
-async function waitForNews(app, familyId, cursor, seconds, response) {
+async function waitForNews(request, cursor, seconds, response) {
+  const [app, { familyId }] = [request.server, request.access];
   const giveUp = new AbortController();
   const timer = setTimeout(() => giveUp.abort(), seconds * 1000);
   response.once('close', () => giveUp.abort());
@@ -66,6 +67,7 @@ async function waitForNews(app, familyId, cursor, seconds, response) {
     for (;;) {
       // Listening starts before looking, so a write in between is not missed.
       const woken = app.changeSignal.next(familyId, giveUp.signal);
+      if (!(await findSessionUser(app.db, bearerToken(request)))) throw signedOut();
       const position = await readPosition(app.db, familyId);
       if (!cursor || position.cursor !== cursor || giveUp.signal.aborted || app.changeSignal.isClosed())
         return position;
@@ -81,15 +83,8 @@ async function routes(app) {
   app.get('/changes', rule, async (request, reply) => {
     const { cursor, wait } = parse(query, request.query);
     const { familyId, userId } = request.access;
-    const position = await waitForNews(
-      app,
-      familyId,
-      cursor,
-      Math.max(0, Math.min(wait, LONGEST_WAIT_SECONDS)),
-      reply.raw,
-    );
-    // The caller may have been signed out or removed while waiting.
-    if (!(await findSessionUser(app.db, bearerToken(request)))) throw signedOut();
+    const position = await waitForNews(request, cursor, Math.max(0, Math.min(wait, LONGEST_WAIT_SECONDS)), reply.raw);
+    // The caller may have been removed while waiting.
     const viewer = await checkMembership(app.db, userId, rule.config.access, familyId);
     return changesSince(app, viewer, cursor, position);
   });

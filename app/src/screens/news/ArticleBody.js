@@ -13,6 +13,7 @@ const useStyles = themed((colors) => {
   return {
     body: { ...atTextScale(typeScale.body), color: colors.ink },
     ...Object.fromEntries([1, 2, 3, 4, 5, 6].map((level) => [`heading${level}`, heading])),
+    textgroup: atTextScale(typeScale.body),
     paragraph: { marginTop: space.xs, marginBottom: space.s },
     strong: { fontFamily: faces.bold, fontWeight: 'normal' },
     list_item: { marginVertical: space.xs },
